@@ -8,7 +8,7 @@ import { generateSW } from 'workbox-build';
 import { expo } from '../expo';
 import { filesUnder } from '../texts/files';
 import { ROOT } from '../texts/paths';
-import { BOOT_SCRIPT, dressPage } from './shell';
+import { BOOT_SCRIPT, dressPage, dressScript } from './shell';
 
 const LARGEST_CACHED_FILE = 8 * 1024 * 1024;
 
@@ -48,9 +48,11 @@ async function keepOffline(folder: string) {
 
 export async function buildWeb(folder: string) {
   expo(['export', '--platform', 'web', '--output-dir', folder]);
-  const page = path.join(folder, 'index.html');
+  const rewrite = (file: string, dress: (text: string) => string) =>
+    writeFileSync(path.join(folder, file), dress(readFileSync(path.join(folder, file), 'utf8')));
   const latinFonts = filesUnder(folder, 'assets', /garamond.*\.ttf$/).map((file) => `/${file}`);
-  writeFileSync(page, dressPage(readFileSync(page, 'utf8'), latinFonts));
+  rewrite('index.html', (html) => dressPage(html, latinFonts));
+  for (const entry of filesUnder(folder, '_expo', /entry-\w+\.js$/)) rewrite(entry, dressScript);
   writeFileSync(path.join(folder, 'boot.js'), BOOT_SCRIPT);
   // The sign-in page is the server's own, and needs the fonts under fixed names.
   cpSync(path.join(ROOT, 'assets/generated'), path.join(folder, 'fonts'), { recursive: true });
