@@ -1,12 +1,12 @@
 import { Children, Fragment, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { List } from 'react-native-paper';
 
 import type { Script } from '@/content/language';
 import { ROW_HEIGHT, type Tone, useLayout } from '@/theme';
 
 import { Icon } from './Icon';
-import { spaceKeyPresses } from './keyboard';
+import { keyPresses } from './keyboard';
 import { Hairline } from './Rules';
 import { Across, Column } from './Stack';
 import { Text } from './Text';
@@ -73,12 +73,13 @@ export function Row({
       {trailing ?? mark}
     </Across>
   );
-  if (!onPress) return <View style={styles.row}>{content}</View>;
+  if (!onPress) return <Column style={styles.row}>{content}</Column>;
+  const role = selectable ? (toggles ? 'switch' : 'radio') : 'button';
   return (
     <List.Item
-      role={selectable ? (toggles ? 'switch' : 'radio') : 'button'}
+      role={role}
       aria-checked={checked}
-      {...(selectable && spaceKeyPresses(onPress))}
+      {...keyPresses(role, onPress)}
       onPress={onPress}
       title={() => content}
       style={styles.row}
@@ -91,14 +92,14 @@ export function Row({
 /** Rows with a hairline between each and the next. */
 export function Rows({ children }: { children: ReactNode }) {
   return (
-    <View>
+    <Column>
       {Children.toArray(children).map((row, index) => (
         <Fragment key={(row as { key?: string }).key ?? index}>
           {index > 0 && <Hairline />}
           {row}
         </Fragment>
       ))}
-    </View>
+    </Column>
   );
 }
 

@@ -8,7 +8,7 @@ import {
 
 import { TOUCH } from '@/theme';
 
-import { spaceKeyPresses } from './keyboard';
+import { keyPresses } from './keyboard';
 
 export interface TouchProps extends Omit<PressableProps, 'style' | 'onPress'> {
   onPress: () => void;
@@ -20,7 +20,7 @@ export function Touch({ style, role = 'button', ...props }: TouchProps) {
   return (
     <Pressable
       role={role}
-      {...(role !== 'button' && !props.disabled && spaceKeyPresses(props.onPress))}
+      {...(!props.disabled && keyPresses(role, props.onPress))}
       {...props}
       style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
     />

@@ -1,2 +1,4 @@
-/** Props that make the space bar press a control. A phone's own controls need none. */
-export const spaceKeyPresses: (press: () => void) => object = () => ({});
+import type { Role } from 'react-native';
+
+/** Props that make the usual key press a control of this role. A phone's own controls need none. */
+export const keyPresses: (role: Role, press: () => void) => object = () => ({});
