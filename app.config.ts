@@ -61,6 +61,7 @@ const config: ExpoConfig = {
     ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],
     './plugins/withLargeStorage',
   ],
+  experiments: { reactCompiler: true },
   extra: { apiUrl: process.env.API_URL },
 };
 

@@ -56,7 +56,7 @@ module.exports = typescript.config(
       ...react.configs.recommended.rules,
       ...react.configs['jsx-runtime'].rules,
       'react/prop-types': 'off',
-      'react-hooks/rules-of-hooks': 'error',
+      ...hooks.configs.recommended.rules,
       'react-hooks/exhaustive-deps': 'error',
       'react-native/no-color-literals': 'error',
       'react-native/no-unused-styles': 'error',

@@ -8,6 +8,13 @@ const phone = (platform) => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
   testMatch: ['<rootDir>/src/__tests__/**/*.test.tsx'],
+  // The screens are tested as they ship: through the React Compiler.
+  transform: {
+    '\\.[jt]sx?$': [
+      'babel-jest',
+      { caller: { name: 'metro', bundler: 'jest', platform, supportsReactCompiler: true } },
+    ],
+  },
   resolver: '<rootDir>/src/__tests__/support/resolver.js',
   setupFilesAfterEnv: ['<rootDir>/src/__tests__/support/phone.js'],
   transformIgnorePatterns: [

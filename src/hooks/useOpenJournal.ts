@@ -1,10 +1,13 @@
 import { useFocusEffect } from 'expo-router';
-import { useCallback, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 
-import { openJournal, useJournal } from '@/stores/journal';
+import { type JournalState, openJournal, useJournal } from '@/stores/journal';
 
-/** Opens the journal and follows it, but only while the screen shows: a hidden list slows no save. */
-export function useOpenJournal() {
+/**
+ * Opens the journal and follows it, but only while the screen shows: a hidden list slows no save.
+ * `read` takes what the screen needs out of the maps, which change in place and so must stay here.
+ */
+export function useOpenJournal<T>(read: (journal: JournalState) => T): T {
   const [journal, setJournal] = useState(useJournal.getState);
   useFocusEffect(
     useCallback(() => {
@@ -13,5 +16,5 @@ export function useOpenJournal() {
       return useJournal.subscribe(setJournal);
     }, []),
   );
-  return journal;
+  return useMemo(() => read(journal), [read, journal]);
 }

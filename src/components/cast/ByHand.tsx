@@ -22,6 +22,7 @@ import { momentOf, wallClockIn } from '@/core/calendar/zones';
 import { METHODS } from '@/core/casting';
 import { InputError } from '@/core/errors';
 import { LINE_VALUES, type LineValue } from '@/core/hexagrams';
+import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
 import { chooseMethod, useCast } from '@/stores/cast';
 import { useTimeZone } from '@/stores/settings';
@@ -30,7 +31,7 @@ import { useTheme } from '@/theme';
 function MomentSheet({ initial, onClose }: { initial: Date; onClose: () => void }) {
   const words = useWords();
   const { t } = words;
-  const tz = useTimeZone();
+  const { now, tz } = useClock();
   const [date, setDate] = useState(() => isoDate(wallClockIn(initial, tz).day));
   const [time, setTime] = useState(() => words.time(wallClockIn(initial, tz).minutes));
 
@@ -41,7 +42,7 @@ function MomentSheet({ initial, onClose }: { initial: Date; onClose: () => void 
   const refusal = () => {
     if (!complete) return t('cast.incompleteMoment');
     if (day instanceof InputError) return faultMessage(words, day);
-    return moment && moment > new Date() ? t('cast.futureMoment') : null;
+    return moment && moment > now ? t('cast.futureMoment') : null;
   };
   const problem = refusal();
   const keep = (at: Date | null) => {

@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
-import { useMemo } from 'react';
 
 import { JournalBackup } from '@/components/account/JournalBackup';
 import { usePullToSync } from '@/components/account/usePullToSync';
 import { EmptyState, HeadAction, Notice, Page, TextAction } from '@/components/ui';
 import { useOpenJournal } from '@/hooks/useOpenJournal';
 import { useWords } from '@/i18n';
+import type { JournalState } from '@/stores/journal';
 import { entriesOf } from '@/stores/journalEntries';
 
 import { ImportSheet } from './ImportSheet';
@@ -15,16 +15,20 @@ import { Opening } from './Opening';
 import { useExport } from './useExport';
 import { useImport } from './useImport';
 
+const readShelf = ({ status, records, unreadable }: JournalState) => ({
+  status,
+  entries: entriesOf(records.values()),
+  unreadable: unreadable.size,
+});
+
 export function JournalScreen({ view }: { view: JournalView }) {
   const { t } = useWords();
-  const journal = useOpenJournal();
+  const { status, entries, unreadable } = useOpenJournal(readShelf);
   const exporting = useExport();
   const importing = useImport();
   const pullToSync = usePullToSync();
-  const open = journal.status === 'open';
-  const entries = useMemo(() => entriesOf(journal.records.values()), [journal]);
+  const open = status === 'open';
   const listed = open && entries.length > 0;
-  const unreadable = journal.unreadable.size;
   const notes = <JournalNotes unreadable={unreadable} />;
 
   return (
@@ -40,7 +44,7 @@ export function JournalScreen({ view }: { view: JournalView }) {
         }
       >
         {exporting.problem && <Notice problem text={exporting.problem} />}
-        {!open && <Opening status={journal.status} />}
+        {!open && <Opening status={status} />}
         {listed && (
           <JournalList
             entries={entries}

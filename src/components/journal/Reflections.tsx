@@ -1,4 +1,4 @@
-import { type ComponentProps, Fragment, useEffect, useMemo } from 'react';
+import { type ComponentProps, Fragment, useEffect } from 'react';
 
 import { type Field, Hairline, Section } from '@/components/ui';
 import { useOpenJournal } from '@/hooks/useOpenJournal';
@@ -18,19 +18,18 @@ interface ReflectionsProps {
 
 export function Reflections({ readingId, fieldRef }: ReflectionsProps) {
   const { t } = useWords();
-  const journal = useOpenJournal();
+  const { status, saved } = useOpenJournal(({ status, records }) => ({
+    status,
+    saved: new Map(reflectionsOn(readingId, records.values()).map((one) => [one.id, one])),
+  }));
   const draft = useDrafts((drafts) => drafts[readingId]);
   useEffect(() => void loadDraft(readingId), [readingId]);
-  const saved = useMemo(
-    () => new Map(reflectionsOn(readingId, journal.records.values()).map((one) => [one.id, one])),
-    [readingId, journal],
-  );
   // An edit stays on the page even if its reflection is deleted elsewhere.
   const ids = [...new Set([...saved.keys(), ...Object.keys(draft?.edits ?? {})])];
 
   return (
     <Section title={t('journal.reflections')}>
-      {journal.status !== 'open' && <Opening status={journal.status} />}
+      {status !== 'open' && <Opening status={status} />}
       {ids.map((id) => {
         const [reflection, edit] = [saved.get(id), draft?.edits[id]];
         return (
