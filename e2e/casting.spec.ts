@@ -229,6 +229,8 @@ test('on a short screen under a long question, the lines and coins stay in sight
   await button(page, /^Toss the/).click();
   await expect(page.getByText(/^[23] \+ [23] \+ [23] = /)).toBeInViewport({ ratio: 1 });
   await expect(page.getByRole('img', { name: /^From the bottom/ })).toBeInViewport({ ratio: 1 });
+  await page.reload();
+  await expect(page.getByRole('img', { name: /^From the bottom/ })).toBeInViewport({ ratio: 1 });
 });
 
 test('a second tab follows the first, and does not overwrite its unsaved cast', async ({

@@ -8,10 +8,18 @@ const WEARING = { patron: true, skin: 'matrix' };
 const skinSwitch = (page: Page) => page.getByRole('switch', { name: /Patron skin/ });
 const glyphs = (page: Page) => page.getByTestId('falling-glyphs');
 
+// A browser restyles a covered page only when asked, so its animations' own state is stale.
 const running = (page: Page) =>
-  page.evaluate(
-    () => document.getAnimations().filter(({ playState }) => playState === 'running').length,
-  );
+  glyphs(page)
+    .locator('div')
+    .evaluateAll(
+      (trails) =>
+        trails
+          .map((trail) => getComputedStyle(trail))
+          .filter(
+            (style) => style.animationName !== 'none' && style.animationPlayState === 'running',
+          ).length,
+    );
 
 test('acceptance 11: Settings shows no skin toggle to someone who is not a patron', async ({
   page,

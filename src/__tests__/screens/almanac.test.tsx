@@ -5,7 +5,7 @@ import { Platform } from 'react-native';
 
 import { useSettings } from '@/stores/settings';
 
-import { openApp } from '../support/app';
+import { letFramesPass, openApp, press } from '../support/app';
 
 jest.mock('expo-location', () => ({
   Accuracy: { Low: 2 },
@@ -18,27 +18,25 @@ const askPermission = Location.requestForegroundPermissionsAsync as jest.Mock;
 const readPosition = Location.getCurrentPositionAsync as jest.Mock;
 beforeEach(() => jest.clearAllMocks());
 
-const press = (name: string | RegExp, role = 'button') =>
-  fireEvent.press(screen.getByRole(role, { name }));
-
-function pickDate(field: RegExp, date: string) {
+async function pickDate(field: RegExp, date: string) {
   const picked = new Date(`${date}T12:00:00Z`);
-  press(field);
+  await press(field);
   if (Platform.OS === 'android') {
     const [picker] = (DateTimePickerAndroid.open as jest.Mock).mock.lastCall;
     act(() => picker.onValueChange({}, picked));
   } else {
     fireEvent(screen.UNSAFE_getByType('DateTimePicker' as never), 'valueChange', {}, picked);
-    press('Done');
+    await press('Done');
   }
+  await letFramesPass();
 }
 
 test('the finder takes dates from the phone’s picker, and a date opens its reasons', async () => {
   await openApp('/finder?from=2027-01-06');
-  pickDate(/^To\b/, '2027-01-01');
+  await pickDate(/^To\b/, '2027-01-01');
   expect(screen.getByText('The range ends before it begins.')).toBeOnTheScreen();
-  pickDate(/^To\b/, '2027-01-31');
-  fireEvent.press(await screen.findByRole('link', { name: /Tuesday 26 January 2027/ }));
+  await pickDate(/^To\b/, '2027-01-31');
+  await press(/Tuesday 26 January 2027/, 'link');
   expect(await screen.findByText('A suitable day')).toBeOnTheScreen();
   expect(screen.getByText(/chapter 11, leaf 14b/)).toBeOnTheScreen();
   expect(screen).toHavePathname('/almanac/move_house/2027-01-26');
@@ -46,9 +44,9 @@ test('the finder takes dates from the phone’s picker, and a date opens its rea
 
 test('the calendar jumps to its last year and goes no further', async () => {
   await openApp('/calendar?date=2027-12-01');
-  press('Jump to a year');
+  await press('Jump to a year');
   fireEvent.changeText(screen.getByLabelText('Year, 1901 to 2100'), '2100');
-  press('Go');
+  await press('Go');
   expect(screen.getByText('December 2100')).toBeOnTheScreen();
   expect(screen.getByRole('button', { name: 'Next month' })).toBeDisabled();
 });
@@ -61,17 +59,17 @@ describe('finding the zone from location', () => {
     readPosition.mockResolvedValue({ coords: { latitude: 25.03, longitude: 121.56 } });
     await screen.findByText('Tokyo');
     expect(askPermission).not.toHaveBeenCalled();
-    press(/Find from my location/);
+    await press(/Find from my location/);
     await screen.findByText('Is your zone Taipei?');
     expect(readPosition).toHaveBeenCalledWith({ accuracy: Location.Accuracy.Low });
     expect(useSettings.getState().timeZone).toBeNull();
-    press('Use this zone');
+    await press('Use this zone');
     expect(useSettings.getState().timeZone).toBe('Asia/Taipei');
   });
 
   test('leaves the device’s zone when refused', async () => {
     askPermission.mockResolvedValue({ status: 'denied' });
-    press(/Find from my location/);
+    await press(/Find from my location/);
     await screen.findByText(/Location was not allowed/);
     expect(readPosition).not.toHaveBeenCalled();
     expect(useSettings.getState().timeZone).toBeNull();
@@ -80,7 +78,7 @@ describe('finding the zone from location', () => {
   test('gives up on a position that never comes', async () => {
     askPermission.mockResolvedValue({ status: 'granted' });
     readPosition.mockReturnValue(new Promise(() => {}));
-    press(/Find from my location/);
+    await press(/Find from my location/);
     await act(() => jest.advanceTimersByTimeAsync(20_000));
     expect(screen.getByText(/Your zone could not be found/)).toBeOnTheScreen();
   });

@@ -1,4 +1,4 @@
-import { act, fireEvent, screen } from 'expo-router/testing-library';
+import { act, screen } from 'expo-router/testing-library';
 
 import { activitiesFor } from '@/components/today/Activities';
 import { loadVerse } from '@/content/verses';
@@ -6,9 +6,8 @@ import { verdictOn } from '@/core/almanac/verdicts';
 import { dayOf } from '@/core/calendar/dates';
 import { useCast } from '@/stores/cast';
 
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 
-const press = (name, role = 'button') => fireEvent.press(screen.getByRole(role, { name }));
 const hexagramsShown = () =>
   screen
     .getAllByRole('link', { name: /^Hexagram \d+/ })
@@ -17,7 +16,7 @@ const hexagramsShown = () =>
 test('a day shows its pillars and opens a verdict', async () => {
   await openApp('/day/2027-01-06');
   expect(screen.getByRole('button', { name: /^Day pillar 乙酉/ })).toBeOnTheScreen();
-  press('Wedding, Suitable');
+  await press('Wedding, Suitable');
   expect(screen.getByText('A suitable day')).toBeOnTheScreen();
 });
 
@@ -32,12 +31,12 @@ test.each(['Three coins', 'Yarrow stalks'])(
   'six taps with %s lead to a reading that can be saved',
   async (method) => {
     await openApp('/cast');
-    press(method, 'radio');
-    for (let line = 0; line < 6; line++) press(/^(Toss|Count) the/);
+    await press(method, 'radio');
+    for (let line = 0; line < 6; line++) await press(/^(Toss|Count) the/);
     expect(useCast.getState().unsaved.lineValues.join('')).toMatch(/^[6-9]{6}$/);
     for (const wait of [6000, 1200]) await act(() => jest.advanceTimersByTimeAsync(wait));
     expect(screen).toHavePathname('/reading');
-    press('Save');
+    await press('Save');
     expect(await screen.findByRole('button', { name: 'Saved' })).toBeOnTheScreen();
     expect(useCast.getState().lineValues).toEqual([]);
   },
@@ -59,8 +58,8 @@ test('the plate speaks each row, and follows the topic', async () => {
   expect(
     screen.getByRole('button', { name: /^First line · Wealth 子 water.*useful spirit/ }),
   ).toBeOnTheScreen();
-  press('Choose a topic');
-  press(/^Career/, 'radio');
+  await press('Choose a topic');
+  await press(/^Career/, 'radio');
   expect(
     await screen.findByRole('button', { name: /^Second line.*useful spirit/ }),
   ).toBeOnTheScreen();

@@ -5,7 +5,7 @@ import { shareAsync } from 'expo-sharing';
 import { clearJournal, editReflection, mergeRecords } from '@/stores/journal';
 
 import sample from '../fixtures/journal-export-v1.json';
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 import { attach, Disk } from '../support/journal';
 
 const mockFiles = new Map<string, string>();
@@ -26,10 +26,6 @@ jest.mock('expo-file-system', () => ({
 }));
 
 const [reading, , reflection] = sample.records;
-async function press(name: string) {
-  const button = await screen.findByRole('button', { name });
-  await act(async () => fireEvent.press(button));
-}
 const type = async (label: string, text: string) =>
   fireEvent.changeText(await screen.findByLabelText(label), text);
 

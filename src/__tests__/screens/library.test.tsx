@@ -1,34 +1,31 @@
 import { fireEvent, screen } from 'expo-router/testing-library';
 
-import { openApp } from '../support/app';
-
-const press = (role: string, name: string | RegExp) =>
-  fireEvent.press(screen.getByRole(role, { name }));
+import { openApp, press } from '../support/app';
 
 test('a search leads to a hexagram, whose tab stays when the page turns', async () => {
   await openApp('/library');
   expect(screen.getAllByRole('link', { name: /^Hexagram \d/ })).toHaveLength(64);
   fireEvent.changeText(screen.getByLabelText('Search the hexagrams'), '地雷复');
-  fireEvent.press(await screen.findByRole('link', { name: /24 · Return/ }));
+  await press(/24 · Return/, 'link');
   expect(screen).toHavePathname('/hexagram/24');
 
-  press('tab', 'Gloss');
+  await press('Gloss', 'tab');
   expect(await screen.findByText('solstice')).toBeOnTheScreen();
-  press('tab', 'Artwork');
+  await press('Artwork', 'tab');
   expect(screen.getByRole('heading', { name: 'Winter Solstice' })).toBeOnTheScreen();
 
-  press('link', /^Next: Hexagram 25/);
+  await press(/^Next: Hexagram 25/, 'link');
   expect(await screen.findByRole('heading', { name: 'Poem and hexagram' })).toBeOnTheScreen();
   expect(screen.getByRole('heading', { name: 'No Falsehood' })).toBeOnTheScreen();
-  press('button', 'Back');
+  await press('Back');
   expect(screen).toHavePathname('/library');
 });
 
 test('the verse browser picks, steps and searches', async () => {
   await openApp('/verse?from=24&to=1');
-  press('button', /^To: /);
-  press('radio', /^Hexagram 64,/);
-  press('button', 'Next verse');
+  await press(/^To: /);
+  await press(/^Hexagram 64,/, 'radio');
+  await press('Next verse');
   expect(screen).toHavePathnameWithParams('/verse?from=25&to=1');
   expect(await screen.findByLabelText('An ink picture of the verse')).toBeOnTheScreen();
 

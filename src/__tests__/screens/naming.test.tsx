@@ -1,15 +1,13 @@
-import { act, fireEvent, screen, waitFor } from 'expo-router/testing-library';
+import { act, screen, waitFor } from 'expo-router/testing-library';
 import { shareAsync } from 'expo-sharing';
 import { captureRef } from 'react-native-view-shot';
 
 import { useProfile } from '@/stores/profile';
 
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 
 jest.mock('react-native-view-shot', () => ({ captureRef: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-
-const press = async (name: string) => fireEvent.press(await screen.findByRole('button', { name }));
 
 test('the ritual gives a name, keeps it, and shares its card after a failed try', async () => {
   await openApp('/naming');

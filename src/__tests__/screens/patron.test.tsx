@@ -1,13 +1,12 @@
-import { fireEvent, screen } from 'expo-router/testing-library';
+import { screen } from 'expo-router/testing-library';
 
 import { GLYPH_OPACITY } from '@/components/patron/streams';
 import { deviceStorage } from '@/services/storage';
 import { claimPatronage, useProfile } from '@/stores/profile';
 import { ELEMENT_TONES, PALETTES } from '@/theme';
 
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 
-const press = async (name: string) => fireEvent.press(await screen.findByRole('button', { name }));
 const HIDDEN = { includeHiddenElements: true };
 
 beforeEach(() => deviceStorage.clear());
@@ -24,7 +23,7 @@ test('the skin switch appears only for a patron, and its glyphs are not read alo
   expect(useProfile.getState().patron).toBe(false);
 
   await press('Become a patron');
-  fireEvent.press(await screen.findByRole('switch', { name: /Patron skin/ }));
+  await press(/Patron skin/, 'switch');
   expect(await screen.findAllByTestId('falling-glyphs', HIDDEN)).not.toHaveLength(0);
   expect(screen.queryByTestId('falling-glyphs')).toBeNull();
 });

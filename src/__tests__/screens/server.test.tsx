@@ -8,7 +8,7 @@ import { ApiError } from '@/services/api/errors';
 import { loadReading, saveReading } from '@/stores/journal';
 import { deleteDeviceData } from '@/stores/leaving';
 
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 import { aReading, attach, Disk } from '../support/journal';
 import { standIn } from '../support/standIn';
 
@@ -40,11 +40,6 @@ jest.mock('expo-file-system', () => ({
     },
   },
 }));
-
-async function press(name: string | RegExp, role = 'button') {
-  const target = await screen.findByRole(role, { name, disabled: false });
-  await act(async () => void fireEvent.press(target));
-}
 
 const answer = (body: object) => ({ ok: true, status: 200, json: async () => body });
 
@@ -81,7 +76,10 @@ test('check 7: an empty well rests until its refill date', async () => {
   await press('Get guidance');
   await press('Ask for guidance');
   await screen.findByText(/^The well rests\. It refills on 1 \w+ \d{4}/);
-  expect([(await loadReading(id)).guidanceState, server.well.used]).toEqual(['rested', 1]);
+  expect([(await act(() => loadReading(id))).guidanceState, server.well.used]).toEqual([
+    'rested',
+    1,
+  ]);
 });
 
 test('check 8: a server that does not answer gives the offline notice', async () => {
@@ -92,7 +90,7 @@ test('check 8: a server that does not answer gives the offline notice', async ()
   screen.getByText('Drawing from the well…');
   await act(() => jest.advanceTimersByTimeAsync(15_000));
   screen.getByText(/^You are offline/);
-  expect((await loadReading(id)).guidanceState).toBe('failed');
+  expect((await act(() => loadReading(id))).guidanceState).toBe('failed');
 });
 
 test('signing in proves its challenge, keeps the tokens in the keychain and syncs', async () => {

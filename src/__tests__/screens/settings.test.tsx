@@ -1,10 +1,10 @@
-import { fireEvent, screen } from 'expo-router/testing-library';
+import { screen } from 'expo-router/testing-library';
 
-import { openApp } from '../support/app';
+import { openApp, press } from '../support/app';
 
 test('choosing Traditional Chinese changes the interface', async () => {
   await openApp('/settings');
-  fireEvent.press(screen.getByRole('button', { name: /Language/ }));
-  fireEvent.press(screen.getByRole('radio', { name: '繁體中文' }));
+  await press(/Language/);
+  await press('繁體中文', 'radio');
   expect(await screen.findByRole('tab', { name: '設定' })).toBeOnTheScreen();
 });

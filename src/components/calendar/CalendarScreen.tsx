@@ -1,4 +1,4 @@
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useState } from 'react';
 
 import {
   Across,
@@ -6,6 +6,7 @@ import {
   Hairline,
   HeadAction,
   IconButton,
+  Later,
   Page,
   Spoken,
   Text,
@@ -20,6 +21,7 @@ import {
   partsOfPage,
 } from '@/core/calendar/months';
 import { useClock } from '@/hooks/useClock';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 
 import { MonthEvents } from './MonthEvents';
@@ -36,9 +38,7 @@ export function CalendarScreen({ day }: { day?: number }) {
   const [jumping, setJumping] = useState(false);
   const page = Math.min(Math.max(wanted, FIRST_PAGE), LAST_PAGE);
   const { year, month } = partsOfPage(page);
-  const days = useMemo(() => daysOfPage(page), [page]);
-  // The grid answers the tap; the year's 24 terms follow it.
-  const termsYear = useDeferredValue<number | null>(year, null);
+  const days = daysOfPage(useNextFrame(page));
 
   const title = t('calendar.monthOfYear', { month: words.month(month), year });
   const toToday = page !== pageOfDay(today) && (
@@ -82,7 +82,9 @@ export function CalendarScreen({ day }: { day?: number }) {
       <MonthGrid days={days} today={today} />
       <Hairline />
       <MonthEvents days={days} />
-      {termsYear !== null && <YearTerms year={termsYear} tz={tz} />}
+      <Later>
+        <YearTerms year={year} tz={tz} />
+      </Later>
     </Page>
   );
 }

@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { dateWithWeekday } from '@/components/almanac/wording';
-import { Across, Text, Touch } from '@/components/ui';
+import { Across, Column, Text, Touch } from '@/components/ui';
 import { isoDate } from '@/core/calendar/dates';
 import { type CalendarDay, inWeeks } from '@/core/calendar/months';
 import { useWords, type Words } from '@/i18n';
@@ -63,7 +63,7 @@ export function MonthGrid({ days, today }: { days: CalendarDay[]; today: number 
   // On a narrow phone the grid borrows from the margins, so that a day stays as wide as a thumb.
   const borrowed = Math.max(0, 7 * TOUCH - useLayout().column) / 2;
   return (
-    <View style={{ marginHorizontal: -borrowed }}>
+    <Column style={{ marginHorizontal: -borrowed }}>
       <Across aria-hidden style={styles.weekdays}>
         {weekdays.map((name) => (
           <Text key={name} preset="label" align="center" maxScale={1} style={styles.place}>
@@ -77,12 +77,12 @@ export function MonthGrid({ days, today }: { days: CalendarDay[]; today: number 
             entry ? (
               <DayCell key={place} entry={entry} isToday={entry.day === today} />
             ) : (
-              <View key={place} style={styles.place} />
+              <Column key={place} style={styles.place} />
             ),
           )}
         </Across>
       ))}
-    </View>
+    </Column>
   );
 }
 

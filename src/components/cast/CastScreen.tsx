@@ -1,4 +1,4 @@
-import { memo, useEffect, useRef } from 'react';
+import { memo, useEffect, useState } from 'react';
 import { Keyboard, type ScrollView, StyleSheet } from 'react-native';
 
 import { TopicSwitch } from '@/components/reading/TopicSheet';
@@ -70,10 +70,10 @@ export function CastScreen() {
   const tooLong = !fitsWithin(question, MAX_QUESTION);
 
   // On a short screen, or under a long question, the lines and coins would be out of sight.
-  const scroller = useRef<ScrollView>(null);
+  const [scroller, setScroller] = useState<ScrollView | null>(null);
   useEffect(() => {
-    if (begun) scroller.current?.scrollToEnd({ animated: false });
-  }, [begun, next]);
+    if (begun) scroller?.scrollToEnd({ animated: false });
+  }, [scroller, begun, next]);
 
   const cast = () => {
     Keyboard.dismiss();
@@ -101,7 +101,7 @@ export function CastScreen() {
   );
 
   return (
-    <Page title={t('common.tabs.cast')} gap={0} footer={footer} scrollRef={scroller}>
+    <Page title={t('common.tabs.cast')} gap={0} footer={footer} scrollRef={setScroller}>
       <Question finished={unsaved !== null} />
       <Choice<(typeof WAYS)[number]>
         label={t('cast.method')}

@@ -1,5 +1,5 @@
 import { memo, useEffect, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Animated, {
   Easing,
   useAnimatedStyle,
@@ -61,7 +61,7 @@ export const GrowingCast = memo(function GrowingCast({
 
   return (
     <Across align="center" style={styles.spread}>
-      <View
+      <Column
         accessible
         role="img"
         aria-label={spokenLines(words, lineValues)}
@@ -70,7 +70,7 @@ export const GrowingCast = memo(function GrowingCast({
         {POSITIONS.map((pos) => {
           const value = lineValues[pos - 1];
           return (
-            <View key={pos} style={[styles.slot, { height: LINE.pitch * unit }]}>
+            <Column key={pos} style={[styles.slot, { height: LINE.pitch * unit }]}>
               {value ? (
                 <BrushedLine
                   value={value}
@@ -79,12 +79,12 @@ export const GrowingCast = memo(function GrowingCast({
                   fresh={!restored.startsWith(lines.slice(0, pos))}
                 />
               ) : (
-                <View style={[styles.guide, { width, backgroundColor: colors.hairline }]} />
+                <Column style={[styles.guide, { width, backgroundColor: colors.hairline }]} />
               )}
-            </View>
+            </Column>
           );
         })}
-      </View>
+      </Column>
       <Column fill justify="center">
         {!begun && (
           <Text

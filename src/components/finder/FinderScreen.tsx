@@ -13,10 +13,10 @@ import {
   Section,
   Spoken,
 } from '@/components/ui';
-import { KeepsPlace } from '@/components/ui/KeepsPlace';
 import { findDates } from '@/core/almanac/verdicts';
 import { parseDate } from '@/core/calendar/dates';
 import { InputError } from '@/core/errors';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords, type Words } from '@/i18n';
 
 import { DateRow } from './DateRow';
@@ -40,7 +40,8 @@ export function FinderScreen({ addressed }: { addressed: Search }) {
   // A search with an unusable date waits here: in the address it would be a malformed link.
   const [draft, setDraft] = useState<Search | null>(null);
   const search = draft ?? addressed;
-  const { activityId, from, to, minVerdict } = search;
+  const listed = useNextFrame(search);
+  const { activityId, from, to, minVerdict } = listed;
   const found = useMemo(
     () => attempt(() => findDates({ activityId, from, to, minVerdict })),
     [activityId, from, to, minVerdict],
@@ -53,7 +54,7 @@ export function FinderScreen({ addressed }: { addressed: Search }) {
     if (usable) router.setParams(addressOf(next));
   }
 
-  const first = parseDate(isUsable(from) ? from : addressed.from);
+  const first = parseDate(isUsable(search.from) ? search.from : addressed.from);
   const tally =
     found instanceof InputError ? '' : words.t('almanac.finder.found', { count: found.length });
   const head = (
@@ -62,7 +63,7 @@ export function FinderScreen({ addressed }: { addressed: Search }) {
       {found instanceof InputError ? (
         <Notice problem text={problemWith(words, found)} />
       ) : found.length === 0 ? (
-        <NoDates search={search} onChange={change} />
+        <NoDates search={listed} onChange={change} />
       ) : (
         <Column aria-live="polite">
           <Section title={tally} />
@@ -74,18 +75,16 @@ export function FinderScreen({ addressed }: { addressed: Search }) {
 
   return (
     <Page back scroll={false} title={words.t('almanac.finder.title')}>
-      <KeepsPlace>
-        <FlashList
-          data={found instanceof InputError ? [] : found}
-          keyExtractor={({ date }) => date}
-          renderItem={({ item }) => <DateRow activityId={activityId} found={item} />}
-          ListHeaderComponent={head}
-          ItemSeparatorComponent={Hairline}
-          maintainVisibleContentPosition={NO_ANCHOR}
-          showsVerticalScrollIndicator={false}
-          contentContainerStyle={styles.list}
-        />
-      </KeepsPlace>
+      <FlashList
+        data={found instanceof InputError ? [] : found}
+        keyExtractor={({ date }) => date}
+        renderItem={({ item }) => <DateRow activityId={activityId} found={item} />}
+        ListHeaderComponent={head}
+        ItemSeparatorComponent={Hairline}
+        maintainVisibleContentPosition={NO_ANCHOR}
+        showsVerticalScrollIndicator={false}
+        contentContainerStyle={styles.list}
+      />
     </Page>
   );
 }

@@ -3,7 +3,6 @@ import { type ReactElement, type ReactNode, useDeferredValue, useMemo, useState 
 import { type RefreshControlProps, StyleSheet } from 'react-native';
 
 import { Choice, Column, Section, Text, TextAction } from '@/components/ui';
-import { KeepsPlace } from '@/components/ui/KeepsPlace';
 import type { Reading } from '@/core/journal/records';
 import { useWords } from '@/i18n';
 import { type Entry, type Month, questionsByMonth } from '@/stores/journalEntries';
@@ -67,53 +66,51 @@ export function JournalList({ entries, view, onView, notes, refreshControl }: Jo
   const filtered = applied.search.trim() !== '' || applied.hexagram !== null;
 
   return (
-    <KeepsPlace>
-      <FlashList
-        // Gaining or losing the refresh control remounts the scroll view under the list on Android.
-        key={refreshControl ? 'synced' : 'local'}
-        data={items}
-        refreshControl={refreshControl}
-        keyExtractor={({ key }) => key}
-        getItemType={({ type }) => type}
-        renderItem={({ item }) => <ItemView item={item} />}
-        // Otherwise a new entry arrives above the top of the page.
-        maintainVisibleContentPosition={{ disabled: true }}
-        keyboardShouldPersistTaps="handled"
-        keyboardDismissMode="on-drag"
-        showsVerticalScrollIndicator={false}
-        contentContainerStyle={styles.list}
-        ListHeaderComponent={
-          <Column gap={8}>
-            {notes}
-            <Choice
-              tabs
-              label={t('common.tabs.journal')}
-              options={VIEWS.map((value) => ({ value, label: t(`journal.views.${value}`) }))}
-              value={view}
-              onChange={onView}
-            />
-            <JournalFilters
-              entries={entries}
-              shown={t(view === 'entries' ? 'journal.entryCount' : 'journal.questionCount', {
-                count,
-              })}
-              filter={filter}
-              onChange={setFilter}
-            />
-          </Column>
-        }
-        ListEmptyComponent={
-          <Column style={styles.none}>
-            <Text tone="softInk" align="center">
-              {t(filtered ? 'journal.noMatch' : 'journal.noQuestions')}
-            </Text>
-            {filtered && (
-              <TextAction label={t('journal.showAll')} onPress={() => setFilter(NO_FILTER)} />
-            )}
-          </Column>
-        }
-      />
-    </KeepsPlace>
+    <FlashList
+      // Gaining or losing the refresh control remounts the scroll view under the list on Android.
+      key={refreshControl ? 'synced' : 'local'}
+      data={items}
+      refreshControl={refreshControl}
+      keyExtractor={({ key }) => key}
+      getItemType={({ type }) => type}
+      renderItem={({ item }) => <ItemView item={item} />}
+      // Otherwise a new entry arrives above the top of the page.
+      maintainVisibleContentPosition={{ disabled: true }}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
+      showsVerticalScrollIndicator={false}
+      contentContainerStyle={styles.list}
+      ListHeaderComponent={
+        <Column gap={8}>
+          {notes}
+          <Choice
+            tabs
+            label={t('common.tabs.journal')}
+            options={VIEWS.map((value) => ({ value, label: t(`journal.views.${value}`) }))}
+            value={view}
+            onChange={onView}
+          />
+          <JournalFilters
+            entries={entries}
+            shown={t(view === 'entries' ? 'journal.entryCount' : 'journal.questionCount', {
+              count,
+            })}
+            filter={filter}
+            onChange={setFilter}
+          />
+        </Column>
+      }
+      ListEmptyComponent={
+        <Column style={styles.none}>
+          <Text tone="softInk" align="center">
+            {t(filtered ? 'journal.noMatch' : 'journal.noQuestions')}
+          </Text>
+          {filtered && (
+            <TextAction label={t('journal.showAll')} onPress={() => setFilter(NO_FILTER)} />
+          )}
+        </Column>
+      }
+    />
   );
 }
 

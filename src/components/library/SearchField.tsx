@@ -1,6 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { Field, IconButton } from '@/components/ui';
+import { Column, Field, IconButton } from '@/components/ui';
 import { useWords } from '@/i18n';
 import { TOUCH, useLayout } from '@/theme';
 
@@ -18,7 +18,7 @@ export function SearchField({ label, hint, query, onChange }: SearchFieldProps) 
   const { t } = useWords();
   const { column, textScale } = useLayout();
   return (
-    <View>
+    <Column>
       <Field
         hideLabel
         label={label}
@@ -31,11 +31,11 @@ export function SearchField({ label, hint, query, onChange }: SearchFieldProps) 
         style={query !== '' && styles.besideButton}
       />
       {query !== '' && (
-        <View style={styles.clear}>
+        <Column style={styles.clear}>
           <IconButton icon="close" label={t('library.clear')} onPress={() => onChange('')} />
-        </View>
+        </Column>
       )}
-    </View>
+    </Column>
   );
 }
 

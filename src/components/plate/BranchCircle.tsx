@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { Column, Text } from '@/components/ui';
@@ -66,7 +66,7 @@ export function BranchCircle({ plate }: { plate: Plate }) {
 
   return (
     <Column align="center" gap={4}>
-      <View accessible role="img" aria-label={spoken}>
+      <Column accessible role="img" aria-label={spoken}>
         <Svg width={SIZE * scale} height={SIZE * scale} viewBox={`0 0 ${SIZE} ${SIZE}`}>
           {[RADII.inner, RADII.outer, RADII.outer - 3].map((r) => (
             <Circle key={r} cx={CENTRE} cy={CENTRE} r={r} fill="none" stroke={colors.hairline} />
@@ -95,7 +95,7 @@ export function BranchCircle({ plate }: { plate: Plate }) {
         {BRANCHES.map((branch) => {
           const held = plate.lines.some((line) => line.branch === branch);
           return (
-            <View key={branch} style={centredOn(branch, RADII.signs)}>
+            <Column key={branch} style={centredOn(branch, RADII.signs)}>
               <Text
                 preset={held ? 'subhead' : 'caption'}
                 maxScale={1}
@@ -103,17 +103,17 @@ export function BranchCircle({ plate }: { plate: Plate }) {
               >
                 {branch}
               </Text>
-            </View>
+            </Column>
           );
         })}
         {[...new Set([monthBranch, dayBranch])].map((branch) => (
-          <View key={branch} style={centredOn(branch, RADII.marks)}>
+          <Column key={branch} style={centredOn(branch, RADII.marks)}>
             <Text preset="caption" italic maxScale={1} align="center">
               {markOn(branch)}
             </Text>
-          </View>
+          </Column>
         ))}
-      </View>
+      </Column>
       <Text preset="caption" tone="softInk" align="center">
         {t('plate.circleKey')}
       </Text>

@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Across, Column, Explained, Text } from '@/components/ui';
 import { ELEMENTS } from '@/core/elements';
@@ -35,14 +35,14 @@ export function ElementStrengths({ strengths }: { strengths: Plate['elementStren
                 {english ? `${season.name} ${season.zh}` : season.zh}
               </Text>
             </Across>
-            <View style={{ backgroundColor: colors.hairline }}>
-              <View
+            <Column style={{ backgroundColor: colors.hairline }}>
+              <Column
                 style={[
                   styles.bar,
                   { width: `${100 - rank * 22}%`, backgroundColor: colors[tone] },
                 ]}
               />
-            </View>
+            </Column>
           </Explained>
         );
       })}

@@ -4,10 +4,20 @@ import { StyleSheet } from 'react-native';
 
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { trigramName } from '@/components/library/names';
-import { Choice, Column, Hairline, Page, Pending, Text, useTypeScale } from '@/components/ui';
+import {
+  Choice,
+  Column,
+  Hairline,
+  Later,
+  Page,
+  Pending,
+  Text,
+  useTypeScale,
+} from '@/components/ui';
 import { loadStudy, type Study } from '@/content/library';
 import { stillLinesOf } from '@/core/hexagrams';
 import { useLoaded } from '@/hooks/useLoaded';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
@@ -81,11 +91,12 @@ function Tabs({ tab }: { tab: StudyTab }) {
 export function HexagramScreen({ number, tab }: { number: number; tab: StudyTab }) {
   const { t, language } = useWords();
   const study = useLoaded(useCallback(() => loadStudy(number, language), [number, language]));
+  const shown = useNextFrame(tab);
 
   const panel = () => {
-    if (tab === 'text') return <TextTab number={number} />;
-    if (tab === 'lines') return <LinesTab number={number} />;
-    const Panel = STUDY_PANELS[tab];
+    if (shown === 'text') return <TextTab number={number} />;
+    if (shown === 'lines') return <LinesTab number={number} />;
+    const Panel = STUDY_PANELS[shown];
     return study.value ? <Panel number={number} study={study.value} /> : <Pending of={study} />;
   };
   return (
@@ -93,11 +104,13 @@ export function HexagramScreen({ number, tab }: { number: number; tab: StudyTab 
     <Page key={number} back="/library" title={t('common.hexagramNumber', { number })} gap={20}>
       <Frontispiece number={number} />
       <Tabs tab={tab} />
-      <Column role="tabpanel" aria-label={t(`library.tabs.${tab}`)} gap={20} style={styles.panel}>
+      <Column role="tabpanel" aria-label={t(`library.tabs.${shown}`)} gap={20} style={styles.panel}>
         {panel()}
       </Column>
-      <Kin number={number} />
-      <Neighbours number={number} />
+      <Later>
+        <Kin number={number} />
+        <Neighbours number={number} />
+      </Later>
     </Page>
   );
 }

@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Across, Column, Text, useTypeScale } from '@/components/ui';
 import type { Gloss } from '@/content/library';
@@ -29,18 +29,18 @@ export function Interlinear({ glosses, width, senses }: InterlinearProps) {
           <Text preset="caption" italic tone="softInk">
             {pinyin}
           </Text>
-          <View>
+          <Column>
             <Text preset={preset} accessibilityLanguage="zh">
               {character}
             </Text>
             {mark !== '' && (
-              <View style={[styles.mark, { left: size, width: size }]}>
+              <Column style={[styles.mark, { left: size, width: size }]}>
                 <Text preset="small" tone="cinnabar" maxScale={1.4}>
                   {mark}
                 </Text>
-              </View>
+              </Column>
             )}
-          </View>
+          </Column>
           {senses && (
             <Text preset="caption" align="center" style={{ maxWidth: cell - 4 }}>
               {sense}

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { memo, useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { HexagramFigure, spokenHexagram } from '@/components/hexagram/HexagramFigure';
 import { InkPicture } from '@/components/ink/InkPicture';
@@ -34,11 +34,11 @@ export const DayHexagram = memo(function DayHexagram({
   const caption = t('today.dayHexagram', { line: words.lineName(line) });
   return (
     <Column gap={4}>
-      <View style={styles.frame}>
+      <Column style={styles.frame}>
         <Later>
           <DayPicture number={number} day={day} />
         </Later>
-      </View>
+      </Column>
       <Touch
         role="link"
         aria-label={`${spokenHexagram(words, number)}. ${caption}`}

@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
 import { memo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { Across, Text, Touch } from '@/components/ui';
+import { Across, Column, Text, Touch } from '@/components/ui';
 import { useWords } from '@/i18n';
 import { useLayout, useTheme } from '@/theme';
 
@@ -22,11 +22,11 @@ export const Shortcuts = memo(function Shortcuts() {
           onPress={() => router.navigate(`/${name}`)}
           style={[styles.link, { width: cramped ? '50%' : '25%' }]}
         >
-          <View style={[styles.ring, { borderColor: colors.softInk }]}>
+          <Column style={[styles.ring, { borderColor: colors.softInk }]}>
             <Text preset="subhead" maxScale={1}>
               {t(`common.marks.${name}`)}
             </Text>
-          </View>
+          </Column>
           <Text preset="small" align="center">
             {t(`today.links.${name}`)}
           </Text>

@@ -1,9 +1,10 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 
 import { CLEAR, ROW_HEIGHT, type Tone, useTheme } from '@/theme';
 
 import { Icon, type IconName } from './Icon';
+import { Column } from './Stack';
 import { Text } from './Text';
 import { Touch } from './Touch';
 
@@ -68,12 +69,12 @@ export function TextAction({
       disabled={disabled}
       style={[styles.action, { alignSelf: align }]}
     >
-      <View style={styles.actionLine}>
+      <Column style={styles.actionLine}>
         <Text preset="small" tone={disabled ? 'softInk' : tone} style={styles.actionLabel}>
           {label}
         </Text>
         {leads && <Icon name="next" tone={tone} size={14} />}
-      </View>
+      </Column>
     </Touch>
   );
 }

@@ -1,8 +1,8 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { CLEAR, useTheme } from '@/theme';
 
-import { Across } from './Stack';
+import { Across, Column } from './Stack';
 import { Text } from './Text';
 import { Touch } from './Touch';
 
@@ -60,11 +60,11 @@ export function Choice<T>({
             onPress={() => onChange(option.value)}
             style={[styles.option, spread, disabled && !chosen && styles.unavailable]}
           >
-            <View style={[styles.underline, { borderColor: chosen ? colors.cinnabar : CLEAR }]}>
+            <Column style={[styles.underline, { borderColor: chosen ? colors.cinnabar : CLEAR }]}>
               <Text preset="small" tone={chosen ? 'ink' : 'softInk'}>
                 {option.label}
               </Text>
-            </View>
+            </Column>
           </Touch>
         );
       })}

@@ -6,17 +6,18 @@ import {
   type RefreshControlProps,
   ScrollView,
   StyleSheet,
-  View,
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SkinBackdrop } from '@/components/patron/SkinBackdrop';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { useWriteFailed } from '@/stores/persisted';
 import { MARGIN, TOUCH, useLayout, useTheme } from '@/theme';
 
 import { type ActionProps, IconButton } from './Button';
 import { Notice } from './Notice';
+import { Column } from './Stack';
 import { Text } from './Text';
 import { Touch } from './Touch';
 import { useInTabs } from './useInTabs';
@@ -41,17 +42,36 @@ interface PageProps {
   children: ReactNode;
 }
 
+/** The running head is drawn first, so that the page turns at once however much it holds. */
 export function Page(props: PageProps) {
   const { title, back, right, footer, scroll = true, gap = 24, children } = props;
+  const { scrollRef, refreshControl } = props;
   const { t } = useWords();
   const { colors } = useTheme();
   const { column, cramped } = useLayout();
   const insets = useSafeAreaInsets();
   const homeBar = useInTabs() ? 0 : insets.bottom;
+  const filled = useNextFrame(true, false);
   const writeFailed = useWriteFailed();
   // iOS brings a focused field into view only if the scroll view itself makes room for the keys.
   const scrollsToField = Platform.OS === 'ios' && scroll && !footer;
   const block = [styles.block, { width: column }];
+
+  const body = scroll ? (
+    <ScrollView
+      ref={scrollRef}
+      automaticallyAdjustKeyboardInsets={scrollsToField}
+      refreshControl={refreshControl}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={[styles.scrolled, { paddingBottom: footer ? 8 : homeBar + 40 }]}
+    >
+      <Column style={[block, styles.scrolled, { gap }]}>{children}</Column>
+    </ScrollView>
+  ) : (
+    <Column style={[block, styles.page, { gap, paddingBottom: footer ? 0 : homeBar }]}>
+      {children}
+    </Column>
+  );
 
   return (
     <KeyboardAvoidingView
@@ -61,8 +81,8 @@ export function Page(props: PageProps) {
       style={[styles.page, { backgroundColor: colors.paper, paddingTop: insets.top }]}
     >
       <SkinBackdrop />
-      <View style={[styles.head, { width: column + MARGIN }]}>
-        <View style={styles.side}>
+      <Column style={[styles.head, { width: column + MARGIN }]}>
+        <Column style={styles.side}>
           {back && (
             <IconButton
               icon="previous"
@@ -70,34 +90,20 @@ export function Page(props: PageProps) {
               onPress={() => goBack(back === true ? undefined : back)}
             />
           )}
-        </View>
+        </Column>
         <Text preset="label" align="center" heading={1} maxScale={1.4} style={styles.title}>
           {title}
         </Text>
-        <View style={[styles.side, styles.end, cramped && styles.roomy]}>{right}</View>
-      </View>
+        <Column style={[styles.side, styles.end, cramped && styles.roomy]}>{right}</Column>
+      </Column>
       {writeFailed && (
-        <View style={block}>
+        <Column style={block}>
           <Notice problem text={t('common.writeFailed')} />
-        </View>
+        </Column>
       )}
-      {scroll ? (
-        <ScrollView
-          ref={props.scrollRef}
-          automaticallyAdjustKeyboardInsets={scrollsToField}
-          refreshControl={props.refreshControl}
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={[styles.scrolled, { paddingBottom: footer ? 8 : homeBar + 40 }]}
-        >
-          <View style={[block, styles.scrolled, { gap }]}>{children}</View>
-        </ScrollView>
-      ) : (
-        <View style={[block, styles.page, { gap, paddingBottom: footer ? 0 : homeBar }]}>
-          {children}
-        </View>
-      )}
-      {footer && (
-        <View style={[block, styles.footer, { paddingBottom: homeBar + 16 }]}>{footer}</View>
+      {filled && body}
+      {filled && footer && (
+        <Column style={[block, styles.footer, { paddingBottom: homeBar + 16 }]}>{footer}</Column>
       )}
     </KeyboardAvoidingView>
   );

@@ -1,15 +1,16 @@
 import type { ReactNode } from 'react';
-import { Platform, StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 
 import { useTheme } from '@/theme';
 
 import { Explained, type TermRef } from './Explained';
+import { sharedStyle } from './sharedStyle';
 import { Across, Column } from './Stack';
 import { Text } from './Text';
 
 export function Hairline() {
   const { colors } = useTheme();
-  return <View style={[styles.hairline, { backgroundColor: colors.hairline }]} />;
+  return <Column style={sharedStyle({ height: 1, backgroundColor: colors.hairline })} />;
 }
 
 // A phone's screen reader cannot nest a button in a heading, so there the button is the heading.
@@ -26,9 +27,9 @@ interface SectionProps {
 /** A title in spaced capitals between two rules, and what follows it. */
 export function Section({ title, terms, gap = 12, children }: SectionProps) {
   const side = (
-    <View style={styles.side}>
+    <Column style={styles.side}>
       <Hairline />
-    </View>
+    </Column>
   );
   const rule = (
     <Across align="center" gap={12} style={styles.rule}>
@@ -41,7 +42,7 @@ export function Section({ title, terms, gap = 12, children }: SectionProps) {
   );
   return (
     <Column>
-      <View role="heading" aria-level={2} accessible={!terms}>
+      <Column role="heading" aria-level={2} accessible={!terms}>
         {terms ? (
           <Explained terms={terms} {...HEADING_ON_PHONES}>
             {rule}
@@ -49,14 +50,13 @@ export function Section({ title, terms, gap = 12, children }: SectionProps) {
         ) : (
           rule
         )}
-      </View>
+      </Column>
       <Column gap={gap}>{children}</Column>
     </Column>
   );
 }
 
 const styles = StyleSheet.create({
-  hairline: { height: 1 },
   rule: { minHeight: 44 },
   side: { flexGrow: 1, minWidth: 12 },
   title: { flexShrink: 1 },

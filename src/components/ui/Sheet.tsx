@@ -1,15 +1,11 @@
-import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
-import { type ReactNode, useRef } from 'react';
-import { Modal, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import type { ReactNode } from 'react';
+import { Modal, StyleSheet } from 'react-native';
 
-import { useWords } from '@/i18n';
-import { MARGIN, useLayout, useTheme } from '@/theme';
+import { useNextFrame } from '@/hooks/useNextFrame';
+import { useTheme } from '@/theme';
 
-import { IconButton } from './Button';
-import { Across, Column } from './Stack';
-import { Text } from './Text';
+import { SlidingPanel } from './SlidingPanel';
+import { Column } from './Stack';
 
 export interface SheetProps {
   title: string;
@@ -19,81 +15,27 @@ export interface SheetProps {
   children: ReactNode;
 }
 
-const SLIDE = { duration: 220 };
-const MAX_SHARE_OF_SCREEN = 0.86;
-
 /**
- * Open for as long as it is rendered. The Modal around it holds focus and the screen reader
- * inside, and answers Android's back button and the Escape key.
+ * Open for as long as it is rendered. The page dims at once, and the panel follows. The Modal holds
+ * focus and the screen reader inside, and answers Android's back button and the Escape key.
  */
-export function Sheet({ title, onClose, fixed, children }: SheetProps) {
-  const { t } = useWords();
+export function Sheet(props: SheetProps) {
   const { colors } = useTheme();
-  const { column } = useLayout();
-  const { width, height } = useWindowDimensions();
-  const insets = useSafeAreaInsets();
-  const sheet = useRef<BottomSheet>(null);
-  const slideAway = () => sheet.current?.close();
-
+  const dimmed = useNextFrame(true, false);
   return (
     <Modal
       transparent
       statusBarTranslucent
       navigationBarTranslucent
       supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
-      aria-label={title}
-      onRequestClose={onClose}
+      aria-label={props.title}
+      onRequestClose={props.onClose}
     >
-      <GestureHandlerRootView
-        onAccessibilityEscape={onClose}
-        style={[styles.fill, { backgroundColor: colors.scrim }]}
-      >
-        <Pressable
-          accessible={false}
-          tabIndex={-1}
-          aria-hidden
-          style={styles.fill}
-          onPress={slideAway}
-        />
-        <BottomSheet
-          ref={sheet}
-          accessible={false}
-          accessibilityRole={null}
-          accessibilityLabel={null}
-          enablePanDownToClose
-          enableContentPanningGesture={!fixed}
-          animationConfigs={SLIDE}
-          maxDynamicContentSize={height * MAX_SHARE_OF_SCREEN}
-          handleComponent={null}
-          backgroundComponent={null}
-          style={[
-            styles.sheet,
-            { backgroundColor: colors.raised, marginHorizontal: (width - column) / 2 - MARGIN },
-          ]}
-          onClose={onClose}
-        >
-          <BottomSheetScrollView keyboardShouldPersistTaps="handled">
-            <Column gap={16} style={[styles.content, { paddingBottom: insets.bottom + MARGIN }]}>
-              <View style={[styles.grip, { backgroundColor: colors.hairline }]} />
-              <Across align="center" style={styles.head}>
-                <Text preset="subhead" heading={2} style={styles.fill}>
-                  {title}
-                </Text>
-                <IconButton icon="close" label={t('common.close')} onPress={onClose} />
-              </Across>
-              {children}
-            </Column>
-          </BottomSheetScrollView>
-        </BottomSheet>
-      </GestureHandlerRootView>
+      <Column style={[styles.scrim, { backgroundColor: colors.scrim }]}>
+        {dimmed && <SlidingPanel {...props} />}
+      </Column>
     </Modal>
   );
 }
 
-const styles = StyleSheet.create({
-  fill: { flex: 1 },
-  sheet: { borderTopLeftRadius: 20, borderTopRightRadius: 20, overflow: 'hidden' },
-  content: { paddingHorizontal: MARGIN, paddingTop: 8 },
-  grip: { alignSelf: 'center', width: 36, height: 4, borderRadius: 2 },
-  head: { marginRight: -12, marginVertical: -8 },
-});
+const styles = StyleSheet.create({ scrim: { flex: 1 } });

@@ -1,5 +1,6 @@
-import { StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
+import { StyleSheet, type ViewProps, type ViewStyle } from 'react-native';
 
+import { plainView } from './plain';
 import { sharedStyle } from './sharedStyle';
 
 interface StackProps extends ViewProps {
@@ -10,18 +11,13 @@ interface StackProps extends ViewProps {
   fill?: boolean;
 }
 
-export function Column({ gap, align, justify, fill, style, ...props }: StackProps) {
-  return (
-    <View
-      {...props}
-      style={[
-        sharedStyle({ gap, alignItems: align, justifyContent: justify }),
-        fill && styles.fill,
-        style,
-      ]}
-    />
-  );
+function stack({ gap, align, justify, fill, style, ...props }: StackProps) {
+  const spaced = !!(gap || align || justify);
+  const spacing = spaced && sharedStyle({ gap, alignItems: align, justifyContent: justify });
+  return plainView({ ...props, style: [spacing, fill && styles.fill, style] });
 }
+
+export const Column = (props: StackProps) => stack(props);
 
 /** Side by side. `stacked` turns it into a column, for large text. */
 export function Across({
@@ -30,7 +26,7 @@ export function Across({
   style,
   ...props
 }: StackProps & { wrap?: boolean; stacked?: boolean }) {
-  return <Column {...props} style={[!stacked && styles.row, wrap && styles.wrap, style]} />;
+  return stack({ ...props, style: [!stacked && styles.row, wrap && styles.wrap, style] });
 }
 
 const styles = StyleSheet.create({

@@ -1,10 +1,11 @@
 import { Children, createContext, type ReactNode, useContext } from 'react';
-import { Text as NativeText, type TextProps as NativeProps, type TextStyle } from 'react-native';
+import type { TextProps as NativeProps, TextStyle } from 'react-native';
 
 import type { Script } from '@/content/language';
 import { useWords } from '@/i18n';
 import { type Preset, PRESETS, type Tone, useLayout, useTheme } from '@/theme';
 
+import { plainText } from './plain';
 import { hasChinese, type Run, scriptRuns } from './scriptRuns';
 import { sharedStyle } from './sharedStyle';
 import { Spoken } from './Spoken';
@@ -34,7 +35,7 @@ export function useTypeScale(preset: Preset, maxScale: number = PRESETS[preset].
   return Math.min(textScale, maxScale) * pageScale;
 }
 
-const plainText = (parts: ReactNode[]) =>
+const wordsOf = (parts: ReactNode[]) =>
   parts.filter((part) => typeof part === 'string' || typeof part === 'number').join('');
 
 export function Text(props: TextProps) {
@@ -57,30 +58,29 @@ export function Text(props: TextProps) {
   } = props;
   const scale = useTypeScale(preset, maxScale);
 
-  const parts = Children.toArray(children);
-  const content = plainText(parts);
+  const parts = typeof children === 'string' ? [children] : Children.toArray(children);
+  const content = wordsOf(parts);
   const chinese = hasChinese(content) && (!words.english || !/[A-Za-z]/.test(content));
   const styleOf = (face: Run['face']) =>
     typeStyle({ preset, scale, face, chinese, bold, italic, typed });
   const ownFace = chinese ? script : 'latin';
 
-  const runs = parts.map((part, index) =>
+  const runs = parts.flatMap<ReactNode>((part, index) =>
     typeof part !== 'string' && typeof part !== 'number' ? (
       <Enclosing key={index} value={{ preset, italic, maxScale }}>
         {part}
       </Enclosing>
     ) : (
-      scriptRuns(String(part), script, chinese).map(({ text, face }, key) =>
-        face === ownFace ? (
-          text
-        ) : (
-          <NativeText key={key} style={styleOf(face)}>
-            {text}
-          </NativeText>
-        ),
+      scriptRuns(String(part), script, chinese).map(({ text, face }, place) =>
+        face === ownFace
+          ? text
+          : plainText({ nested: true, style: styleOf(face), children: text }, `${index}.${place}`),
       )
     ),
   );
+  if (native.role === 'alert' || native.role === 'status') {
+    runs.push(<Spoken key="spoken" text={content} atOnce={native.role === 'alert'} />);
+  }
 
   const ownTone = tone ?? (enclosing ? undefined : preset === 'label' ? 'softInk' : 'ink');
   const block = sharedStyle({
@@ -88,17 +88,11 @@ export function Text(props: TextProps) {
     lineHeight: enclosing ? undefined : PRESETS[preset][chinese ? 'chinese' : 'latin'][1] * scale,
     textAlign: align,
   });
-  const live = native.role === 'alert' || native.role === 'status';
-  return (
-    <NativeText
-      // The reader's size is applied above, the same way on every platform.
-      allowFontScaling={false}
-      {...(heading && { role: 'heading', 'aria-level': heading })}
-      {...native}
-      style={[styleOf(ownFace), block, style]}
-    >
-      {runs}
-      {live && <Spoken text={content} atOnce={native.role === 'alert'} />}
-    </NativeText>
-  );
+  return plainText({
+    nested: enclosing !== null,
+    ...(heading && { role: 'heading', 'aria-level': heading }),
+    ...native,
+    style: [styleOf(ownFace), block, style],
+    children: runs.length === 1 ? runs[0] : runs,
+  });
 }

@@ -1,7 +1,8 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { useTheme } from '@/theme';
 
+import { Column } from './Stack';
 import { Text, useTypeScale } from './Text';
 
 const COLUMN_WIDTH = 34;
@@ -30,7 +31,7 @@ export function VerticalVerse({ phrases, ringed = '' }: VerticalVerseProps) {
     borderColor: colors.cinnabar,
   });
   return (
-    <View
+    <Column
       accessible
       role="img"
       aria-label={phrases.join('，')}
@@ -38,7 +39,7 @@ export function VerticalVerse({ phrases, ringed = '' }: VerticalVerseProps) {
       style={styles.verse}
     >
       {phrases.map((phrase, index) => (
-        <View key={index} style={[styles.column, rule, index === 0 && styles.first]}>
+        <Column key={index} style={[styles.column, rule, index === 0 && styles.first]}>
           <Text preset="classical" align="center" style={{ lineHeight: step }}>
             {[...phrase].map((character, place) => {
               const line = place === 0 ? character : `\n${character}`;
@@ -54,12 +55,12 @@ export function VerticalVerse({ phrases, ringed = '' }: VerticalVerseProps) {
           {[...phrase].map(
             (character, place) =>
               ringed.includes(character) && (
-                <View key={place} style={[styles.ring, ringAt(place)]} />
+                <Column key={place} style={[styles.ring, ringAt(place)]} />
               ),
           )}
-        </View>
+        </Column>
       ))}
-    </View>
+    </Column>
   );
 }
 
