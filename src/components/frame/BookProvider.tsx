@@ -5,6 +5,7 @@ import { useColorScheme, useWindowDimensions } from 'react-native';
 import { ThemeProvider as PaperThemeProvider, useTheme as usePaperTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useTextScale } from '@/hooks/useTextScale';
 import { WordsContext, wordsIn } from '@/i18n';
 import { dressSurface } from '@/services/surface';
@@ -18,9 +19,10 @@ import { navigationTheme, paperTheme } from '@/theme/libraryThemes';
 /** Gives every page, and every library that draws, the book's colours and measures. */
 export function BookProvider({ children }: { children: ReactNode }) {
   const system = useColorScheme() === 'dark' ? 'dark' : 'light';
-  const choice = useSettings((settings) => settings.theme);
-  const skin = useProfile((profile) => (profile.patron ? profile.skin : 'default'));
-  const language = useLanguage();
+  // A change redraws every page, so the sheet or switch that made it answers first.
+  const choice = useNextFrame(useSettings((settings) => settings.theme));
+  const skin = useNextFrame(useProfile((profile) => (profile.patron ? profile.skin : 'default')));
+  const language = useNextFrame(useLanguage());
   const scheme = skin === 'matrix' ? 'dark' : choice === 'system' ? system : choice;
   const followsSystem = choice === 'system' && skin === 'default';
 

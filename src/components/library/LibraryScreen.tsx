@@ -2,6 +2,7 @@ import { router } from 'expo-router';
 import { useCallback, useState } from 'react';
 
 import { Column, Later, Page, Section, TextAction } from '@/components/ui';
+import type { Language } from '@/content/language';
 import type { HexagramHit, Place } from '@/content/search';
 import { HEXAGRAM_NUMBERS } from '@/core/hexagrams';
 import { capitalised } from '@/core/text';
@@ -37,16 +38,24 @@ function HexagramRow({ hit: { number, passage } }: { hit: HexagramHit }) {
   );
 }
 
+const search = async (query: string, language: Language) =>
+  (await loadSearch()).searchHexagrams(query, language);
+
+function HexagramResults({ query }: { query: string }) {
+  const { t, language } = useWords();
+  const found = useLoaded(useCallback(() => search(query, language), [query, language]));
+  return (
+    <SearchResults found={found} countKey="library.found" advice={t('library.nothingHint')}>
+      {(hit) => <HexagramRow key={hit.number} hit={hit} />}
+    </SearchResults>
+  );
+}
+
 export function LibraryScreen() {
   const { t, language } = useWords();
   const [query, setQuery] = useState('');
-  // Run for the empty query too, which fetches the search before the first key is pressed.
-  const found = useLoaded(
-    useCallback(
-      async () => (await loadSearch()).searchHexagrams(query, language),
-      [query, language],
-    ),
-  );
+  // Fetches and indexes the search before the first key. A failure is shown by the search itself.
+  const prepare = () => void search('', language).catch(() => undefined);
   return (
     <Page title={t('common.tabs.library')} gap={16}>
       <SearchField
@@ -54,6 +63,7 @@ export function LibraryScreen() {
         hint={t('library.searchHint')}
         query={query}
         onChange={setQuery}
+        onFocus={prepare}
       />
       {query.trim() === '' ? (
         <Column>
@@ -72,9 +82,7 @@ export function LibraryScreen() {
           </Later>
         </Column>
       ) : (
-        <SearchResults found={found} countKey="library.found" advice={t('library.nothingHint')}>
-          {(hit) => <HexagramRow key={hit.number} hit={hit} />}
-        </SearchResults>
+        <HexagramResults query={query} />
       )}
     </Page>
   );

@@ -12,9 +12,10 @@ interface SearchFieldProps {
   hint: string;
   query: string;
   onChange: (query: string) => void;
+  onFocus?: () => void;
 }
 
-export function SearchField({ label, hint, query, onChange }: SearchFieldProps) {
+export function SearchField({ label, hint, query, onChange, onFocus }: SearchFieldProps) {
   const { t } = useWords();
   const { column, textScale } = useLayout();
   return (
@@ -25,6 +26,7 @@ export function SearchField({ label, hint, query, onChange }: SearchFieldProps) 
         placeholder={column < HINT_WIDTH * textScale ? t('library.searchShort') : hint}
         value={query}
         onChangeText={onChange}
+        onFocus={onFocus}
         autoCapitalize="none"
         autoCorrect={false}
         enterKeyHint="search"

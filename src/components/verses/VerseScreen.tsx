@@ -8,6 +8,7 @@ import { SearchField } from '@/components/library/SearchField';
 import { HitRow, loadSearch, SearchResults } from '@/components/library/SearchResults';
 import { Across, Column, glossary, IconButton, Page, Section, Text } from '@/components/ui';
 import { useLoaded } from '@/hooks/useLoaded';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords, type Words } from '@/i18n';
 
 import { placeOf, stepVerse, type VersePair } from './order';
@@ -50,6 +51,7 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
   const { t } = words;
   const [query, setQuery] = useState('');
   const scroll = useRef<ScrollView>(null);
+  const shown = useNextFrame(pair);
   const searching = query.trim() !== '';
 
   const show = ({ from, to }: VersePair) => {
@@ -96,8 +98,8 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
       ) : (
         <>
           <PairPicker pair={pair} onChange={show} />
-          <Section title={pairName(words, pair)} terms={glossary('verse')}>
-            <VerseView {...pair} />
+          <Section title={pairName(words, shown)} terms={glossary('verse')}>
+            <VerseView {...shown} />
           </Section>
         </>
       )}
