@@ -29,6 +29,17 @@ import { MonthGrid } from './MonthGrid';
 import { YearJump } from './YearJump';
 import { YearTerms } from './YearTerms';
 
+function Month({ page, today }: { page: number; today: number }) {
+  const days = daysOfPage(useNextFrame(page));
+  return (
+    <>
+      <MonthGrid days={days} today={today} />
+      <Hairline />
+      <MonthEvents days={days} />
+    </>
+  );
+}
+
 /** Opens at the month of `day`, or else today's. */
 export function CalendarScreen({ day }: { day?: number }) {
   const words = useWords();
@@ -38,7 +49,6 @@ export function CalendarScreen({ day }: { day?: number }) {
   const [jumping, setJumping] = useState(false);
   const page = Math.min(Math.max(wanted, FIRST_PAGE), LAST_PAGE);
   const { year, month } = partsOfPage(page);
-  const days = daysOfPage(useNextFrame(page));
 
   const title = t('calendar.monthOfYear', { month: words.month(month), year });
   const toToday = page !== pageOfDay(today) && (
@@ -79,9 +89,7 @@ export function CalendarScreen({ day }: { day?: number }) {
           <TextAction label={t('calendar.jump')} onPress={() => setJumping(true)} />
         )}
       </Column>
-      <MonthGrid days={days} today={today} />
-      <Hairline />
-      <MonthEvents days={days} />
+      <Month page={page} today={today} />
       <Later>
         <YearTerms year={year} tz={tz} />
       </Later>

@@ -5,6 +5,7 @@ import { TopicSwitch } from '@/components/reading/TopicSheet';
 import { Across, Button, Choice, Column, Field, Page, Text, TextAction } from '@/components/ui';
 import { METHODS } from '@/core/casting';
 import { fitsWithin, MAX_QUESTION } from '@/core/journal/limits';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import {
   addLine,
@@ -67,6 +68,7 @@ export function CastScreen() {
   const openReading = useCastProgress(shown, unsaved?.id);
   const begun = lineValues.length > 0;
   const next = lineValues.length + 1;
+  const asked = useNextFrame(unsaved !== null);
   const tooLong = !fitsWithin(question, MAX_QUESTION);
 
   // On a short screen, or under a long question, the lines and coins would be out of sight.
@@ -102,7 +104,7 @@ export function CastScreen() {
 
   return (
     <Page title={t('common.tabs.cast')} gap={0} footer={footer} scrollRef={setScroller}>
-      <Question finished={unsaved !== null} />
+      <Question finished={asked} />
       <Choice<(typeof WAYS)[number]>
         label={t('cast.method')}
         options={WAYS.map((value) => ({ value, label: t(`cast.methods.${value}`) }))}

@@ -35,7 +35,7 @@ const problemWith = (words: Words, error: InputError) =>
 // Results are replaced whole, so there is no row whose place should be held.
 const NO_ANCHOR = { disabled: true };
 
-export function FinderScreen({ addressed }: { addressed: Search }) {
+function Finder({ addressed }: { addressed: Search }) {
   const words = useWords();
   // A search with an unusable date waits here: in the address it would be a malformed link.
   const [draft, setDraft] = useState<Search | null>(null);
@@ -74,17 +74,24 @@ export function FinderScreen({ addressed }: { addressed: Search }) {
   );
 
   return (
-    <Page back scroll={false} title={words.t('almanac.finder.title')}>
-      <FlashList
-        data={found instanceof InputError ? [] : found}
-        keyExtractor={({ date }) => date}
-        renderItem={({ item }) => <DateRow activityId={activityId} found={item} />}
-        ListHeaderComponent={head}
-        ItemSeparatorComponent={Hairline}
-        maintainVisibleContentPosition={NO_ANCHOR}
-        showsVerticalScrollIndicator={false}
-        contentContainerStyle={styles.list}
-      />
+    <FlashList
+      data={found instanceof InputError ? [] : found}
+      keyExtractor={({ date }) => date}
+      renderItem={({ item }) => <DateRow activityId={activityId} found={item} />}
+      ListHeaderComponent={head}
+      ItemSeparatorComponent={Hairline}
+      maintainVisibleContentPosition={NO_ANCHOR}
+      showsVerticalScrollIndicator={false}
+      contentContainerStyle={styles.list}
+    />
+  );
+}
+
+export function FinderScreen({ addressed }: { addressed: Search }) {
+  const { t } = useWords();
+  return (
+    <Page back scroll={false} title={t('almanac.finder.title')}>
+      <Finder addressed={addressed} />
     </Page>
   );
 }

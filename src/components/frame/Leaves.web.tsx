@@ -1,9 +1,15 @@
 import { Navigator } from 'expo-router';
-import { useLayoutEffect } from 'react';
+import type { MouseEvent } from 'react';
 
 const PILE = { position: 'relative', flex: 1 } as const;
 const OPEN = { position: 'absolute', inset: 0, display: 'flex', contain: 'strict' } as const;
 const COVERED = { ...OPEN, contentVisibility: 'hidden', zIndex: -1 } as const;
+
+/** A click leaves an unseen caret, for which the browser would search a covered page on every frame. */
+function dropCaret({ target }: MouseEvent) {
+  const control = (target as Element).closest('button, [role=link], [role=tab]');
+  if (control && getSelection()?.isCollapsed) getSelection()?.removeAllRanges();
+}
 
 /**
  * A navigator's pages, one over another. The router's own views take a covered page out of the
@@ -12,10 +18,8 @@ const COVERED = { ...OPEN, contentVisibility: 'hidden', zIndex: -1 } as const;
 export function Leaves({ only }: { only?: readonly string[] }) {
   const { state, descriptors } = Navigator.useContext();
   const open = state.routes[state.index]?.key;
-  // A click leaves a caret behind, and the browser searches a covered page for it on every frame.
-  useLayoutEffect(() => getSelection()?.removeAllRanges(), [open]);
   return (
-    <div style={PILE}>
+    <div style={PILE} onClickCapture={dropCaret}>
       {state.routes
         .filter(({ key }) => only?.includes(key) ?? true)
         .map(({ key }) => (

@@ -28,30 +28,13 @@ import { palaceLine, whenLine } from './lineWords';
 import { castTitle, plateAsText } from './plateAsText';
 import { usefulAccount } from './usefulWords';
 
-export function PlateScreen({ reading }: { reading: Reading }) {
+function PlateBody({ reading }: { reading: Reading }) {
   const words = useWords();
-  const { t, term } = words;
+  const { term } = words;
   const { plate, pillars } = openCast(reading);
   const palace = palaceLine(words, plate);
-
-  const [copied, setCopied] = useState<Reading | null>(null);
-  const copying = useTask('plate.copyFailed');
-  const copy = () =>
-    copying.run(async () => {
-      if (!(await setStringAsync(plateAsText(words, reading)))) throw new Error('Copy was refused');
-      setCopied(reading);
-    });
-
   return (
-    <Page
-      back={addressOf('/reading', reading)}
-      gap={16}
-      title={t('plate.title')}
-      right={
-        <HeadAction label={t(copied === reading ? 'plate.copied' : 'plate.copy')} onPress={copy} />
-      }
-    >
-      {copying.problem && <Notice problem text={copying.problem} />}
+    <>
       <Column gap={4}>
         <Text preset="heading" heading={2} align="center">
           {castTitle(words, reading)}
@@ -91,6 +74,32 @@ export function PlateScreen({ reading }: { reading: Reading }) {
           {`${castMoment(words, reading)}\n${Object.values(pillars).join(' ')}`}
         </Text>
       </Later>
+    </>
+  );
+}
+
+export function PlateScreen({ reading }: { reading: Reading }) {
+  const words = useWords();
+  const { t } = words;
+  const [copied, setCopied] = useState<Reading | null>(null);
+  const copying = useTask('plate.copyFailed');
+  const copy = () =>
+    copying.run(async () => {
+      if (!(await setStringAsync(plateAsText(words, reading)))) throw new Error('Copy was refused');
+      setCopied(reading);
+    });
+
+  return (
+    <Page
+      back={addressOf('/reading', reading)}
+      gap={16}
+      title={t('plate.title')}
+      right={
+        <HeadAction label={t(copied === reading ? 'plate.copied' : 'plate.copy')} onPress={copy} />
+      }
+    >
+      {copying.problem && <Notice problem text={copying.problem} />}
+      <PlateBody reading={reading} />
     </Page>
   );
 }

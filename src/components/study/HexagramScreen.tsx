@@ -88,25 +88,37 @@ function Tabs({ tab }: { tab: StudyTab }) {
   );
 }
 
-export function HexagramScreen({ number, tab }: { number: number; tab: StudyTab }) {
+interface HexagramProps {
+  number: number;
+  tab: StudyTab;
+}
+
+function TabPanel({ number, tab: chosen }: HexagramProps) {
   const { t, language } = useWords();
   const study = useLoaded(useCallback(() => loadStudy(number, language), [number, language]));
-  const shown = useNextFrame(tab);
+  const tab = useNextFrame(chosen);
 
   const panel = () => {
-    if (shown === 'text') return <TextTab number={number} />;
-    if (shown === 'lines') return <LinesTab number={number} />;
-    const Panel = STUDY_PANELS[shown];
+    if (tab === 'text') return <TextTab number={number} />;
+    if (tab === 'lines') return <LinesTab number={number} />;
+    const Panel = STUDY_PANELS[tab];
     return study.value ? <Panel number={number} study={study.value} /> : <Pending of={study} />;
   };
+  return (
+    <Column role="tabpanel" aria-label={t(`library.tabs.${tab}`)} gap={20} style={styles.panel}>
+      {panel()}
+    </Column>
+  );
+}
+
+export function HexagramScreen({ number, tab }: HexagramProps) {
+  const { t } = useWords();
   return (
     // The key opens each hexagram at the top of its page.
     <Page key={number} back="/library" title={t('common.hexagramNumber', { number })} gap={20}>
       <Frontispiece number={number} />
       <Tabs tab={tab} />
-      <Column role="tabpanel" aria-label={t(`library.tabs.${shown}`)} gap={20} style={styles.panel}>
-        {panel()}
-      </Column>
+      <TabPanel number={number} tab={tab} />
       <Later>
         <Kin number={number} />
         <Neighbours number={number} />
