@@ -5,13 +5,17 @@ const PAPERS = Object.fromEntries(
   Object.entries(PALETTES).map(([name, { paper }]) => [name, paper]),
 );
 
-/** Runs before anything is painted: the stored theme's paper, and later the offline copy. */
+/**
+ * Runs before anything is painted: the stored theme's paper, the loading of time zones while the
+ * app's script is on its way, and later the offline copy.
+ */
 export const BOOT_SCRIPT = `
 addEventListener('load', () => setTimeout(() => navigator.serviceWorker?.register('/sw.js'), 3000));
 const stored = (name) => JSON.parse(localStorage.getItem('iching/' + name))?.state ?? {};
 const { patron, skin } = stored('profile');
 const paper = ${JSON.stringify(PAPERS)}[patron && skin === 'matrix' ? skin : stored('settings').theme];
 if (paper) document.documentElement.style.background = paper;
+setTimeout(() => Intl.DateTimeFormat().resolvedOptions());
 `;
 
 const HEAD = `

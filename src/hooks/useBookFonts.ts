@@ -12,12 +12,17 @@ import hant from '../../assets/generated/serif-hant.ttf';
 
 const LATIN = { [FACES.roman]: roman, [FACES.italic]: italic, [FACES.semibold]: semibold };
 const CHINESE = { hans: { [FACES.hans]: hans }, hant: { [FACES.hant]: hant } };
+/** Adding a face makes a browser set all its text again, which the first page should not wait for. */
+const FIRST_PAGE_MS = 700;
 
 /** The first page waits for its own script's face only. A face that fails must not hold it up. */
 export function useBookFonts(script: Script): boolean {
   const [loaded, failure] = useFonts({ ...LATIN, ...CHINESE[script] });
   useEffect(() => {
-    if (loaded) loadAsync({ ...CHINESE.hans, ...CHINESE.hant }).catch(console.warn);
+    if (!loaded) return;
+    const loadBoth = () => loadAsync({ ...CHINESE.hans, ...CHINESE.hant }).catch(console.warn);
+    const timer = setTimeout(loadBoth, FIRST_PAGE_MS);
+    return () => clearTimeout(timer);
   }, [loaded]);
   return loaded || failure !== null;
 }

@@ -3,7 +3,7 @@ import { useRef, useState } from 'react';
 import type { ScrollView, TextInput } from 'react-native';
 
 import { ReadingBody } from '@/components/reading/ReadingBody';
-import { EmptyState, HeadAction, Page, TextAction } from '@/components/ui';
+import { EmptyState, HeadAction, Later, Page, TextAction } from '@/components/ui';
 import { useSavedReading } from '@/hooks/useSavedReading';
 import { useWords } from '@/i18n';
 import { readingKey } from '@/services/journal/format';
@@ -43,8 +43,10 @@ export function EntryScreen({ id }: { id: string }) {
       {reading && (
         <>
           <ReadingBody reading={reading} />
-          <Reflections readingId={id} fieldRef={field} />
-          <TextAction label={t('journal.deleteEntry')} onPress={() => setDeleting('asked')} />
+          <Later>
+            <Reflections readingId={id} fieldRef={field} />
+            <TextAction label={t('journal.deleteEntry')} onPress={() => setDeleting('asked')} />
+          </Later>
         </>
       )}
       {status === 'missing' && !deleting && (
