@@ -30,7 +30,9 @@ const badlySetText = (page: Page) =>
         block.scrollWidth > block.clientWidth + 1 &&
         getComputedStyle(block).overflowX !== 'visible';
       if (left < -1 || right > innerWidth + 1 || cutOff) faults.push(`clipped: ${text}`);
-      const face = getComputedStyle(parent).fontFamily;
+      const { fontFamily: face, fontWeight } = getComputedStyle(parent);
+      // Each weight is a face of its own, so any other number is a bold that the browser fakes.
+      if (fontWeight !== '400') faults.push(`weight ${fontWeight}: ${text}`);
       if (!/^"?(Book|serif)/.test(face)) faults.push(`${face}: ${text}`);
     }
     return faults;

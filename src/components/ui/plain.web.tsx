@@ -23,7 +23,13 @@ const resets = StyleSheet.create({
     minWidth: 0,
     zIndex: 0,
   },
-  text$raw: { ...BOX, textAlign: 'start', whiteSpace: 'pre-wrap', wordWrap: 'break-word' },
+  text$raw: {
+    ...BOX,
+    fontWeight: 400,
+    textAlign: 'start',
+    whiteSpace: 'pre-wrap',
+    wordWrap: 'break-word',
+  },
 } as Record<string, object>);
 
 const isEmpty = (props: object) => Object.keys(props).length === 0;
