@@ -1,5 +1,4 @@
 import { router } from 'expo-router';
-import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { StarList } from '@/components/almanac/StarList';
@@ -18,6 +17,7 @@ import {
 import { almanacOn } from '@/core/almanac/day';
 import { isCovered, isoDate } from '@/core/calendar/dates';
 import { useClock } from '@/hooks/useClock';
+import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
@@ -31,16 +31,19 @@ import { Shortcuts } from './Shortcuts';
 /** Below this, the longest date does not fit between the arrows in display type. */
 const NARROW = 320;
 
-/** The almanac's page for `chosenDay`, or without one for the day that it is. */
-export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
+interface DayLeafProps {
+  day: number;
+  clock: ReturnType<typeof useClock>;
+  onTurn: (date: string) => void;
+}
+
+function DayLeaf({ day: chosen, clock, onTurn }: DayLeafProps) {
+  const day = useNextFrame(chosen);
   const words = useWords();
   const { t, term } = words;
-  const clock = useClock();
-  const day = chosenDay ?? clock.day;
   const { column } = useLayout();
-  const elsewhere = chosenDay !== undefined;
   const live = day === clock.day;
-  const almanac = useMemo(() => almanacOn(day), [day]);
+  const almanac = almanacOn(day);
   const { currentTerm, lunar } = almanac;
   const termLine = t(almanac.solarTerm ? 'today.termBegins' : 'today.termDay', {
     term: term('solarTerms', currentTerm.name).name,
@@ -52,34 +55,21 @@ export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
       icon={icon}
       label={t(`today.${icon}Day`)}
       disabled={!isCovered(other)}
-      onPress={() =>
-        chosenDay === undefined
-          ? router.push(`/day/${isoDate(other)}`)
-          : router.setParams({ date: isoDate(other) })
-      }
+      onPress={() => onTurn(isoDate(other))}
     />
   );
 
   return (
-    <Page
-      title={words.weekday(day)}
-      back={elsewhere}
-      right={
-        elsewhere && (
-          <HeadAction label={t('common.tabs.today')} onPress={() => router.dismissTo('/')} />
-        )
-      }
-      gap={16}
-    >
+    <>
       <Column>
         <Across align="center" style={styles.dates}>
-          {turnTo(day - 1, 'previous')}
+          {turnTo(chosen - 1, 'previous')}
           <Column fill>
             <Text preset={column < NARROW ? 'heading' : 'display'} heading={2} align="center">
               {words.date(day)}
             </Text>
           </Column>
-          {turnTo(day + 1, 'next')}
+          {turnTo(chosen + 1, 'next')}
         </Across>
         <Explained
           style={styles.dateline}
@@ -107,6 +97,32 @@ export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
           <StarList stars={almanac.stars} />
         </Section>
       </Later>
+    </>
+  );
+}
+
+/** The almanac's page for `chosenDay`, or without one for the day that it is. */
+export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
+  const { t, weekday } = useWords();
+  const clock = useClock();
+  const day = chosenDay ?? clock.day;
+  const elsewhere = chosenDay !== undefined;
+  return (
+    <Page
+      title={weekday(day)}
+      back={elsewhere}
+      right={
+        elsewhere && (
+          <HeadAction label={t('common.tabs.today')} onPress={() => router.dismissTo('/')} />
+        )
+      }
+      gap={16}
+    >
+      <DayLeaf
+        day={day}
+        clock={clock}
+        onTurn={(date) => (elsewhere ? router.setParams({ date }) : router.push(`/day/${date}`))}
+      />
     </Page>
   );
 }

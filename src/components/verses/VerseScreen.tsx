@@ -46,26 +46,17 @@ function VerseResults({ query }: { query: string }) {
   );
 }
 
-export function VerseScreen({ pair }: { pair: VersePair }) {
+function Stepper({ pair, onChange }: { pair: VersePair; onChange: (pair: VersePair) => void }) {
   const words = useWords();
   const { t } = words;
-  const [query, setQuery] = useState('');
-  const scroll = useRef<ScrollView>(null);
-  const shown = useNextFrame(pair);
-  const searching = query.trim() !== '';
-
-  const show = ({ from, to }: VersePair) => {
-    router.setParams({ from, to });
-    scroll.current?.scrollTo({ y: 0, animated: false });
-  };
   const step = (way: 'previous' | 'next') => (
     <IconButton
       icon={way}
       label={t(`library.verses.${way}`)}
-      onPress={() => show(stepVerse(pair, way === 'next' ? 1 : -1))}
+      onPress={() => onChange(stepVerse(pair, way === 'next' ? 1 : -1))}
     />
   );
-  const stepper = (
+  return (
     <Across align="center">
       {step('previous')}
       <Column fill>
@@ -78,6 +69,20 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
       {step('next')}
     </Across>
   );
+}
+
+export function VerseScreen({ pair }: { pair: VersePair }) {
+  const words = useWords();
+  const { t } = words;
+  const [query, setQuery] = useState('');
+  const scroll = useRef<ScrollView>(null);
+  const shown = useNextFrame(pair);
+  const searching = query.trim() !== '';
+
+  const show = ({ from, to }: VersePair) => {
+    router.setParams({ from, to });
+    scroll.current?.scrollTo({ y: 0, animated: false });
+  };
 
   return (
     <Page
@@ -85,7 +90,7 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
       title={t('library.verses.title')}
       gap={16}
       scrollRef={scroll}
-      footer={!searching && stepper}
+      footer={!searching && <Stepper pair={pair} onChange={show} />}
     >
       <SearchField
         label={t('library.verses.search')}
