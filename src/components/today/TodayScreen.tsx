@@ -32,13 +32,13 @@ import { Shortcuts } from './Shortcuts';
 const NARROW = 320;
 
 interface DayLeafProps {
-  day: number;
+  chosenDay?: number;
   clock: ReturnType<typeof useClock>;
-  onTurn: (date: string) => void;
 }
 
-function DayLeaf({ day: chosen, clock, onTurn }: DayLeafProps) {
-  const day = useNextFrame(chosen);
+function DayLeaf({ chosenDay, clock }: DayLeafProps) {
+  const chosen = chosenDay ?? clock.day;
+  const day = useNextFrame(chosenDay) ?? clock.day;
   const words = useWords();
   const { t, term } = words;
   const { column } = useLayout();
@@ -55,7 +55,11 @@ function DayLeaf({ day: chosen, clock, onTurn }: DayLeafProps) {
       icon={icon}
       label={t(`today.${icon}Day`)}
       disabled={!isCovered(other)}
-      onPress={() => onTurn(isoDate(other))}
+      onPress={() =>
+        chosenDay === undefined
+          ? router.push(`/day/${isoDate(other)}`)
+          : router.setParams({ date: isoDate(other) })
+      }
     />
   );
 
@@ -118,11 +122,7 @@ export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
       }
       gap={16}
     >
-      <DayLeaf
-        day={day}
-        clock={clock}
-        onTurn={(date) => (elsewhere ? router.setParams({ date }) : router.push(`/day/${date}`))}
-      />
+      <DayLeaf chosenDay={chosenDay} clock={clock} />
     </Page>
   );
 }
