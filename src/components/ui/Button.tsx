@@ -4,7 +4,7 @@ import { TouchableRipple } from 'react-native-paper';
 import { CLEAR, ROW_HEIGHT, type Tone, useTheme } from '@/theme';
 
 import { Icon, type IconName } from './Icon';
-import { Column } from './Stack';
+import { Across } from './Stack';
 import { Text } from './Text';
 import { Touch } from './Touch';
 
@@ -69,12 +69,12 @@ export function TextAction({
       disabled={disabled}
       style={[styles.action, { alignSelf: align }]}
     >
-      <Column style={styles.actionLine}>
+      <Across align="center" justify="center" gap={2}>
         <Text preset="small" tone={disabled ? 'softInk' : tone} style={styles.actionLabel}>
           {label}
         </Text>
         {leads && <Icon name="next" tone={tone} size={14} />}
-      </Column>
+      </Across>
     </Touch>
   );
 }
@@ -97,7 +97,6 @@ const styles = StyleSheet.create({
     paddingVertical: 8,
   },
   action: { maxWidth: '100%' },
-  actionLine: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: 2 },
   actionLabel: { flexShrink: 1 },
   icon: { alignItems: 'center' },
 });

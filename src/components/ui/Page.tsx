@@ -17,7 +17,7 @@ import { MARGIN, TOUCH, useLayout, useTheme } from '@/theme';
 
 import { type ActionProps, IconButton } from './Button';
 import { Notice } from './Notice';
-import { Column } from './Stack';
+import { Across, Column } from './Stack';
 import { Text } from './Text';
 import { Touch } from './Touch';
 import { useInTabs } from './useInTabs';
@@ -44,8 +44,17 @@ interface PageProps {
 
 /** The running head is drawn first, so that the page turns at once however much it holds. */
 export function Page(props: PageProps) {
-  const { title, back, right, footer, scroll = true, gap = 24, children } = props;
-  const { scrollRef, refreshControl } = props;
+  const {
+    title,
+    back,
+    right,
+    footer,
+    scroll = true,
+    scrollRef,
+    refreshControl,
+    gap = 24,
+    children,
+  } = props;
   const { t } = useWords();
   const { colors } = useTheme();
   const { column, cramped } = useLayout();
@@ -81,8 +90,8 @@ export function Page(props: PageProps) {
       style={[styles.page, { backgroundColor: colors.paper, paddingTop: insets.top }]}
     >
       <SkinBackdrop />
-      <Column style={[styles.head, { width: column + MARGIN }]}>
-        <Column style={styles.side}>
+      <Across style={[styles.head, { width: column + MARGIN }]}>
+        <Across style={styles.side}>
           {back && (
             <IconButton
               icon="previous"
@@ -90,12 +99,12 @@ export function Page(props: PageProps) {
               onPress={() => goBack(back === true ? undefined : back)}
             />
           )}
-        </Column>
+        </Across>
         <Text preset="label" align="center" heading={1} maxScale={1.4} style={styles.title}>
           {title}
         </Text>
-        <Column style={[styles.side, styles.end, cramped && styles.roomy]}>{right}</Column>
-      </Column>
+        <Across style={[styles.side, styles.end, cramped && styles.roomy]}>{right}</Across>
+      </Across>
       {writeFailed && (
         <Column style={block}>
           <Notice problem text={t('common.writeFailed')} />
@@ -124,12 +133,11 @@ const styles = StyleSheet.create({
   page: { flex: 1 },
   head: {
     alignSelf: 'center',
-    flexDirection: 'row',
     alignItems: 'center',
     minHeight: TOUCH + 12,
     paddingTop: 8,
   },
-  side: { flexGrow: 1, flexBasis: 0, minWidth: TOUCH, flexDirection: 'row' },
+  side: { flexGrow: 1, flexBasis: 0, minWidth: TOUCH },
   end: { justifyContent: 'flex-end' },
   roomy: { flexBasis: 'auto' },
   title: { flexShrink: 1 },
