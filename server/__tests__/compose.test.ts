@@ -6,6 +6,7 @@ import { Converter } from 'opencc-js';
 
 import { LANGUAGES } from '../../src/content/language';
 import { loadStudy } from '../../src/content/library';
+import { tenorOf } from '../../src/content/tenor';
 import { loadVerse } from '../../src/content/verses';
 import { hexagramText } from '../../src/content/zhouyi';
 import { HEXAGRAM_NUMBERS, hexagramsOf, stillLinesOf } from '../../src/core/hexagrams';
@@ -20,7 +21,6 @@ import { composeGuidance } from '../guidance/compose';
 import { misfortuneFallsOn } from '../guidance/divided';
 import { narrate } from '../guidance/narrate';
 import { readingOf } from '../guidance/reading';
-import { tenorOf } from '../guidance/tenor';
 import { chinese } from '../guidance/zh';
 
 function inputFor({ lineValues, month = '子', day = '甲子', ...rest }) {

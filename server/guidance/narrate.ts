@@ -1,10 +1,10 @@
+import type { Tenor } from '../../src/content/tenor';
 import type { Topic } from '../../src/core/plate/topics';
 import type { PlateLine } from '../../src/core/plate/types';
 import type { PlateVerdict } from './assess';
 import { type Delay, DELAYS, type Finding, type FindingKind } from './findings';
 import type { Outlook } from './outlook';
 import type { Quoted, Reading } from './reading';
-import type { Tenor } from './tenor';
 
 type Sentences = (reading: Reading) => string;
 

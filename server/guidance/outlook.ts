@@ -1,5 +1,5 @@
+import type { Tenor } from '../../src/content/tenor';
 import type { Assessment, PlateVerdict } from './assess';
-import type { Tenor } from './tenor';
 
 export type Outlook = 'proceed' | 'guarded' | 'refrain';
 

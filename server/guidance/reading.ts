@@ -2,6 +2,7 @@ import { splitGraphemes } from 'unicode-segmenter/grapheme';
 
 import type { Language } from '../../src/content/language';
 import { loadStudy } from '../../src/content/library';
+import { type Tenor, tenorOf } from '../../src/content/tenor';
 import { loadVerse } from '../../src/content/verses';
 import { hexagramText } from '../../src/content/zhouyi';
 import { cycleAt } from '../../src/core/cyclic';
@@ -13,7 +14,6 @@ import type { Plate } from '../../src/core/plate/types';
 import { type Assessment, assessPlate } from './assess';
 import { type Bilingual, misfortuneFallsOn } from './divided';
 import { type Outlook, outlookOf } from './outlook';
-import { type Tenor, tenorOf } from './tenor';
 import { themeOf } from './themes';
 
 export interface GuidanceInput {

@@ -1,8 +1,8 @@
+import type { Tenor } from '../../../src/content/tenor';
 import { cycleAt } from '../../../src/core/cyclic';
 import { ALL_LINES, JUDGMENT } from '../../../src/core/leadingText';
 import { capitalised } from '../../../src/core/text';
 import type { Figure, Quoted, Reading } from '../reading';
-import type { Tenor } from '../tenor';
 import { topics } from './topics';
 import { linesAt, ordinal, quotation } from './words';
 

@@ -1,7 +1,7 @@
+import type { Tenor } from '../../../src/content/tenor';
 import { cycleAt } from '../../../src/core/cyclic';
 import { ALL_LINES, JUDGMENT } from '../../../src/core/leadingText';
 import type { Quoted, Reading } from '../reading';
-import type { Tenor } from '../tenor';
 import { topics } from './topics';
 import { linesAt } from './words';
 

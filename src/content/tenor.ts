@@ -1,5 +1,5 @@
-import { byHexagram } from '../../src/content/byHexagram';
-import type { PassageRef } from '../../src/core/leadingText';
+import type { PassageRef } from '../core/leadingText';
+import { byHexagram } from './byHexagram';
 
 const TENORS = {
   F: 'favourable',
