@@ -20,9 +20,10 @@ const entry = z
   }));
 
 export const vocabularyStep: Step = ({ writing }) => {
-  const groups = TERM_GROUPS.map((group) => [
-    group,
-    writing.yaml(`vocabulary/${group}.yaml`, z.record(z.string(), entry)) ?? {},
-  ]);
+  const groups = TERM_GROUPS.map((group) => {
+    const files = [`vocabulary/${group}.yaml`, ...writing.list(`vocabulary/${group}`)];
+    const terms = files.map((file) => writing.yaml(file, z.record(z.string(), entry)));
+    return [group, Object.assign({}, ...terms)];
+  });
   return [textFile('vocabulary.json', Object.fromEntries(groups))];
 };

@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import { parse } from 'yaml';
 import { z } from 'zod';
 
+import { filesUnder } from './files';
 import { WRITING } from './paths';
 
 /** A piece of text, without the white space that YAML's block styles leave around it. */
@@ -32,6 +33,11 @@ export class Writing {
       this.problems.push(`${WRITING}/${file}: ${reason}`);
       return undefined;
     }
+  }
+
+  /** The files of a folder, as `read` takes them. */
+  list(folder: string): string[] {
+    return filesUnder(join(this.root, WRITING), folder, /\.(yaml|txt)$/);
   }
 
   yaml<T>(file: string, schema: z.ZodType<T>): T | undefined {

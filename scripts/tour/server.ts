@@ -1,0 +1,6 @@
+import { type Stop } from './stop';
+
+export const serverStops: Stop[] = [
+  { name: 'community', address: '/community' },
+  { name: 'about', address: '/about' },
+];
