@@ -1,12 +1,12 @@
 import { AppFrame } from '@/components/frame/AppFrame';
-import { PageStack } from '@/components/frame/PageStack';
+import { AppStack } from '@/components/frame/AppStack';
 
 export { CrashPage as ErrorBoundary } from '@/components/frame/CrashPage';
 
 export default function RootLayout() {
   return (
     <AppFrame>
-      <PageStack />
+      <AppStack />
     </AppFrame>
   );
 }

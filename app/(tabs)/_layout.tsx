@@ -1,1 +1,1 @@
-export { BookTabs as default } from '@/components/frame/BookTabs';
+export { AppTabs as default } from '@/components/frame/AppTabs';

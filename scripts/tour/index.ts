@@ -10,4 +10,13 @@ import { settingsStops } from './settings';
 export { type Look, visit } from './visit';
 
 /** Every screen, and each kind of sheet. Screenshots and the accessibility tests both take it. */
-export const STOPS = [...almanacStops, ...castStops, ...plateStops, ...readingStops, ...libraryStops, ...journalStops, ...serverStops, ...settingsStops];
+export const STOPS = [
+  ...almanacStops,
+  ...castStops,
+  ...plateStops,
+  ...readingStops,
+  ...libraryStops,
+  ...journalStops,
+  ...serverStops,
+  ...settingsStops,
+];

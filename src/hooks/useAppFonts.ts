@@ -2,6 +2,7 @@ import { loadAsync, useFonts } from 'expo-font';
 import { useEffect } from 'react';
 
 import type { Script } from '@/content/language';
+import { logFault } from '@/services/faults';
 import { FACES } from '@/theme';
 
 import italic from '../../assets/generated/garamond-italic.ttf';
@@ -16,11 +17,14 @@ const CHINESE = { hans: { [FACES.hans]: hans }, hant: { [FACES.hant]: hant } };
 const FIRST_PAGE_MS = 700;
 
 /** The first page waits for its own script's face only. A face that fails must not hold it up. */
-export function useBookFonts(script: Script): boolean {
+export function useAppFonts(script: Script): boolean {
   const [loaded, failure] = useFonts({ ...LATIN, ...CHINESE[script] });
   useEffect(() => {
     if (!loaded) return;
-    const loadBoth = () => loadAsync({ ...CHINESE.hans, ...CHINESE.hant }).catch(console.warn);
+    const loadBoth = () =>
+      loadAsync({ ...CHINESE.hans, ...CHINESE.hant }).catch((error: unknown) =>
+        logFault('loading a font', error),
+      );
     const timer = setTimeout(loadBoth, FIRST_PAGE_MS);
     return () => clearTimeout(timer);
   }, [loaded]);

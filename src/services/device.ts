@@ -8,5 +8,5 @@ export function languageOfLocale(locale: string): Language {
 
 export function readDevice() {
   const { locale, timeZone } = Intl.DateTimeFormat().resolvedOptions();
-  return { language: languageOfLocale(locale), timeZone };
+  return { locale, language: languageOfLocale(locale), timeZone };
 }

@@ -3,7 +3,7 @@ import { AccessibilityInfo, Appearance } from 'react-native';
 
 import type { Language } from '@/content/language';
 
-export interface Surface {
+export interface SystemTheme {
   paper: string;
   ink: string;
   scheme: 'light' | 'dark';
@@ -12,7 +12,7 @@ export interface Surface {
 }
 
 /** Brings what the system draws (pickers, keyboard, the window behind the app) into line. */
-export function dressSurface({ paper, scheme, followsSystem }: Surface) {
+export function applySystemTheme({ paper, scheme, followsSystem }: SystemTheme) {
   Appearance.setColorScheme(followsSystem ? 'unspecified' : scheme);
   void SystemUI.setBackgroundColorAsync(paper);
 }

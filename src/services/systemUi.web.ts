@@ -1,6 +1,6 @@
-import type { Surface } from './surface';
+import type { SystemTheme } from './systemUi';
 
-export function dressSurface({ paper, ink, scheme, language }: Surface) {
+export function applySystemTheme({ paper, ink, scheme, language }: SystemTheme) {
   const page = document.documentElement;
   page.lang = language;
   page.style.background = paper;

@@ -1,4 +1,5 @@
 import type { Element } from '../core/elements';
+import type { Tenor } from '../core/tenor';
 // JSON, so that Expo's config can read the same colours.
 import palettes from './palettes.json';
 
@@ -16,3 +17,9 @@ export const ELEMENT_TONES: Record<Element, Tone> = {
 };
 
 export const CLEAR = 'transparent';
+
+export const TENOR_TONES = {
+  favourable: 'jade',
+  mixed: 'earth',
+  adverse: 'cinnabar',
+} as const satisfies Record<Tenor, Tone>;

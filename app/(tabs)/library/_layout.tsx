@@ -1,3 +1,3 @@
-export { PageStack as default } from '@/components/frame/PageStack';
+export { AppStack as default } from '@/components/frame/AppStack';
 
 export const unstable_settings = { anchor: 'index' };

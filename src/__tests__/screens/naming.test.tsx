@@ -4,7 +4,7 @@ import { captureRef } from 'react-native-view-shot';
 
 import { useProfile } from '@/stores/profile';
 
-import { openApp, press } from '../support/app';
+import { layOutCard, openApp, press } from '../support/app';
 
 jest.mock('react-native-view-shot', () => ({ captureRef: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
@@ -18,11 +18,13 @@ test('the ritual gives a name, keeps it, and shares its card after a failed try'
 
   jest.mocked(captureRef).mockRejectedValueOnce(new Error('No space'));
   await press('Share the card');
+  await layOutCard();
   expect(await screen.findByText(/could not be shared/)).toBeOnTheScreen();
   expect(shareAsync).not.toHaveBeenCalled();
 
   jest.mocked(captureRef).mockResolvedValueOnce('file:///cache/card.png');
   await press('Share the card');
+  await layOutCard();
   await waitFor(() => expect(screen.queryByText(/could not be shared/)).toBeNull());
   expect(shareAsync).toHaveBeenCalledWith(
     'file:///cache/card.png',

@@ -1,7 +1,7 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from 'expo-router/testing-library';
 
 import { GLYPH_OPACITY } from '@/components/patron/streams';
-import { deviceStorage } from '@/services/storage';
 import { claimPatronage, useProfile } from '@/stores/profile';
 import { ELEMENT_TONES, PALETTES } from '@/theme';
 
@@ -9,7 +9,7 @@ import { openApp, press } from '../support/app';
 
 const HIDDEN = { includeHiddenElements: true };
 
-beforeEach(() => deviceStorage.clear());
+beforeEach(() => AsyncStorage.clear());
 
 test('the skin switch appears only for a patron, and its glyphs are not read aloud', async () => {
   await openApp('/settings');
@@ -17,7 +17,7 @@ test('the skin switch appears only for a patron, and its glyphs are not read alo
   await press('Become a patron');
   await screen.findByText(/^Nothing is charged/);
 
-  jest.mocked(deviceStorage.setItem).mockRejectedValueOnce(new Error('Disk full'));
+  jest.mocked(AsyncStorage.setItem).mockRejectedValueOnce(new Error('Disk full'));
   await press('Become a patron');
   await screen.findByText(/could not be completed/);
   expect(useProfile.getState().patron).toBe(false);

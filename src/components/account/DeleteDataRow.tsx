@@ -1,10 +1,11 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { Confirm, Row } from '@/components/ui';
 import { useAccount } from '@/hooks/useAccount';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords, wordsIn } from '@/i18n';
-import { announce } from '@/services/surface';
+import { troubleOf } from '@/services/api/errors';
+import { announce } from '@/services/systemUi';
 import { deleteAccount, deleteDeviceData, withdrawBeforeDeleting } from '@/stores/leaving';
 import { useDevice } from '@/stores/settings';
 
@@ -15,7 +16,12 @@ function DeleteDataSheet({ onDeleted, onClose }: { onDeleted: () => void; onClos
   const words = useWords();
   const { t } = words;
   const { account } = useAccount();
-  const { busy, trouble, run } = useServerTask();
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const [stillPublic, setStillPublic] = useState(false);
   const warning = useUnsentWarning();
   const failure =

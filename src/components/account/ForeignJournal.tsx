@@ -1,8 +1,9 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { Button, Column, Notice } from '@/components/ui';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords } from '@/i18n';
+import { troubleOf } from '@/services/api/errors';
 import { catchUp } from '@/stores/background';
 import { adoptJournal, removeLocalJournal } from '@/stores/sync';
 
@@ -13,7 +14,12 @@ import { troubleText } from './troubleText';
 export function ForeignJournal({ accountId }: { accountId: string }) {
   const words = useWords();
   const { t } = words;
-  const { busy, trouble, run } = useServerTask();
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const [removing, setRemoving] = useState(false);
   const remove = () => removeLocalJournal().then(catchUp);
   return (

@@ -1,6 +1,8 @@
+import { useMutation } from '@tanstack/react-query';
+
 import { Confirm } from '@/components/ui';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords } from '@/i18n';
+import { troubleOf } from '@/services/api/errors';
 
 import { troubleText } from './troubleText';
 import { useUnsentWarning } from './useUnsentWarning';
@@ -17,7 +19,12 @@ interface LeavingSheetProps {
 /** A question that closes once the chosen task is done, and says why if it fails. */
 export function LeavingSheet({ title, text, removesJournal, choices, onClose }: LeavingSheetProps) {
   const words = useWords();
-  const { busy, trouble, run } = useServerTask();
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const warning = useUnsentWarning();
   return (
     <Confirm
@@ -27,7 +34,7 @@ export function LeavingSheet({ title, text, removesJournal, choices, onClose }: 
       actions={choices.map(({ task, ...choice }) => ({
         ...choice,
         disabled: busy,
-        onPress: () => run(() => task().then(onClose)),
+        onPress: (close) => run(() => task().then(close)),
       }))}
       onClose={onClose}
     />

@@ -1,12 +1,12 @@
-import { useCallback, useState } from 'react';
+import { useMutation, useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
 
 import { Button, Column, EmptyState, Notice, Text } from '@/components/ui';
 import { signInAppearance } from '@/core/api';
-import { useLoaded } from '@/hooks/useLoaded';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords } from '@/i18n';
 import { prepareSignInPage } from '@/services/account/signInPage';
 import { session } from '@/services/api';
+import { troubleOf } from '@/services/api/errors';
 import { loadAccount } from '@/stores/account';
 import { syncNow } from '@/stores/sync';
 import { useTheme } from '@/theme';
@@ -17,20 +17,24 @@ export function SignInOffer({ server }: { server: string }) {
   const words = useWords();
   const { t, language } = words;
   const { scheme } = useTheme();
-  const page = useLoaded(
-    useCallback(
-      () => prepareSignInPage(server, signInAppearance(language, scheme)),
-      [server, language, scheme],
-    ),
-  );
-  const { busy, trouble, run } = useServerTask();
+  const page = useQuery({
+    queryKey: ['signInPage', server, language, scheme],
+    queryFn: () => prepareSignInPage(server, signInAppearance(language, scheme)),
+    gcTime: 0,
+  });
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const [hitch, setHitch] = useState<'blocked' | 'refused' | null>(null);
 
   async function signIn() {
     setHitch(null);
-    const outcome = await page.value?.();
+    const outcome = await page.data?.();
     // Each attempt has a challenge of its own.
-    page.retry();
+    void page.refetch();
     if (!outcome || outcome === 'closed') return;
     if (typeof outcome === 'string') return setHitch(outcome);
     await session.begin(outcome);
@@ -38,7 +42,7 @@ export function SignInOffer({ server }: { server: string }) {
     void syncNow();
   }
 
-  const pageProblem = page.failed ? 'unprepared' : trouble === 'unauthorized' ? 'refused' : hitch;
+  const pageProblem = page.isError ? 'unprepared' : trouble === 'unauthorized' ? 'refused' : hitch;
   const problem = pageProblem
     ? t(`account.page.${pageProblem}`)
     : trouble && troubleText(words, trouble);
@@ -53,7 +57,7 @@ export function SignInOffer({ server }: { server: string }) {
       {problem && <Notice problem text={problem} />}
       <Button
         label={t('account.invitation.action')}
-        disabled={busy || !page.value}
+        disabled={busy || page.isFetching || !page.data}
         onPress={() => run(signIn)}
       />
       <Text preset="small" tone="softInk" align="center">

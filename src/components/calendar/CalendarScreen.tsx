@@ -21,7 +21,6 @@ import {
   partsOfPage,
 } from '@/core/calendar/months';
 import { useClock } from '@/hooks/useClock';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 
 import { MonthEvents } from './MonthEvents';
@@ -30,7 +29,7 @@ import { YearJump } from './YearJump';
 import { YearTerms } from './YearTerms';
 
 function Month({ page, today }: { page: number; today: number }) {
-  const days = daysOfPage(useNextFrame(page));
+  const days = daysOfPage(page);
   return (
     <>
       <MonthGrid days={days} today={today} />
@@ -59,6 +58,7 @@ export function CalendarScreen({ day }: { day?: number }) {
       <Column>
         <Across align="center">
           <IconButton
+            repeatable
             icon="previous"
             label={t('calendar.previous')}
             disabled={page === FIRST_PAGE}
@@ -71,6 +71,7 @@ export function CalendarScreen({ day }: { day?: number }) {
             <Spoken text={title} />
           </Column>
           <IconButton
+            repeatable
             icon="next"
             label={t('calendar.next')}
             disabled={page === LAST_PAGE}

@@ -116,6 +116,7 @@ export function LineKeys({
       <Across gap={8}>
         {LINE_VALUES.map((value) => (
           <Touch
+            repeatable
             key={value}
             aria-label={`${value}, ${t(`common.lineValues.${value}`)}`}
             disabled={disabled}

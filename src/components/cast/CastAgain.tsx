@@ -1,8 +1,8 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { Confirm, TextAction } from '@/components/ui';
 import { useReading } from '@/hooks/useReading';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
 import { putCastAway } from '@/stores/cast';
 
@@ -11,7 +11,7 @@ export function CastAgain({ id }: { id: string }) {
   const { t } = useWords();
   const [asking, setAsking] = useState(false);
   const { save } = useReading(id);
-  const saving = useTask('reading.saveFailed');
+  const saving = useMutation({ mutationFn: save });
   return (
     <>
       <TextAction label={t('cast.again')} onPress={() => setAsking(true)} />
@@ -19,9 +19,9 @@ export function CastAgain({ id }: { id: string }) {
         <Confirm
           title={t('cast.unsavedTitle')}
           text={t('cast.unsavedText')}
-          problem={saving.problem}
+          problem={saving.isError ? t('reading.saveFailed') : null}
           actions={[
-            { label: t('cast.saveAndCast'), onPress: () => saving.run(save) },
+            { label: t('cast.saveAndCast'), onPress: () => saving.mutate() },
             { label: t('cast.discard'), kind: 'danger', onPress: putCastAway },
           ]}
           onClose={() => setAsking(false)}

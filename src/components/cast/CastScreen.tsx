@@ -5,7 +5,6 @@ import { TopicSwitch } from '@/components/reading/TopicSheet';
 import { Across, Button, Choice, Column, Field, Page, Text, TextAction } from '@/components/ui';
 import { METHODS } from '@/core/casting';
 import { fitsWithin, MAX_QUESTION } from '@/core/journal/limits';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import {
   addLine,
@@ -68,7 +67,7 @@ export function CastScreen() {
   const openReading = useCastProgress(shown, unsaved?.id);
   const begun = lineValues.length > 0;
   const next = lineValues.length + 1;
-  const asked = useNextFrame(unsaved !== null);
+  const asked = unsaved !== null;
   const tooLong = !fitsWithin(question, MAX_QUESTION);
 
   // On a short screen, or under a long question, the lines and coins would be out of sight.
@@ -87,6 +86,7 @@ export function CastScreen() {
     ) : (
       <Button
         label={unsaved ? t('cast.read') : t(`cast.next.${method}`, { line: lineName(next) })}
+        repeatable
         disabled={tooLong}
         onPress={unsaved ? openReading : cast}
       />

@@ -4,7 +4,7 @@ import { useCallback, useEffect, useRef } from 'react';
 import type { LineValue } from '@/core/hexagrams';
 import { useWords } from '@/i18n';
 import { lightTap } from '@/services/haptics';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 
 /** Long enough to see the sixth line brushed in and the picture finished. */
 const ADMIRE_MS = 1100;

@@ -1,3 +1,4 @@
+import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { RefreshControl } from 'react-native';
 
@@ -5,10 +6,10 @@ import { troubleText } from '@/components/account/troubleText';
 import { EmptyState, HeadAction, Notice, Page, Rows, Text, Touch } from '@/components/ui';
 import type { CommunalItem } from '@/core/api';
 import { wallClockIn } from '@/core/calendar/zones';
-import { useServerData } from '@/hooks/useServerData';
 import { useWords } from '@/i18n';
 import { api } from '@/services/api';
-import type { Trouble } from '@/services/api/errors';
+import { type Trouble, troubleOf } from '@/services/api/errors';
+import { ALWAYS_FRESH } from '@/services/queries';
 import { useTimeZone } from '@/stores/settings';
 
 import { CastLine } from './CastLine';
@@ -41,7 +42,10 @@ function Unreachable({ trouble, retry }: { trouble: Trouble; retry: () => void }
 export function CommunityScreen() {
   const words = useWords();
   const { t } = words;
-  const { value, trouble, loading, refresh } = useServerData(api.communal);
+  const feed = useQuery({ queryKey: ['communal'], queryFn: () => api.communal(), ...ALWAYS_FRESH });
+  const { data: value, isFetching: loading } = feed;
+  const trouble = feed.error && troubleOf(feed.error);
+  const refresh = () => void feed.refetch();
   const items = value?.items ?? [];
 
   function content() {

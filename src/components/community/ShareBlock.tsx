@@ -1,12 +1,12 @@
+import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { troubleText } from '@/components/account/troubleText';
 import { Across, Button, Column, Hairline, Notice, Sheet, Text, TextAction } from '@/components/ui';
 import type { Reading } from '@/core/journal/records';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords } from '@/i18n';
-import type { Trouble } from '@/services/api/errors';
+import { type Trouble, troubleOf } from '@/services/api/errors';
 import { shareReading, unshareReading, useWaitingWithdrawals } from '@/stores/sharing';
 
 import { CastLine } from './CastLine';
@@ -20,7 +20,12 @@ function ShareTrouble({ trouble }: { trouble: Trouble }) {
 
 function SharePreview({ reading, onClose }: { reading: Reading; onClose: () => void }) {
   const { t } = useWords();
-  const { busy, trouble, run } = useServerTask();
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const { primaryHex, resultHex, question } = reading;
   return (
     <Sheet title={t('community.share.title')} onClose={onClose}>
@@ -47,7 +52,12 @@ function SharePreview({ reading, onClose }: { reading: Reading; onClose: () => v
 export function ShareBlock({ reading }: { reading: Reading }) {
   const { t } = useWords();
   const [previewing, setPreviewing] = useState(false);
-  const { busy, trouble, run } = useServerTask();
+  const {
+    isPending: busy,
+    error,
+    mutate: run,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const trouble = error && troubleOf(error);
   const waiting = useWaitingWithdrawals(({ readingIds }) => readingIds.includes(reading.id));
 
   return (

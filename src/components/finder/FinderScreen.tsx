@@ -16,7 +16,6 @@ import {
 import { findDates } from '@/core/almanac/verdicts';
 import { parseDate } from '@/core/calendar/dates';
 import { InputError } from '@/core/errors';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords, type Words } from '@/i18n';
 
 import { DateRow } from './DateRow';
@@ -40,8 +39,7 @@ function Finder({ addressed }: { addressed: Search }) {
   // A search with an unusable date waits here: in the address it would be a malformed link.
   const [draft, setDraft] = useState<Search | null>(null);
   const search = draft ?? addressed;
-  const listed = useNextFrame(search);
-  const { activityId, from, to, minVerdict } = listed;
+  const { activityId, from, to, minVerdict } = search;
   const found = useMemo(
     () => attempt(() => findDates({ activityId, from, to, minVerdict })),
     [activityId, from, to, minVerdict],
@@ -63,7 +61,7 @@ function Finder({ addressed }: { addressed: Search }) {
       {found instanceof InputError ? (
         <Notice problem text={problemWith(words, found)} />
       ) : found.length === 0 ? (
-        <NoDates search={listed} onChange={change} />
+        <NoDates search={search} onChange={change} />
       ) : (
         <Column aria-live="polite">
           <Section title={tally} />

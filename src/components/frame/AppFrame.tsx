@@ -3,17 +3,18 @@ import '@/stores/cast';
 import '@/stores/profile';
 import '@/stores/settings';
 
+import { useQuery } from '@tanstack/react-query';
 import * as SplashScreen from 'expo-splash-screen';
 import { type ReactNode, useEffect } from 'react';
 
-import { useBookFonts } from '@/hooks/useBookFonts';
-import { useLoaded } from '@/hooks/useLoaded';
+import { useAppFonts } from '@/hooks/useAppFonts';
 import { useWake } from '@/hooks/useWake';
 import { useWords } from '@/i18n';
+import { queryClient } from '@/services/queries';
 import { restoreStores } from '@/stores/persisted';
 import { refreshDevice } from '@/stores/settings';
 
-import { BookProvider } from './BookProvider';
+import { AppProviders } from './AppProviders';
 
 void SplashScreen.preventAutoHideAsync();
 
@@ -32,7 +33,7 @@ function startWhenIdle() {
 }
 
 function WithFonts({ children }: { children: ReactNode }) {
-  const ready = useBookFonts(useWords().script);
+  const ready = useAppFonts(useWords().script);
   useEffect(() => {
     if (ready) SplashScreen.hide();
   }, [ready]);
@@ -42,12 +43,12 @@ function WithFonts({ children }: { children: ReactNode }) {
 
 /** Holds the splash until the stored theme and language are known and their fonts are in. */
 export function AppFrame({ children }: { children: ReactNode }) {
-  const restored = useLoaded(restoreStores);
+  const restored = useQuery({ queryKey: ['stores'], queryFn: restoreStores }, queryClient);
   useWake(refreshDevice);
-  if (!restored.value && !restored.failed) return null;
+  if (restored.isPending) return null;
   return (
-    <BookProvider>
+    <AppProviders>
       <WithFonts>{children}</WithFonts>
-    </BookProvider>
+    </AppProviders>
   );
 }

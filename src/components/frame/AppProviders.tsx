@@ -1,3 +1,4 @@
+import { QueryClientProvider } from '@tanstack/react-query';
 import { ThemeProvider as NavigationThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { type ReactNode, useEffect, useMemo } from 'react';
@@ -5,10 +6,10 @@ import { useColorScheme, useWindowDimensions } from 'react-native';
 import { ThemeProvider as PaperThemeProvider, useTheme as usePaperTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useTextScale } from '@/hooks/useTextScale';
 import { WordsContext, wordsIn } from '@/i18n';
-import { dressSurface } from '@/services/surface';
+import { queryClient } from '@/services/queries';
+import { applySystemTheme } from '@/services/systemUi';
 import { useProfile } from '@/stores/profile';
 import { useLanguage, useSettings } from '@/stores/settings';
 import { PALETTES, type Theme } from '@/theme';
@@ -17,12 +18,11 @@ import { layoutFor } from '@/theme/layout';
 import { navigationTheme, paperTheme } from '@/theme/libraryThemes';
 
 /** Gives every page, and every library that draws, the book's colours and measures. */
-export function BookProvider({ children }: { children: ReactNode }) {
+export function AppProviders({ children }: { children: ReactNode }) {
   const system = useColorScheme() === 'dark' ? 'dark' : 'light';
-  // A change redraws every page, so the sheet or switch that made it answers first.
-  const choice = useNextFrame(useSettings((settings) => settings.theme));
-  const skin = useNextFrame(useProfile((profile) => (profile.patron ? profile.skin : 'default')));
-  const language = useNextFrame(useLanguage());
+  const choice = useSettings((settings) => settings.theme);
+  const skin = useProfile((profile) => (profile.patron ? profile.skin : 'default'));
+  const language = useLanguage();
   const scheme = skin === 'matrix' ? 'dark' : choice === 'system' ? system : choice;
   const followsSystem = choice === 'system' && skin === 'default';
 
@@ -40,7 +40,7 @@ export function BookProvider({ children }: { children: ReactNode }) {
 
   const { paper, ink } = themes.book.colors;
   useEffect(() => {
-    dressSurface({ paper, ink, scheme, followsSystem, language });
+    applySystemTheme({ paper, ink, scheme, followsSystem, language });
   }, [paper, ink, scheme, followsSystem, language]);
 
   return (
@@ -49,7 +49,9 @@ export function BookProvider({ children }: { children: ReactNode }) {
         <PaperThemeProvider theme={themes.paper}>
           <NavigationThemeProvider value={themes.navigation}>
             <StatusBar style={scheme === 'dark' ? 'light' : 'dark'} />
-            <WordsContext value={wordsIn(language)}>{children}</WordsContext>
+            <WordsContext value={wordsIn(language)}>
+              <QueryClientProvider client={queryClient}>{children}</QueryClientProvider>
+            </WordsContext>
           </NavigationThemeProvider>
         </PaperThemeProvider>
       </LayoutContext>

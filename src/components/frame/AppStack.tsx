@@ -1,4 +1,4 @@
 import { Stack } from 'expo-router';
 
 /** Pages draw their own running heads. */
-export const PageStack = () => <Stack screenOptions={{ headerShown: false }} />;
+export const AppStack = () => <Stack screenOptions={{ headerShown: false }} />;

@@ -4,7 +4,7 @@ import { AboveTabBar } from '@/components/ui/useInTabs';
 
 import { TabBar, TABS } from './TabBar';
 
-export function BookTabs() {
+export function AppTabs() {
   return (
     <AboveTabBar value>
       <Tabs screenOptions={{ headerShown: false }} tabBar={(props) => <TabBar {...props} />}>

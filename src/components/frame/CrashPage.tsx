@@ -4,15 +4,19 @@ import { useEffect } from 'react';
 
 import { EmptyState, Page } from '@/components/ui';
 import { wordsIn } from '@/i18n';
+import { logFault } from '@/services/faults';
 import { useLanguage } from '@/stores/settings';
 
-import { BookProvider } from './BookProvider';
+import { AppProviders } from './AppProviders';
 
-export function CrashPage({ retry }: ErrorBoundaryProps) {
+export function CrashPage({ error, retry }: ErrorBoundaryProps) {
   const { t } = wordsIn(useLanguage());
-  useEffect(() => SplashScreen.hide(), []);
+  useEffect(() => {
+    logFault('drawing a page', error);
+    SplashScreen.hide();
+  }, [error]);
   return (
-    <BookProvider>
+    <AppProviders>
       <Page title={t('common.appName')}>
         <EmptyState
           mark="困"
@@ -21,6 +25,6 @@ export function CrashPage({ retry }: ErrorBoundaryProps) {
           action={{ label: t('common.retry'), onPress: retry }}
         />
       </Page>
-    </BookProvider>
+    </AppProviders>
   );
 }

@@ -14,12 +14,7 @@ export const TABS = [
   { route: 'settings', name: 'settings' },
 ] as const;
 
-export interface TabBarProps {
-  state: Pick<BottomTabBarProps['state'], 'routes' | 'index'>;
-  navigation: BottomTabBarProps['navigation'];
-}
-
-interface TabProps extends Pick<TabBarProps, 'navigation'> {
+interface TabProps extends Pick<BottomTabBarProps, 'navigation'> {
   tab: (typeof TABS)[number];
   routeKey: string | undefined;
   active: boolean;
@@ -40,6 +35,7 @@ function Tab({ tab: { route, name }, routeKey, active, navigation }: TabProps) {
       role="tab"
       aria-selected={active}
       aria-label={t(`common.tabs.${name}`)}
+      repeatable
       onPress={open}
       style={styles.tab}
     >
@@ -55,7 +51,7 @@ function Tab({ tab: { route, name }, routeKey, active, navigation }: TabProps) {
   );
 }
 
-export function TabBar({ state: { routes, index }, navigation }: TabBarProps) {
+export function TabBar({ state: { routes, index }, navigation }: BottomTabBarProps) {
   const { colors } = useTheme();
   const { column } = useLayout();
   const { bottom } = useSafeAreaInsets();

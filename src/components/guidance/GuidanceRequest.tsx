@@ -1,3 +1,4 @@
+import { useMutation, useQuery } from '@tanstack/react-query';
 import { useRef, useState } from 'react';
 import type { ScrollView } from 'react-native';
 
@@ -6,12 +7,11 @@ import { Button, Column, Page, Pending, Row, Section, Text } from '@/components/
 import { refillDateAfter, type Well } from '@/core/api';
 import type { Reading } from '@/core/journal/records';
 import type { Topic } from '@/core/plate/topics';
-import { useServerData } from '@/hooks/useServerData';
-import { useServerTask } from '@/hooks/useServerTask';
 import { useWords } from '@/i18n';
 import { api } from '@/services/api';
-import type { Trouble } from '@/services/api/errors';
-import { announce } from '@/services/surface';
+import { troubleOf } from '@/services/api/errors';
+import { ALWAYS_FRESH } from '@/services/queries';
+import { announce } from '@/services/systemUi';
 import { requestGuidance, type Setback, useSetbacks } from '@/stores/guidance';
 import { editReading } from '@/stores/journal';
 
@@ -20,8 +20,14 @@ import { SetbackNotice } from './SetbackNotice';
 import { WellLevel } from './WellLevel';
 
 /** What the well's state says of a request not yet made. */
-function foreseen({ value, trouble }: { value?: Well; trouble?: Trouble }): Setback | undefined {
-  if (trouble) return { trouble };
+function foreseen({
+  data: value,
+  error,
+}: {
+  data?: Well;
+  error: Error | null;
+}): Setback | undefined {
+  if (error) return { trouble: troubleOf(error) };
   if (value && value.used >= value.capacity) {
     return { refillDate: refillDateAfter(new Date(`${value.month}-01`)) };
   }
@@ -35,36 +41,40 @@ interface GuidanceRequestProps {
 
 export function GuidanceRequest({ reading, save, setTopic }: GuidanceRequestProps) {
   const { t, term, language } = useWords();
-  const well = useServerData(api.well);
-  const task = useServerTask();
+  const well = useQuery({ queryKey: ['well'], queryFn: () => api.well(), ...ALWAYS_FRESH });
+  const task = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
   const lastSetback = useSetbacks((setbacks) => setbacks[reading.id]);
   const scroller = useRef<ScrollView>(null);
   const [asked, setAsked] = useState(false);
   const [choosing, setChoosing] = useState<'toAsk' | 'toChange' | null>(null);
 
   const pending = reading.guidanceState === 'pending';
-  const setback = task.trouble ? { trouble: task.trouble } : asked ? lastSetback : foreseen(well);
+  const setback = task.error
+    ? { trouble: troubleOf(task.error) }
+    : asked
+      ? lastSetback
+      : foreseen(well);
 
   const ask = (chosen?: Topic) =>
-    task.run(async () => {
+    task.mutate(async () => {
       scroller.current?.scrollTo({ y: 0 });
       await save();
       if (chosen) await editReading(reading.id, { topic: chosen });
       setAsked(true);
       if (await requestGuidance(reading.id, language)) announce(t('guidance.received'));
-      else well.refresh();
+      else void well.refetch();
     });
 
   function choose(topic: Topic) {
     setChoosing(null);
     if (choosing === 'toAsk') void ask(topic);
-    else void task.run(() => setTopic(topic));
+    else task.mutate(() => setTopic(topic));
   }
 
   const footer = (
     <Button
       label={t(pending ? 'guidance.pending' : 'guidance.ask')}
-      disabled={pending || task.busy}
+      disabled={pending || task.isPending}
       onPress={() => (reading.topic ? ask() : setChoosing('toAsk'))}
     />
   );
@@ -79,13 +89,9 @@ export function GuidanceRequest({ reading, save, setTopic }: GuidanceRequestProp
         onPress={() => setChoosing('toChange')}
       />
       <Column gap={4}>
-        {!well.trouble && (
+        {!well.isError && (
           <Section title={t('guidance.well.title')}>
-            {well.value ? (
-              <WellLevel well={well.value} />
-            ) : (
-              <Pending of={{ value: undefined, failed: false, retry: well.refresh }} />
-            )}
+            {well.data ? <WellLevel well={well.data} /> : <Pending />}
           </Section>
         )}
         {(['made', 'sent'] as const).map((part) => (

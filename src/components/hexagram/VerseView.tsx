@@ -1,11 +1,11 @@
-import { useCallback, useMemo } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Across, Column, Notice, Pending, Text, VerticalVerse } from '@/components/ui';
 import { loadVerse, type Verse } from '@/content/verses';
 import { paintVerse } from '@/core/ink';
-import { useLoaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
@@ -65,8 +65,11 @@ function LoadedVerse({ verse }: { verse: Verse }) {
 /** A verse of the Jiaoshi Yilin with its picture, loaded when it is first shown. */
 export function VerseView({ from, to }: { from: number; to: number }) {
   const { language } = useWords();
-  const verse = useLoaded(useCallback(() => loadVerse(from, to, language), [from, to, language]));
-  return verse.value ? <LoadedVerse verse={verse.value} /> : <Pending of={verse} />;
+  const verse = useQuery({
+    queryKey: ['verse', from, to, language],
+    queryFn: () => loadVerse(from, to, language),
+  });
+  return verse.data ? <LoadedVerse verse={verse.data} /> : <Pending of={verse} />;
 }
 
 const styles = StyleSheet.create({ lines: { flexShrink: 1, maxWidth: '100%' } });

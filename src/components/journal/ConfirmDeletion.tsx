@@ -1,6 +1,9 @@
+import { useMutation } from '@tanstack/react-query';
+
 import { Confirm } from '@/components/ui';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
+
+import { problemText } from './problemText';
 
 interface ConfirmDeletionProps {
   of: 'entry' | 'reflection' | 'changes';
@@ -10,8 +13,11 @@ interface ConfirmDeletionProps {
 
 export function ConfirmDeletion({ of, onDelete, onClose }: ConfirmDeletionProps) {
   const { t } = useWords();
-  const { run, problem } = useTask('journal.deleteFailed');
-  const onPress = () => run(() => onDelete().then(onClose));
+  const { error, mutate: run } = useMutation({
+    mutationFn: (task: () => Promise<unknown>) => task(),
+  });
+  const problem = problemText(useWords(), error, 'journal.deleteFailed');
+  const onPress = (close: () => void) => run(() => onDelete().then(close));
   return (
     <Confirm
       title={t(`journal.confirm.${of}.title`)}

@@ -1,12 +1,13 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { Button, Column, Notice, Sheet, Text, TextAction } from '@/components/ui';
 import { isReading, isReflection } from '@/core/journal/versions';
-import { useTask } from '@/hooks/useTask';
 import { useWords, type Words } from '@/i18n';
 import { restoreRecords } from '@/stores/journal';
 import type { ImportReport } from '@/stores/journalFile';
 
+import { problemText } from './problemText';
 import type { Import } from './useImport';
 
 /** "2 entries and 1 reflection", or nothing. */
@@ -19,7 +20,10 @@ const tally = ({ t, list }: Words, readings: number, reflections: number) =>
 function Report({ report, onClose }: { report: ImportReport; onClose: () => void }) {
   const words = useWords();
   const { t } = words;
-  const restoring = useTask('journal.file.importFailed');
+  const { error, mutate: run } = useMutation({
+    mutationFn: (task: () => Promise<unknown>) => task(),
+  });
+  const problem = problemText(useWords(), error, 'journal.file.importFailed');
   const [restored, setRestored] = useState(false);
   const { restorable, removed, skipped } = report;
   const brought = tally(words, report.readings, report.reflections);
@@ -28,8 +32,7 @@ function Report({ report, onClose }: { report: ImportReport; onClose: () => void
     restorable.filter(isReading).length,
     restorable.filter(isReflection).length,
   );
-  const restore = () =>
-    restoring.run(() => restoreRecords(restorable).then(() => setRestored(true)));
+  const restore = () => run(() => restoreRecords(restorable).then(() => setRestored(true)));
 
   return (
     <>
@@ -42,7 +45,7 @@ function Report({ report, onClose }: { report: ImportReport; onClose: () => void
           {t(restored ? 'journal.file.restored' : 'journal.file.deletedSince', { what: deleted })}
         </Text>
       )}
-      {restoring.problem && <Notice problem text={restoring.problem} />}
+      {problem && <Notice problem text={problem} />}
       {deleted && !restored ? (
         <Column gap={8}>
           <Button label={t('journal.file.restore')} onPress={restore} />

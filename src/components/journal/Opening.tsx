@@ -5,8 +5,7 @@ import { type JournalState, openJournal } from '@/stores/journal';
 /** Stands in for the journal until it is open. */
 export function Opening({ status }: Pick<JournalState, 'status'>) {
   const { t } = useWords();
-  if (status !== 'failed')
-    return <Pending of={{ value: undefined, failed: false, retry: openJournal }} />;
+  if (status !== 'failed') return <Pending />;
   return (
     <Notice
       problem

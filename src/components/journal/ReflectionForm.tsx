@@ -1,12 +1,14 @@
+import { useMutation } from '@tanstack/react-query';
 import type { ComponentProps, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Button, Column, Field } from '@/components/ui';
 import { MAX_REFLECTION } from '@/core/journal/limits';
 import { reflectionTextSchema } from '@/core/journal/records';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
+
+import { problemText } from './problemText';
 
 interface ReflectionFormProps extends ComponentProps<typeof Field> {
   saveLabel: string;
@@ -17,7 +19,12 @@ interface ReflectionFormProps extends ComponentProps<typeof Field> {
 
 export function ReflectionForm({ saveLabel, onSave, children, ...field }: ReflectionFormProps) {
   const { t } = useWords();
-  const { run, busy, problem } = useTask('journal.saveFailed');
+  const {
+    error,
+    mutate: run,
+    isPending: busy,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const problem = problemText(useWords(), error, 'journal.saveFailed');
   const save = () => run(() => onSave().then(() => announce(t('journal.reflection.saved'))));
   return (
     <Column gap={12}>

@@ -1,11 +1,19 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 
-import { useTask } from '@/hooks/useTask';
+import { useWords } from '@/i18n';
 import { chooseFile } from '@/services/journal/transfer';
 import { importJournal, type ImportReport } from '@/stores/journalFile';
 
+import { problemText } from './problemText';
+
 export function useImport() {
-  const { run, problem, dismiss } = useTask('journal.file.importFailed');
+  const {
+    error,
+    mutate: run,
+    reset: dismiss,
+  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
+  const problem = problemText(useWords(), error, 'journal.file.importFailed');
   const [reading, setReading] = useState(false);
   const [report, setReport] = useState<ImportReport | null>(null);
 

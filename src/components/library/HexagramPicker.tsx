@@ -16,16 +16,18 @@ interface HexagramPickerProps {
 export function HexagramPicker({ title, value, onChoose, onClose }: HexagramPickerProps) {
   return (
     <Sheet title={title} onClose={onClose}>
-      <View role="radiogroup" aria-label={title}>
-        <HexagramGrid
-          numbers={HEXAGRAM_NUMBERS}
-          chosen={value}
-          onChoose={(number) => {
-            onClose();
-            onChoose(number);
-          }}
-        />
-      </View>
+      {(close) => (
+        <View role="radiogroup" aria-label={title}>
+          <HexagramGrid
+            numbers={HEXAGRAM_NUMBERS}
+            chosen={value}
+            onChoose={(number) => {
+              close();
+              onChoose(number);
+            }}
+          />
+        </View>
+      )}
     </Sheet>
   );
 }

@@ -1,18 +1,18 @@
+import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { useCallback, useState } from 'react';
+import { useState } from 'react';
 
 import { Column, Later, Page, Section, TextAction } from '@/components/ui';
 import type { Language } from '@/content/language';
 import type { HexagramHit, Place } from '@/content/search';
 import { HEXAGRAM_NUMBERS } from '@/core/hexagrams';
 import { capitalised } from '@/core/text';
-import { useLoaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 
 import { HexagramGrid } from './HexagramGrid';
 import { lineTitle, numberedName, trigramName } from './names';
 import { SearchField } from './SearchField';
-import { HitRow, loadSearch, SearchResults } from './SearchResults';
+import { HitRow, loadSearch, SearchResults, WHILE_TYPING } from './SearchResults';
 import { SmallFigure } from './SmallFigure';
 
 const UPPER_CANON = HEXAGRAM_NUMBERS.slice(0, 30);
@@ -43,7 +43,11 @@ const search = async (query: string, language: Language) =>
 
 function HexagramResults({ query }: { query: string }) {
   const { t, language } = useWords();
-  const found = useLoaded(useCallback(() => search(query, language), [query, language]));
+  const found = useQuery({
+    queryKey: ['hexagramSearch', query, language],
+    queryFn: () => search(query, language),
+    ...WHILE_TYPING,
+  });
   return (
     <SearchResults found={found} countKey="library.found" advice={t('library.nothingHint')}>
       {(hit) => <HexagramRow key={hit.number} hit={hit} />}

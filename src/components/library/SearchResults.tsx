@@ -1,3 +1,4 @@
+import { keepPreviousData, type UseQueryResult } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
 
@@ -12,7 +13,6 @@ import {
   Touch,
 } from '@/components/ui';
 import type { Excerpt } from '@/content/search';
-import type { Loaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 
 const PAGE = 20;
@@ -20,8 +20,11 @@ const PAGE = 20;
 /** Search and its table of character forms stay out of the app's first download. */
 export const loadSearch = () => import('@/content/search');
 
+/** The last answer stays up until the next arrives, so the list does not blink at each key. */
+export const WHILE_TYPING = { placeholderData: keepPreviousData, gcTime: 0 };
+
 interface SearchResultsProps<Hit> {
-  found: Loaded<Hit[]>;
+  found: UseQueryResult<Hit[]>;
   countKey: 'library.found' | 'library.verses.found';
   /** What to try when nothing is found. */
   advice: string;
@@ -30,12 +33,11 @@ interface SearchResultsProps<Hit> {
 
 export function SearchResults<Hit>({ found, countKey, advice, children }: SearchResultsProps<Hit>) {
   const { t } = useWords();
-  const [shown, setShown] = useState({ hits: found.value, count: PAGE });
-  // The last answer stays up until the next arrives, so the list does not blink at each key.
-  if (found.value && found.value !== shown.hits) setShown({ hits: found.value, count: PAGE });
-  const { hits, count } = shown;
+  const hits = found.data;
+  const [shown, setShown] = useState({ hits, count: PAGE });
+  const count = shown.hits === hits ? shown.count : PAGE;
 
-  if (!hits || found.failed) return <Pending of={found} />;
+  if (!hits) return <Pending of={found} />;
   if (hits.length === 0) return <EmptyState mark="尋" title={t('library.nothing')} text={advice} />;
   return (
     <Column>

@@ -1,20 +1,30 @@
-import { useRef } from 'react';
-import type { View } from 'react-native';
-
 import { Stanza } from '@/components/hexagram/VerseView';
-import { Button, Column, Notice, Page, Section, Text, TextAction } from '@/components/ui';
+import { useSharePicture } from '@/components/share';
+import {
+  Button,
+  Column,
+  Notice,
+  Page,
+  Section,
+  Text,
+  TextAction,
+  VerticalVerse,
+} from '@/components/ui';
 import type { LiteraryName } from '@/content/names';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
-import { shareImage } from '@/services/shareImage';
 
-import { NameCard } from './NameCard';
 import { NamePlate, PoemCredit } from './NamePlate';
 
 export function GivenName({ name, onAgain }: { name: LiteraryName; onAgain: () => void }) {
   const { t, script } = useWords();
-  const card = useRef<View>(null);
-  const share = useTask('naming.shareFailed');
+  const picture = useSharePicture();
+  const content = (
+    <>
+      <NamePlate name={name} />
+      <VerticalVerse phrases={name.poem.zh} ringed={name.characters[script]} />
+      <PoemCredit poem={name.poem} />
+    </>
+  );
   return (
     <Page back="/settings" title={t('naming.title')}>
       <NamePlate name={name} />
@@ -26,14 +36,15 @@ export function GivenName({ name, onAgain }: { name: LiteraryName; onAgain: () =
         </Text>
       </Section>
       <Column gap={8}>
-        {share.problem && <Notice problem text={share.problem} />}
+        {picture.isError && <Notice problem text={t('naming.shareFailed')} />}
         <Button
           label={t('naming.share')}
-          onPress={() => share.run(() => shareImage(card, name.pinyin))}
+          disabled={picture.isPending}
+          onPress={() => picture.mutate({ title: name.pinyin, content })}
         />
         <TextAction label={t('naming.again')} onPress={onAgain} />
       </Column>
-      <NameCard ref={card} name={name} />
+      {picture.card}
     </Page>
   );
 }

@@ -1,12 +1,12 @@
-import { useCallback, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
 
 import { Page, Pending } from '@/components/ui';
 import { type LiteraryName, loadNames } from '@/content/names';
 import { nameFor, type NamingAnswer } from '@/core/naming';
-import { useLoaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 import { lightTap } from '@/services/haptics';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 import { useProfile } from '@/stores/profile';
 
 import { GivenName } from './GivenName';
@@ -32,8 +32,8 @@ function Naming({ names }: { names: LiteraryName[] }) {
 
 export function NamingScreen() {
   const { t, language } = useWords();
-  const names = useLoaded(useCallback(() => loadNames(language), [language]));
-  if (names.value) return <Naming names={names.value} />;
+  const names = useQuery({ queryKey: ['names', language], queryFn: () => loadNames(language) });
+  if (names.data) return <Naming names={names.data} />;
   return (
     <Page back="/settings" title={t('naming.title')}>
       <Pending of={names} />

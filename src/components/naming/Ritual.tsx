@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { Column, Page, Row, Rows, Section, Text, TextAction } from '@/components/ui';
 import { NAMING_QUESTIONS, type NamingAnswer } from '@/core/naming';
 import { useWords } from '@/i18n';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 
 const EMBLEMS: Record<NamingAnswer, string> = {
   mountain: '山',

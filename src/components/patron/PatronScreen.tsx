@@ -1,12 +1,12 @@
-import { useMemo, useState } from 'react';
+import { useMutation } from '@tanstack/react-query';
+import { useMemo } from 'react';
 import { View } from 'react-native';
 
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Button, Column, Notice, Page, Text, TextAction } from '@/components/ui';
 import { paintHexagram } from '@/core/ink';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 import { claimPatronage, useProfile } from '@/stores/profile';
 import { PALETTES, type Theme } from '@/theme';
 import { ThemeContext } from '@/theme/context';
@@ -31,20 +31,16 @@ function SkinPreview() {
 
 function Offer() {
   const { t } = useWords();
-  const [noneFound, setNoneFound] = useState(false);
-  const claiming = useTask('patron.failed');
-  const claim = (way: 'purchase' | 'restore') =>
-    claiming.run(async () => {
-      setNoneFound(false);
-      if (await claimPatronage(way)) announce(t('patron.thanks'));
-      else setNoneFound(true);
-    });
+  const claiming = useMutation({
+    mutationFn: claimPatronage,
+    onSuccess: (claimed) => claimed && announce(t('patron.thanks')),
+  });
   return (
     <Column gap={8}>
-      {claiming.problem && <Notice problem text={claiming.problem} />}
-      <Button label={t('patron.become')} onPress={() => claim('purchase')} />
-      <TextAction label={t('patron.restore')} onPress={() => claim('restore')} />
-      {noneFound && <Notice text={t('patron.nothingToRestore')} />}
+      {claiming.isError && <Notice problem text={t('patron.failed')} />}
+      <Button label={t('patron.become')} onPress={() => claiming.mutate('purchase')} />
+      <TextAction label={t('patron.restore')} onPress={() => claiming.mutate('restore')} />
+      {claiming.data === false && <Notice text={t('patron.nothingToRestore')} />}
     </Column>
   );
 }

@@ -1,10 +1,11 @@
-import { useLoaded } from '@/hooks/useLoaded';
+import { useQuery } from '@tanstack/react-query';
+
 import { useTheme } from '@/theme';
 
 const loadGlyphs = () => import('./FallingGlyphs');
 
 function LoadedBackdrop() {
-  const glyphs = useLoaded(loadGlyphs).value;
+  const glyphs = useQuery({ queryKey: ['skin'], queryFn: loadGlyphs }).data;
   return glyphs ? <glyphs.FallingGlyphs /> : null;
 }
 

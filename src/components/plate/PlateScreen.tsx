@@ -1,5 +1,4 @@
-import { setStringAsync } from 'expo-clipboard';
-import { useState } from 'react';
+import { useMutation } from '@tanstack/react-query';
 
 import { addressOf } from '@/components/reading/AddressedReading';
 import { castMoment } from '@/components/reading/castMoment';
@@ -18,8 +17,8 @@ import {
 } from '@/components/ui';
 import { openCast } from '@/core/journal/cast';
 import type { Reading } from '@/core/journal/records';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
+import { shareText } from '@/services/share';
 
 import { BranchCircle } from './BranchCircle';
 import { ElementStrengths } from './ElementStrengths';
@@ -81,13 +80,11 @@ function PlateBody({ reading }: { reading: Reading }) {
 export function PlateScreen({ reading }: { reading: Reading }) {
   const words = useWords();
   const { t } = words;
-  const [copied, setCopied] = useState<Reading | null>(null);
-  const copying = useTask('plate.copyFailed');
-  const copy = () =>
-    copying.run(async () => {
-      if (!(await setStringAsync(plateAsText(words, reading)))) throw new Error('Copy was refused');
-      setCopied(reading);
-    });
+  const copying = useMutation({
+    mutationFn: (shown: Reading) => shareText(plateAsText(words, shown)),
+  });
+  const copied = copying.data === 'copied' ? copying.variables : null;
+  const copy = () => copying.mutate(reading);
 
   return (
     <Page
@@ -98,7 +95,7 @@ export function PlateScreen({ reading }: { reading: Reading }) {
         <HeadAction label={t(copied === reading ? 'plate.copied' : 'plate.copy')} onPress={copy} />
       }
     >
-      {copying.problem && <Notice problem text={copying.problem} />}
+      {copying.isError && <Notice problem text={t('plate.copyFailed')} />}
       <PlateBody reading={reading} />
     </Page>
   );

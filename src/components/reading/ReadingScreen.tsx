@@ -1,19 +1,22 @@
+import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 
 import { HeadAction, Notice, Page } from '@/components/ui';
 import type { Reading } from '@/core/journal/records';
 import { useReading } from '@/hooks/useReading';
-import { useTask } from '@/hooks/useTask';
 import { useWords } from '@/i18n';
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 
 import { ReadingBody } from './ReadingBody';
 
 export function ReadingScreen({ reading }: { reading: Reading }) {
   const { t } = useWords();
   const { saved, save } = useReading(reading.id);
-  const saving = useTask('reading.saveFailed');
-  const keep = () => saving.run(() => save().then(() => announce(t('reading.savedSpoken'))));
+  const saving = useMutation({
+    mutationFn: save,
+    onSuccess: () => announce(t('reading.savedSpoken')),
+  });
+  const keep = () => saving.mutate();
   const action = saved ? (
     <HeadAction
       label={t('reading.saved')}
@@ -27,7 +30,7 @@ export function ReadingScreen({ reading }: { reading: Reading }) {
       back
       title={t('reading.title')}
       right={action}
-      footer={saving.problem && <Notice problem text={saving.problem} />}
+      footer={saving.isError && <Notice problem text={t('reading.saveFailed')} />}
     >
       <ReadingBody reading={reading} />
     </Page>

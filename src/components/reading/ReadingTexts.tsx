@@ -1,12 +1,9 @@
-import { useCallback } from 'react';
-
 import { Column, glossary, Passage, Pending, Section, Text } from '@/components/ui';
-import { loadStudy } from '@/content/library';
 import type { Passage as PassageText } from '@/content/zhouyi';
 import { movingPositions } from '@/core/hexagrams';
 import type { Reading } from '@/core/journal/records';
 import { ALL_LINES, JUDGMENT, type PassageRef, passagesToRead } from '@/core/leadingText';
-import { useLoaded } from '@/hooks/useLoaded';
+import { useStudy } from '@/hooks/useStudy';
 import { useWords, type Words } from '@/i18n';
 
 function passageAt({ hexagram }: Words, ref: PassageRef): PassageText {
@@ -38,10 +35,9 @@ function Labelled({
 }
 
 function Synthesis({ of: { hexagram, line } }: { of: PassageRef }) {
-  const { language } = useWords();
-  const study = useLoaded(useCallback(() => loadStudy(hexagram, language), [hexagram, language]));
-  if (!study.value) return <Pending of={study} />;
-  const { judgment, lines } = study.value.commentary;
+  const study = useStudy(hexagram);
+  if (!study.data) return <Pending of={study} />;
+  const { judgment, lines } = study.data.commentary;
   return (
     <Text preset="small" tone="softInk">
       {lines[line - 1] ?? judgment}

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { type ComponentType, useCallback } from 'react';
+import { type ComponentType } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
@@ -14,10 +14,9 @@ import {
   Text,
   useTypeScale,
 } from '@/components/ui';
-import { loadStudy, type Study } from '@/content/library';
+import { type Study } from '@/content/library';
 import { stillLinesOf } from '@/core/hexagrams';
-import { useLoaded } from '@/hooks/useLoaded';
-import { useNextFrame } from '@/hooks/useNextFrame';
+import { useStudy } from '@/hooks/useStudy';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
@@ -93,16 +92,15 @@ interface HexagramProps {
   tab: StudyTab;
 }
 
-function TabPanel({ number, tab: chosen }: HexagramProps) {
-  const { t, language } = useWords();
-  const study = useLoaded(useCallback(() => loadStudy(number, language), [number, language]));
-  const tab = useNextFrame(chosen);
+function TabPanel({ number, tab }: HexagramProps) {
+  const { t } = useWords();
+  const study = useStudy(number);
 
   const panel = () => {
     if (tab === 'text') return <TextTab number={number} />;
     if (tab === 'lines') return <LinesTab number={number} />;
     const Panel = STUDY_PANELS[tab];
-    return study.value ? <Panel number={number} study={study.value} /> : <Pending of={study} />;
+    return study.data ? <Panel number={number} study={study.data} /> : <Pending of={study} />;
   };
   return (
     <Column role="tabpanel" aria-label={t(`library.tabs.${tab}`)} gap={20} style={styles.panel}>

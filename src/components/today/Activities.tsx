@@ -5,7 +5,6 @@ import { VerdictSheet } from '@/components/almanac/VerdictSheet';
 import { Across, Column, Hairline, Text, TextAction, Touch } from '@/components/ui';
 import { ACTIVITY_IDS, type ActivityId } from '@/core/almanac/activities';
 import { type Verdict, verdictOn } from '@/core/almanac/verdicts';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { type Tone, useLayout } from '@/theme';
 
@@ -75,8 +74,7 @@ function ActivityList({ verdict, activities, paired, onOpen }: ListProps) {
 export const Activities = memo(function Activities({ day }: { day: number }) {
   const { t } = useWords();
   const { cramped } = useLayout();
-  const [wantsAll, setWantsAll] = useState(false);
-  const showAll = useNextFrame(wantsAll);
+  const [showAll, setShowAll] = useState(false);
   const [opened, setOpened] = useState<ActivityId | null>(null);
   return (
     <Column gap={4}>
@@ -103,8 +101,8 @@ export const Activities = memo(function Activities({ day }: { day: number }) {
         />
       )}
       <TextAction
-        label={t(wantsAll ? 'today.fewerActivities' : 'today.allActivities')}
-        onPress={() => setWantsAll(!wantsAll)}
+        label={t(showAll ? 'today.fewerActivities' : 'today.allActivities')}
+        onPress={() => setShowAll(!showAll)}
       />
       {opened && <VerdictSheet activityId={opened} day={day} onClose={() => setOpened(null)} />}
     </Column>

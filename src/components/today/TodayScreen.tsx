@@ -17,7 +17,6 @@ import {
 import { almanacOn } from '@/core/almanac/day';
 import { isCovered, isoDate } from '@/core/calendar/dates';
 import { useClock } from '@/hooks/useClock';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
@@ -37,8 +36,7 @@ interface DayLeafProps {
 }
 
 function DayLeaf({ chosenDay, clock }: DayLeafProps) {
-  const chosen = chosenDay ?? clock.day;
-  const day = useNextFrame(chosenDay) ?? clock.day;
+  const day = chosenDay ?? clock.day;
   const words = useWords();
   const { t, term } = words;
   const { column } = useLayout();
@@ -52,6 +50,7 @@ function DayLeaf({ chosenDay, clock }: DayLeafProps) {
 
   const turnTo = (other: number, icon: 'previous' | 'next') => (
     <IconButton
+      repeatable
       icon={icon}
       label={t(`today.${icon}Day`)}
       disabled={!isCovered(other)}
@@ -67,13 +66,13 @@ function DayLeaf({ chosenDay, clock }: DayLeafProps) {
     <>
       <Column>
         <Across align="center" style={styles.dates}>
-          {turnTo(chosen - 1, 'previous')}
+          {turnTo(day - 1, 'previous')}
           <Column fill>
             <Text preset={column < NARROW ? 'heading' : 'display'} heading={2} align="center">
               {words.date(day)}
             </Text>
           </Column>
-          {turnTo(chosen + 1, 'next')}
+          {turnTo(day + 1, 'next')}
         </Across>
         <Explained
           style={styles.dateline}

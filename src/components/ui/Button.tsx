@@ -5,13 +5,15 @@ import { CLEAR, ROW_HEIGHT, type Tone, useTheme } from '@/theme';
 
 import { Icon, type IconName } from './Icon';
 import { Across } from './Stack';
+import { unlessStray } from './strayTaps';
 import { Text } from './Text';
-import { Touch } from './Touch';
+import { Touch, type TouchProps } from './Touch';
 
 export interface ActionProps {
   label: string;
   onPress: () => void;
   disabled?: boolean;
+  repeatable?: TouchProps['repeatable'];
 }
 
 /** A page has one `primary`. Built on Paper's ripple, since its Button cuts off a second line. */
@@ -19,6 +21,7 @@ export function Button({
   label,
   onPress,
   disabled,
+  repeatable,
   kind = 'primary',
 }: ActionProps & { kind?: 'primary' | 'outline' | 'danger' }) {
   const { colors } = useTheme();
@@ -30,7 +33,7 @@ export function Button({
       borderless
       disabled={disabled}
       aria-disabled={disabled}
-      onPress={onPress}
+      onPress={unlessStray(onPress, repeatable)}
       rippleColor={`${colors[filled ? 'paper' : 'ink']}33`}
       style={[
         styles.button,
@@ -56,21 +59,19 @@ interface TextActionProps extends ActionProps {
 
 export function TextAction({
   label,
-  onPress,
-  disabled,
   tone = 'cinnabar',
   leads,
   align = 'center',
+  ...touch
 }: TextActionProps) {
   return (
     <Touch
       role={leads ? 'link' : 'button'}
-      onPress={onPress}
-      disabled={disabled}
+      {...touch}
       style={[styles.action, { alignSelf: align }]}
     >
       <Across align="center" justify="center" gap={2}>
-        <Text preset="small" tone={disabled ? 'softInk' : tone} style={styles.actionLabel}>
+        <Text preset="small" tone={touch.disabled ? 'softInk' : tone} style={styles.actionLabel}>
           {label}
         </Text>
         {leads && <Icon name="next" tone={tone} size={14} />}
@@ -79,10 +80,10 @@ export function TextAction({
   );
 }
 
-export function IconButton({ icon, label, onPress, disabled }: ActionProps & { icon: IconName }) {
+export function IconButton({ icon, label, ...touch }: ActionProps & { icon: IconName }) {
   return (
-    <Touch aria-label={label} onPress={onPress} disabled={disabled} style={styles.icon}>
-      <Icon name={icon} tone={disabled ? 'hairline' : 'softInk'} />
+    <Touch aria-label={label} {...touch} style={styles.icon}>
+      <Icon name={icon} tone={touch.disabled ? 'hairline' : 'softInk'} />
     </Touch>
   );
 }

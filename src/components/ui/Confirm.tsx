@@ -8,24 +8,31 @@ import { Text } from './Text';
 
 interface ConfirmProps extends Omit<SheetProps, 'children'> {
   text: string;
-  actions: (ActionProps & { kind?: 'primary' | 'outline' | 'danger' })[];
+  actions: (Omit<ActionProps, 'onPress'> & {
+    kind?: 'primary' | 'outline' | 'danger';
+    onPress: (close: () => void) => void;
+  })[];
   /** Why the last attempt failed. */
   problem?: string | null;
 }
 
-/** A question before something that cannot be undone. The caller closes it once an action is done. */
+/** A question before something that cannot be undone. An action closes it when it is done. */
 export function Confirm({ title, text, actions, problem, onClose }: ConfirmProps) {
   const { t } = useWords();
   return (
     <Sheet title={title} onClose={onClose}>
-      <Text>{text}</Text>
-      {!!problem && <Notice problem text={problem} />}
-      <Column gap={8}>
-        {actions.map((action) => (
-          <Button key={action.label} {...action} />
-        ))}
-        <TextAction tone="softInk" label={t('common.cancel')} onPress={onClose} />
-      </Column>
+      {(close) => (
+        <>
+          <Text>{text}</Text>
+          {!!problem && <Notice problem text={problem} />}
+          <Column gap={8}>
+            {actions.map((action) => (
+              <Button key={action.label} {...action} onPress={() => action.onPress(close)} />
+            ))}
+            <TextAction tone="softInk" label={t('common.cancel')} onPress={close} />
+          </Column>
+        </>
+      )}
     </Sheet>
   );
 }

@@ -37,32 +37,43 @@ export function Definition({ of }: { of: TermRef }) {
   );
 }
 
-interface ExplainedProps extends Omit<TouchProps, 'onPress' | 'children'> {
+interface DefinitionsProps {
   terms: TermRef[];
   /** Without a title, the first term heads the sheet. */
   title?: string;
   lead?: ReactNode;
-  children: ReactNode;
 }
 
-/** Makes its children explain their terms of art when tapped. */
-export function Explained({ terms, title, lead, children, ...touch }: ExplainedProps) {
+export function DefinitionSheet({
+  terms,
+  title,
+  lead,
+  onClose,
+}: DefinitionsProps & { onClose: () => void }) {
   const words = useWords();
-  const [open, setOpen] = useState(false);
   const head = title === undefined ? terms[0] : undefined;
   return (
+    <Sheet title={head ? termTitle(words, head) : (title ?? '')} onClose={onClose}>
+      {head && <Text>{words.term(...head).meaning}</Text>}
+      {lead}
+      {terms.slice(head ? 1 : 0).map((ref) => (
+        <Definition key={ref.join()} of={ref} />
+      ))}
+    </Sheet>
+  );
+}
+
+type ExplainedProps = DefinitionsProps & Omit<TouchProps, 'onPress'>;
+
+/** Makes its children explain their terms of art when tapped. The term's own `Text` is `dotted`. */
+export function Explained({ terms, title, lead, ...touch }: ExplainedProps) {
+  const { t } = useWords();
+  const [open, setOpen] = useState(false);
+  return (
     <>
-      <Touch accessibilityHint={words.t('common.explain')} onPress={() => setOpen(true)} {...touch}>
-        {children}
-      </Touch>
+      <Touch accessibilityHint={t('common.explain')} onPress={() => setOpen(true)} {...touch} />
       {open && (
-        <Sheet title={head ? termTitle(words, head) : (title ?? '')} onClose={() => setOpen(false)}>
-          {head && <Text>{words.term(...head).meaning}</Text>}
-          {lead}
-          {terms.slice(head ? 1 : 0).map((ref) => (
-            <Definition key={ref.join()} of={ref} />
-          ))}
-        </Sheet>
+        <DefinitionSheet terms={terms} title={title} lead={lead} onClose={() => setOpen(false)} />
       )}
     </>
   );

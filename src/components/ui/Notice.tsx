@@ -1,6 +1,5 @@
 import { StyleSheet } from 'react-native';
 
-import type { Loaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 import { useTheme } from '@/theme';
 
@@ -33,14 +32,14 @@ export function Notice({ text, problem, action }: NoticeProps) {
 }
 
 /** Stands in for something that has not loaded yet, or could not. */
-export function Pending({ of: { failed, retry } }: { of: Loaded<unknown> }) {
+export function Pending({ of }: { of?: { isError: boolean; refetch: () => unknown } }) {
   const { t } = useWords();
-  if (failed) {
+  if (of?.isError) {
     return (
       <Notice
         problem
         text={t('common.loadFailed')}
-        action={{ label: t('common.retry'), onPress: retry }}
+        action={{ label: t('common.retry'), onPress: () => of.refetch() }}
       />
     );
   }

@@ -23,28 +23,32 @@ export function OptionSheet<T>({
 }: OptionSheetProps<T>) {
   return (
     <Sheet title={title} onClose={onClose}>
-      {!!text && (
-        <Text preset="small" tone="softInk">
-          {text}
-        </Text>
+      {(close) => (
+        <>
+          {!!text && (
+            <Text preset="small" tone="softInk">
+              {text}
+            </Text>
+          )}
+          <View role="radiogroup" aria-label={title}>
+            <Rows>
+              {options.map((option) => (
+                <Row
+                  key={option.label}
+                  title={option.label}
+                  note={option.note}
+                  script={option.script}
+                  checked={option.value === value}
+                  onPress={() => {
+                    close();
+                    onChoose(option.value);
+                  }}
+                />
+              ))}
+            </Rows>
+          </View>
+        </>
       )}
-      <View role="radiogroup" aria-label={title}>
-        <Rows>
-          {options.map((option) => (
-            <Row
-              key={option.label}
-              title={option.label}
-              note={option.note}
-              script={option.script}
-              checked={option.value === value}
-              onPress={() => {
-                onClose();
-                onChoose(option.value);
-              }}
-            />
-          ))}
-        </Rows>
-      </View>
     </Sheet>
   );
 }

@@ -1,5 +1,12 @@
-import { type Href, router } from 'expo-router';
-import type { ReactElement, ReactNode, Ref } from 'react';
+import { type Href, router, useScrollToTop } from 'expo-router';
+import {
+  type ComponentProps,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+  useImperativeHandle,
+  useRef,
+} from 'react';
 import {
   KeyboardAvoidingView,
   Platform,
@@ -10,7 +17,6 @@ import {
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SkinBackdrop } from '@/components/patron/SkinBackdrop';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords } from '@/i18n';
 import { useWriteFailed } from '@/stores/persisted';
 import { MARGIN, TOUCH, useLayout, useTheme } from '@/theme';
@@ -42,7 +48,17 @@ interface PageProps {
   children: ReactNode;
 }
 
-/** The running head is drawn first, so that the page turns at once however much it holds. */
+/** A second tap on the open tab returns its first page to the top. */
+function TabScrollView({
+  ref,
+  ...props
+}: ComponentProps<typeof ScrollView> & { ref?: Ref<ScrollView> }) {
+  const scroller = useRef<ScrollView>(null);
+  useScrollToTop(scroller);
+  useImperativeHandle(ref, () => scroller.current as ScrollView, []);
+  return <ScrollView ref={scroller} {...props} />;
+}
+
 export function Page(props: PageProps) {
   const {
     title,
@@ -59,15 +75,16 @@ export function Page(props: PageProps) {
   const { colors } = useTheme();
   const { column, cramped } = useLayout();
   const insets = useSafeAreaInsets();
-  const homeBar = useInTabs() ? 0 : insets.bottom;
-  const filled = useNextFrame(true, false);
+  const inTabs = useInTabs();
+  const homeBar = inTabs ? 0 : insets.bottom;
   const writeFailed = useWriteFailed();
   // iOS brings a focused field into view only if the scroll view itself makes room for the keys.
   const scrollsToField = Platform.OS === 'ios' && scroll && !footer;
+  const Scroller = inTabs ? TabScrollView : ScrollView;
   const block = [styles.block, { width: column }];
 
   const body = scroll ? (
-    <ScrollView
+    <Scroller
       ref={scrollRef}
       automaticallyAdjustKeyboardInsets={scrollsToField}
       refreshControl={refreshControl}
@@ -75,7 +92,7 @@ export function Page(props: PageProps) {
       contentContainerStyle={[styles.scrolled, { paddingBottom: footer ? 8 : homeBar + 40 }]}
     >
       <Column style={[block, styles.scrolled, { gap }]}>{children}</Column>
-    </ScrollView>
+    </Scroller>
   ) : (
     <Column style={[block, styles.page, { gap, paddingBottom: footer ? 0 : homeBar }]}>
       {children}
@@ -110,8 +127,8 @@ export function Page(props: PageProps) {
           <Notice problem text={t('common.writeFailed')} />
         </Column>
       )}
-      {filled && body}
-      {filled && footer && (
+      {body}
+      {footer && (
         <Column style={[block, styles.footer, { paddingBottom: homeBar + 16 }]}>{footer}</Column>
       )}
     </KeyboardAvoidingView>

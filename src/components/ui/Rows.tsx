@@ -9,6 +9,7 @@ import { Icon } from './Icon';
 import { keyPresses } from './keyboard';
 import { Hairline } from './Rules';
 import { Across, Column } from './Stack';
+import { unlessStray } from './strayTaps';
 import { Text } from './Text';
 
 export interface RowProps {
@@ -20,6 +21,8 @@ export interface RowProps {
   onPress?: () => void;
   tone?: Tone;
   script?: Script;
+  /** The title or the value is the user's own words. */
+  typed?: boolean;
   /** Makes it one of a set of radio buttons, or with `toggles` a switch. */
   checked?: boolean;
   toggles?: boolean;
@@ -35,6 +38,7 @@ export function Row({
   onPress,
   tone,
   script,
+  typed,
   checked,
   toggles,
   leading,
@@ -50,7 +54,7 @@ export function Row({
       {leading}
       <Across fill stacked={cramped} align={cramped ? undefined : 'center'} style={styles.texts}>
         <Column style={styles.titles}>
-          <Text tone={tone} script={script}>
+          <Text tone={tone} script={script} typed={typed}>
             {title}
           </Text>
           {!!note && (
@@ -63,6 +67,7 @@ export function Row({
           <Text
             preset="small"
             tone="softInk"
+            typed={typed}
             align={cramped ? 'left' : 'right'}
             style={!cramped && styles.value}
           >
@@ -80,7 +85,7 @@ export function Row({
       role={role}
       aria-checked={checked}
       {...keyPresses(role, onPress)}
-      onPress={onPress}
+      onPress={unlessStray(onPress)}
       title={() => content}
       style={styles.row}
       containerStyle={styles.flush}

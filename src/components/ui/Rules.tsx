@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 
-import { useTheme } from '@/theme';
+import type { Tenor } from '@/core/tenor';
+import { useWords } from '@/i18n';
+import { TENOR_TONES, useTheme } from '@/theme';
 
 import { Explained, type TermRef } from './Explained';
 import { sharedStyle } from './sharedStyle';
@@ -20,22 +22,24 @@ interface SectionProps {
   title: string;
   /** Explained when the title is tapped. */
   terms?: TermRef[];
+  /** Follows the title, in its colour. */
+  tenor?: Tenor;
   gap?: number;
   children?: ReactNode;
 }
 
 /** A title in spaced capitals between two rules, and what follows it. */
-export function Section({ title, terms, gap = 12, children }: SectionProps) {
-  const side = (
-    <Column style={styles.side}>
-      <Hairline />
-    </Column>
-  );
+export function Section({ title, terms, tenor, gap = 12, children }: SectionProps) {
+  const { t } = useWords();
+  const { colors } = useTheme();
+  const side = <Column style={[styles.side, sharedStyle({ backgroundColor: colors.hairline })]} />;
   const rule = (
     <Across align="center" gap={12} style={styles.rule}>
       {side}
-      <Text preset="label" align="center" style={styles.title}>
-        {title}
+      <Text preset="label" align="center" dotted={terms && !tenor} style={styles.title}>
+        {tenor && terms ? <Text dotted>{title}</Text> : title}
+        {tenor && '  ·  '}
+        {tenor && <Text tone={TENOR_TONES[tenor]}>{t(`common.tenors.${tenor}`)}</Text>}
       </Text>
       {side}
     </Across>
@@ -58,6 +62,6 @@ export function Section({ title, terms, gap = 12, children }: SectionProps) {
 
 const styles = StyleSheet.create({
   rule: { minHeight: 44 },
-  side: { flexGrow: 1, minWidth: 12 },
+  side: { flexGrow: 1, minWidth: 12, height: 1 },
   title: { flexShrink: 1 },
 });

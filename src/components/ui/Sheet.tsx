@@ -1,41 +1,114 @@
-import type { ReactNode } from 'react';
-import { Modal, StyleSheet } from 'react-native';
+import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
+import { type ReactNode, useEffect, useEffectEvent, useRef, useState } from 'react';
+import { Modal, Pressable, StyleSheet, useWindowDimensions } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { useNextFrame } from '@/hooks/useNextFrame';
-import { useTheme } from '@/theme';
+import { useWords } from '@/i18n';
+import { MARGIN, useLayout, useTheme } from '@/theme';
 
-import { SlidingPanel } from './SlidingPanel';
-import { Column } from './Stack';
+import { IconButton } from './Button';
+import { Across, Column } from './Stack';
+import { unlessStray } from './strayTaps';
+import { Text } from './Text';
 
 export interface SheetProps {
   title: string;
+  /** Called once it has slid away. */
   onClose: () => void;
   /** Not dragged away, for content that scrolls by itself. */
   fixed?: boolean;
-  children: ReactNode;
+  /** As a function, they are given the way to slide the sheet away. */
+  children: ReactNode | ((close: () => void) => ReactNode);
 }
 
+const SLIDE = { duration: 180 };
+const MAX_SHARE_OF_SCREEN = 0.86;
+
 /**
- * Open for as long as it is rendered. The page dims at once, and the panel follows. The Modal holds
- * focus and the screen reader inside, and answers Android's back button and the Escape key.
+ * Open for as long as it is rendered. The Modal holds focus and the screen reader inside, and answers
+ * Android's back button and the Escape key.
  */
-export function Sheet(props: SheetProps) {
+export function Sheet({ title, onClose, fixed, children }: SheetProps) {
+  const { t } = useWords();
   const { colors } = useTheme();
-  const dimmed = useNextFrame(true, false);
+  const { column } = useLayout();
+  const { width, height } = useWindowDimensions();
+  const insets = useSafeAreaInsets();
+  const panel = useRef<BottomSheet>(null);
+
+  const [closing, setClosing] = useState(false);
+  const close = () => setClosing(true);
+  const closed = useEffectEvent(onClose);
+  // By the clock, since a panel that never appeared never reports that it has gone.
+  useEffect(() => {
+    if (!closing) return;
+    panel.current?.close();
+    const timer = setTimeout(closed, SLIDE.duration);
+    return () => clearTimeout(timer);
+  }, [closing]);
+
   return (
     <Modal
       transparent
       statusBarTranslucent
       navigationBarTranslucent
       supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
-      aria-label={props.title}
-      onRequestClose={props.onClose}
+      aria-label={title}
+      onRequestClose={close}
     >
-      <Column style={[styles.scrim, { backgroundColor: colors.scrim }]}>
-        {dimmed && <SlidingPanel {...props} />}
-      </Column>
+      <GestureHandlerRootView
+        onAccessibilityEscape={close}
+        style={[styles.fill, { backgroundColor: colors.scrim }, closing && styles.leaving]}
+      >
+        <Pressable
+          accessible={false}
+          tabIndex={-1}
+          aria-hidden
+          style={styles.fill}
+          onPress={unlessStray(close)}
+        />
+        <BottomSheet
+          ref={panel}
+          accessible={false}
+          accessibilityRole={null}
+          accessibilityLabel={null}
+          enablePanDownToClose
+          enableContentPanningGesture={!fixed}
+          animationConfigs={SLIDE}
+          maxDynamicContentSize={height * MAX_SHARE_OF_SCREEN}
+          handleComponent={null}
+          backgroundComponent={null}
+          style={[
+            styles.sheet,
+            { backgroundColor: colors.raised, marginHorizontal: (width - column) / 2 - MARGIN },
+          ]}
+          onAnimate={(_, toIndex) => toIndex < 0 && close()}
+          onClose={close}
+        >
+          <BottomSheetScrollView keyboardShouldPersistTaps="handled">
+            <Column gap={16} style={[styles.content, { paddingBottom: insets.bottom + MARGIN }]}>
+              <Column style={[styles.grip, { backgroundColor: colors.hairline }]} />
+              <Across align="center" style={styles.head}>
+                <Text preset="subhead" heading={2} style={styles.fill}>
+                  {title}
+                </Text>
+                <IconButton icon="close" label={t('common.close')} onPress={close} />
+              </Across>
+              {typeof children === 'function' ? children(close) : children}
+            </Column>
+          </BottomSheetScrollView>
+        </BottomSheet>
+      </GestureHandlerRootView>
     </Modal>
   );
 }
 
-const styles = StyleSheet.create({ scrim: { flex: 1 } });
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  leaving: { pointerEvents: 'none' },
+  sheet: { borderTopLeftRadius: 20, borderTopRightRadius: 20, overflow: 'hidden' },
+  content: { paddingHorizontal: MARGIN, paddingTop: 8 },
+  grip: { alignSelf: 'center', width: 36, height: 4, borderRadius: 2 },
+  head: { marginRight: -12, marginVertical: -8 },
+});

@@ -1,6 +1,6 @@
 import { useEffect, useRef } from 'react';
 
-import { announce } from '@/services/surface';
+import { announce } from '@/services/systemUi';
 
 export interface SpokenProps {
   text: string;

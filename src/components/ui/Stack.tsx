@@ -1,6 +1,5 @@
-import { StyleSheet, type ViewProps, type ViewStyle } from 'react-native';
+import { StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
 
-import { plainView } from './plain';
 import { sharedStyle } from './sharedStyle';
 
 interface StackProps extends ViewProps {
@@ -14,7 +13,7 @@ interface StackProps extends ViewProps {
 function stack({ gap, align, justify, fill, style, ...props }: StackProps) {
   const spaced = !!(gap || align || justify);
   const spacing = spaced && sharedStyle({ gap, alignItems: align, justifyContent: justify });
-  return plainView({ ...props, style: [spacing, fill && styles.fill, style] });
+  return <View {...props} style={[spacing, fill && styles.fill, style]} />;
 }
 
 export const Column = (props: StackProps) => stack(props);

@@ -1,11 +1,10 @@
 import { Children, createContext, type ReactNode, useContext } from 'react';
-import type { TextProps as NativeProps, TextStyle } from 'react-native';
+import { Text as NativeText, type TextProps as NativeProps, type TextStyle } from 'react-native';
 
 import type { Script } from '@/content/language';
 import { useWords } from '@/i18n';
 import { type Preset, PRESETS, type Tone, useLayout, useTheme } from '@/theme';
 
-import { plainText } from './plain';
 import { hasChinese, type Run, scriptRuns } from './scriptRuns';
 import { sharedStyle } from './sharedStyle';
 import { Spoken } from './Spoken';
@@ -16,6 +15,8 @@ export interface TextProps extends NativeProps {
   tone?: Tone;
   italic?: boolean;
   bold?: boolean;
+  /** Marks a term that explains itself when tapped. */
+  dotted?: boolean;
   align?: TextStyle['textAlign'];
   /** Makes it a heading of this level for screen readers. */
   heading?: 1 | 2 | 3;
@@ -35,6 +36,13 @@ export function useTypeScale(preset: Preset, maxScale: number = PRESETS[preset].
   return Math.min(textScale, maxScale) * pageScale;
 }
 
+const underline = (textDecorationColor: string) =>
+  sharedStyle({
+    textDecorationLine: 'underline',
+    textDecorationStyle: 'dotted',
+    textDecorationColor,
+  });
+
 const wordsOf = (parts: ReactNode[]) =>
   parts.filter((part) => typeof part === 'string' || typeof part === 'number').join('');
 
@@ -49,6 +57,7 @@ export function Text(props: TextProps) {
     script = words.script,
     tone,
     bold,
+    dotted,
     align,
     heading,
     typed,
@@ -72,9 +81,13 @@ export function Text(props: TextProps) {
       </Enclosing>
     ) : (
       scriptRuns(String(part), script, chinese).map(({ text, face }, place) =>
-        face === ownFace
-          ? text
-          : plainText({ nested: true, style: styleOf(face), children: text }, `${index}.${place}`),
+        face === ownFace ? (
+          text
+        ) : (
+          <NativeText key={`${index}.${place}`} allowFontScaling={false} style={styleOf(face)}>
+            {text}
+          </NativeText>
+        ),
       )
     ),
   );
@@ -88,11 +101,15 @@ export function Text(props: TextProps) {
     lineHeight: enclosing ? undefined : PRESETS[preset][chinese ? 'chinese' : 'latin'][1] * scale,
     textAlign: align,
   });
-  return plainText({
-    nested: enclosing !== null,
-    ...(heading && { role: 'heading', 'aria-level': heading }),
-    ...native,
-    style: [styleOf(ownFace), block, style],
-    children: runs.length === 1 ? runs[0] : runs,
-  });
+  // The reader's text size is in `scale` already, the same way on every platform.
+  return (
+    <NativeText
+      allowFontScaling={false}
+      {...(heading && { role: 'heading', 'aria-level': heading })}
+      {...native}
+      style={[styleOf(ownFace), block, dotted && underline(colors.cinnabar), style]}
+    >
+      {runs.length === 1 ? runs[0] : runs}
+    </NativeText>
+  );
 }

@@ -1,14 +1,18 @@
+import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { useCallback, useRef, useState } from 'react';
+import { useRef, useState } from 'react';
 import type { ScrollView } from 'react-native';
 
 import { VerseView } from '@/components/hexagram/VerseView';
 import { numberedName } from '@/components/library/names';
 import { SearchField } from '@/components/library/SearchField';
-import { HitRow, loadSearch, SearchResults } from '@/components/library/SearchResults';
+import {
+  HitRow,
+  loadSearch,
+  SearchResults,
+  WHILE_TYPING,
+} from '@/components/library/SearchResults';
 import { Across, Column, glossary, IconButton, Page, Section, Text } from '@/components/ui';
-import { useLoaded } from '@/hooks/useLoaded';
-import { useNextFrame } from '@/hooks/useNextFrame';
 import { useWords, type Words } from '@/i18n';
 
 import { placeOf, stepVerse, type VersePair } from './order';
@@ -20,9 +24,11 @@ const pairName = ({ t, hexagramName }: Words, { from, to }: VersePair) =>
 function VerseResults({ query }: { query: string }) {
   const words = useWords();
   const { t, language } = words;
-  const found = useLoaded(
-    useCallback(async () => (await loadSearch()).searchVerses(query, language), [query, language]),
-  );
+  const found = useQuery({
+    queryKey: ['verseSearch', query, language],
+    queryFn: async () => (await loadSearch()).searchVerses(query, language),
+    ...WHILE_TYPING,
+  });
   return (
     <SearchResults
       found={found}
@@ -51,6 +57,7 @@ function Stepper({ pair, onChange }: { pair: VersePair; onChange: (pair: VersePa
   const { t } = words;
   const step = (way: 'previous' | 'next') => (
     <IconButton
+      repeatable
       icon={way}
       label={t(`library.verses.${way}`)}
       onPress={() => onChange(stepVerse(pair, way === 'next' ? 1 : -1))}
@@ -76,7 +83,6 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
   const { t } = words;
   const [query, setQuery] = useState('');
   const scroll = useRef<ScrollView>(null);
-  const shown = useNextFrame(pair);
   const searching = query.trim() !== '';
 
   const show = ({ from, to }: VersePair) => {
@@ -103,8 +109,8 @@ export function VerseScreen({ pair }: { pair: VersePair }) {
       ) : (
         <>
           <PairPicker pair={pair} onChange={show} />
-          <Section title={pairName(words, shown)} terms={glossary('verse')}>
-            <VerseView {...shown} />
+          <Section title={pairName(words, pair)} terms={glossary('verse')}>
+            <VerseView {...pair} />
           </Section>
         </>
       )}

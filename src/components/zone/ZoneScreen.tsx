@@ -1,4 +1,5 @@
-import { useCallback, useDeferredValue, useMemo, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { useDeferredValue, useMemo, useState } from 'react';
 import { View } from 'react-native';
 
 import {
@@ -15,7 +16,6 @@ import {
 } from '@/components/ui';
 import { utcOffsetAt, wallClock } from '@/core/calendar/zones';
 import { useClock } from '@/hooks/useClock';
-import { useLoaded } from '@/hooks/useLoaded';
 import { useWords } from '@/i18n';
 import { useDevice, useSettings } from '@/stores/settings';
 
@@ -35,8 +35,8 @@ export function ZoneScreen() {
   const chosen = useSettings((settings) => settings.timeZone) === tz ? tz : null;
   const [query, setQuery] = useState('');
   const sought = useDeferredValue(query);
-  const loaded = useLoaded(useCallback(() => loadZoneSearch(script), [script]));
-  const search = loaded.value;
+  const loaded = useQuery({ queryKey: ['zones', script], queryFn: () => loadZoneSearch(script) });
+  const search = loaded.data;
   const matches = useMemo(() => search?.(sought), [search, sought]);
   const searching = sought.trim() !== '';
 

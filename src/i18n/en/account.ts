@@ -73,6 +73,7 @@ export const account = {
     storage: 'This device refused to store the change. Free some space and try again.',
     unauthorized: 'Your sign-in has ended. The journal is still here: sign in again to sync it.',
     journalFull: 'Your account is full. Delete some entries to make room for new ones.',
+    bug: 'Something went wrong in the app. Try again.',
     serverFault: 'The server failed. Try again in a little while.',
   },
 };

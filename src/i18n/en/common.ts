@@ -48,6 +48,7 @@ export const common = {
   linesSpoken: 'From the bottom: %{lines}',
   noLines: 'No lines yet',
   verdicts: { suitable: 'Suitable', neutral: 'Neutral', avoid: 'Avoid' },
+  tenors: { favourable: 'Favourable', mixed: 'Mixed', adverse: 'Adverse' },
   verse: {
     picture: 'An ink picture of the verse',
     uncertain: 'The Chinese is damaged or obscure here; this is its likeliest sense.',

@@ -68,6 +68,7 @@ export const account = {
     storage: '设备未能保存这项更改。请腾出空间后重试。',
     unauthorized: '登录已失效。卦记仍在，重新登录即可同步。',
     journalFull: '账户空间已满。请删除一些记录，以便存入新的。',
+    bug: '应用出错了，请重试。',
     serverFault: '服务器发生错误，请稍后再试。',
   },
 };

@@ -43,6 +43,7 @@ export const common = {
   linesSpoken: '自下而上：%{lines}',
   noLines: '尚未成爻',
   verdicts: { suitable: '宜', neutral: '平', avoid: '忌' },
+  tenors: { favourable: '吉', mixed: '平', adverse: '凶' },
   verse: {
     picture: '繇辞的水墨画',
     uncertain: '此辞文字或有讹脱，姑取其最可通者。',

@@ -68,6 +68,7 @@ export const account = {
     storage: '裝置未能儲存這項更動。請騰出空間後重試。',
     unauthorized: '登入已失效。卦記仍在，重新登入即可同步。',
     journalFull: '帳戶空間已滿。請刪除一些記錄，以便存入新的。',
+    bug: '程式發生錯誤，請再試一次。',
     serverFault: '伺服器發生錯誤，請稍後再試。',
   },
 };

@@ -1,5 +1,7 @@
 import type { ErrorCode } from '@/core/api';
 
+import { StorageError } from '../storage';
+
 /** `offline` is also an answer that came too late, or from something other than our server. */
 export type ApiFault = ErrorCode | 'offline' | 'noServer';
 
@@ -13,8 +15,7 @@ export class ApiError extends Error {
 export const failedWith = (error: unknown, fault: ApiFault) =>
   error instanceof ApiError && error.fault === fault;
 
-/** Whatever fails here and is not the server's doing is the device's storage. */
-export type Trouble = ApiFault | 'storage';
+export type Trouble = ApiFault | 'storage' | 'bug';
 
 export const troubleOf = (error: unknown): Trouble =>
-  error instanceof ApiError ? error.fault : 'storage';
+  error instanceof ApiError ? error.fault : error instanceof StorageError ? 'storage' : 'bug';

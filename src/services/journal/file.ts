@@ -10,8 +10,6 @@ const FILE_FORMAT = 'i-ching-almanac-journal';
 const FILE_VERSION = 1;
 const MAX_FILE_BYTES = 100 * 1024 * 1024;
 
-export const FILE_TYPE = 'application/json';
-
 export interface ChosenFile {
   size: number;
   arrayBuffer(): Promise<ArrayBuffer>;

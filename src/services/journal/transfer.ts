@@ -1,16 +1,8 @@
 import { getDocumentAsync } from 'expo-document-picker';
-import { File, Paths } from 'expo-file-system';
-import { shareAsync } from 'expo-sharing';
+import { File } from 'expo-file-system';
 import { Platform } from 'react-native';
 
-import { type ChosenFile, FILE_TYPE } from './file';
-
-export async function offerFile(name: string, text: string): Promise<void> {
-  const file = new File(Paths.cache, name);
-  file.create({ overwrite: true });
-  file.write(text);
-  await shareAsync(file.uri, { mimeType: FILE_TYPE, UTI: 'public.json' });
-}
+import type { ChosenFile } from './file';
 
 /** Any type may be chosen, since mail and cloud apps often mislabel JSON. Null if cancelled. */
 export async function chooseFile(): Promise<ChosenFile | null> {

@@ -1,0 +1,1 @@
+export { useSharePicture } from './useSharePicture';

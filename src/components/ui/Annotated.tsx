@@ -1,0 +1,44 @@
+import { type ReactNode, useState } from 'react';
+
+import { DefinitionSheet, type TermRef } from './Explained';
+import { unlessStray } from './strayTaps';
+import { Text, type TextProps } from './Text';
+
+export interface Annotation {
+  /** As they stand in the text. Words that it lacks are passed over. */
+  words: string;
+  of: TermRef;
+}
+
+interface AnnotatedProps extends TextProps {
+  text: string;
+  terms: readonly Annotation[];
+}
+
+/** A sentence in which each term of art, where it first appears, explains itself when tapped. */
+export function Annotated({ text, terms, ...props }: AnnotatedProps) {
+  const [open, setOpen] = useState<TermRef | null>(null);
+  const found = terms
+    .map((term) => ({ ...term, start: text.indexOf(term.words) }))
+    .sort(
+      (first, second) => first.start - second.start || second.words.length - first.words.length,
+    );
+  const parts: ReactNode[] = [];
+  let end = 0;
+  for (const { words, of, start } of found) {
+    if (start < end) continue;
+    parts.push(
+      text.slice(end, start),
+      <Text key={start} dotted role="button" onPress={unlessStray(() => setOpen(of))}>
+        {words}
+      </Text>,
+    );
+    end = start + words.length;
+  }
+  return (
+    <>
+      <Text {...props}>{[...parts, text.slice(end)]}</Text>
+      {open && <DefinitionSheet terms={[open]} onClose={() => setOpen(null)} />}
+    </>
+  );
+}
