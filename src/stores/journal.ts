@@ -1,3 +1,4 @@
+import { editedReading, type ReadingEdit } from '@/core/journal/edits';
 import { portable, stampAfter, supersedes, tombstoneOf } from '@/core/journal/merge';
 import type { JournalRecord, Reading, Reflection } from '@/core/journal/records';
 import {
@@ -121,13 +122,11 @@ const replaceReading = (id: string, origin: 'edit' | null, replace: (stored: Rea
     return replacement;
   });
 
-export const editReading = (id: string, change: Partial<Reading>) =>
-  replaceReading(id, 'edit', (stored) => ({
-    ...stored,
-    ...change,
-    id,
-    updatedAt: stampAfter(stored.updatedAt, Date.now()),
-  }));
+/** Only the fields named are changed. Changing a shared question withdraws its post. */
+export const editReading = (id: string, change: ReadingEdit | ((stored: Reading) => ReadingEdit)) =>
+  replaceReading(id, 'edit', (stored) =>
+    editedReading(stored, typeof change === 'function' ? change(stored) : change, Date.now()),
+  );
 
 /** This device's affair: the reading gets no new stamp, and no listener is told. */
 export const setGuidanceState = (id: string, guidanceState: Reading['guidanceState']) =>

@@ -70,7 +70,11 @@ export const shareReading = ({ id, primaryHex, resultHex, question }: Reading) =
     const post = { readingId: id, secret: newSecret() };
     await inTurn(() => noteWithdrawals([post]));
     await api.share(id, { secret: post.secret, hex: primaryHex, resultHex, question });
-    await editReading(id, { shared: true, shareSecret: post.secret });
+    await editReading(id, {
+      shared: true,
+      shareSecret: post.secret,
+      sharedAt: new Date().toISOString(),
+    });
   }).finally(() => void sendWithdrawals());
 
 export async function unshareReading(id: string): Promise<void> {

@@ -18,6 +18,7 @@ export interface FinishedCast {
   id: string;
   question: string;
   topic: Topic | null;
+  line?: Reading['line'];
   method: Method;
   lineValues: LineValue[];
   artSeed: number;
@@ -26,7 +27,7 @@ export interface FinishedCast {
 }
 
 export function readingOf(cast: FinishedCast, now: Date): Reading {
-  const { id, question, topic, method, lineValues, artSeed, at, tz } = cast;
+  const { id, question, topic, line = null, method, lineValues, artSeed, at, tz } = cast;
   const utcOffset = utcOffsetAt(at, tz);
   const { primaryHex, resultHex } = openCast({
     lineValues,
@@ -43,6 +44,7 @@ export function readingOf(cast: FinishedCast, now: Date): Reading {
     utcOffset,
     question: question.trim() || null,
     topic,
+    line,
     method,
     lineValues,
     primaryHex,

@@ -5,9 +5,11 @@ import { wallClock } from '../calendar/zones';
 import { METHODS } from '../casting';
 import { hexagramsOf, LINE_VALUES } from '../hexagrams';
 import { TOPICS } from '../plate/topics';
+import { guidanceFactsSchema } from './guidanceFacts';
 import { fitsWithin, MAX_QUESTION, MAX_REFLECTION } from './limits';
 
 export const MAX_GUIDANCE = 12_000;
+export const MAX_REPLACED = 200;
 const MAX_OFFSET_MINUTES = DAY_MS / 60_000;
 
 export const idSchema = z.uuid();
@@ -27,6 +29,15 @@ const writing = (limit: number) =>
 export const questionSchema = writing(MAX_QUESTION);
 export const reflectionTextSchema = writing(MAX_REFLECTION);
 
+export const lineChoiceSchema = z.object({
+  pos: z.int().check(z.gte(1), z.lte(6)),
+  kind: z.enum(['primary', 'changed', 'hidden']),
+});
+
+/** Fingerprints of the wordings that this version's writer saw, and replaced or deleted. */
+const replacesSchema = z.optional(z.array(z.uint32()).check(z.maxLength(MAX_REPLACED)));
+
+// What version 2 added is optional, so a record of version 1 is valid as it stands.
 export const readingSchema = z
   .object({
     kind: z.literal('reading'),
@@ -38,6 +49,8 @@ export const readingSchema = z
     utcOffset: z.number().check(z.gt(-MAX_OFFSET_MINUTES), z.lt(MAX_OFFSET_MINUTES)),
     question: z.nullable(questionSchema),
     topic: z.nullable(topicSchema),
+    /** The practitioner's own choice of useful spirit. */
+    line: z.nullish(lineChoiceSchema),
     method: z.enum(METHODS),
     lineValues: lineValuesSchema,
     primaryHex: hexagramSchema,
@@ -46,10 +59,19 @@ export const readingSchema = z
     guidance: z.nullable(z.string().check(z.maxLength(MAX_GUIDANCE))),
     /** The topic that the guidance was written for. It is outdated once `topic` differs. */
     guidanceTopic: z.nullable(topicSchema),
+    guidanceFacts: z.nullish(guidanceFactsSchema),
     guidanceState: z.enum(['none', 'pending', 'done', 'rested', 'failed']),
     shared: z.boolean(),
+    sharedAt: z.optional(stampSchema),
     /** Proves authorship of the communal item, so that it can be withdrawn without an account. */
     shareSecret: z.nullable(shareSecretSchema),
+    /** Deleted elsewhere, and kept for writing that the deleter never saw. Its owner is to be told. */
+    rescued: z.optional(z.boolean()),
+    /** When each part last changed, so that an edit of one does not undo another. */
+    revised: z.optional(
+      z.object({ question: stampSchema, guidance: stampSchema, share: stampSchema }),
+    ),
+    replaces: replacesSchema,
     updatedAt: stampSchema,
     deleted: z.literal(false),
   })
@@ -70,6 +92,7 @@ export const reflectionSchema = z.object({
   id: idSchema,
   readingId: idSchema,
   text: reflectionTextSchema,
+  replaces: replacesSchema,
   createdAt: stampSchema,
   updatedAt: stampSchema,
   deleted: z.literal(false),
@@ -78,6 +101,7 @@ export const reflectionSchema = z.object({
 export const tombstoneSchema = z.object({
   kind: z.enum(['reading', 'reflection']),
   id: idSchema,
+  replaces: replacesSchema,
   updatedAt: stampSchema,
   deleted: z.literal(true),
 });
