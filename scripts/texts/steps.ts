@@ -1,6 +1,7 @@
 import { foldStep } from './fold';
 import { libraryStep } from './library';
 import { namesStep } from './names';
+import { readingsStep } from './readings';
 import type { Step } from './step';
 import { versesStep } from './verses';
 import { vocabularyStep } from './vocabulary';
@@ -12,6 +13,7 @@ export const STEPS: Step[] = [
   vocabularyStep,
   versesStep,
   libraryStep,
+  readingsStep,
   namesStep,
   foldStep,
 ];

@@ -1,3 +1,7 @@
+import { byHexagram } from './byHexagram';
+import { plainWordsChunks } from './generated/plainWordsChunks';
+import type { Language } from './language';
+
 /** A judgment or a line, put for the person who cast it. */
 export interface PlainPassage {
   headline: string;
@@ -11,4 +15,9 @@ export interface PlainWords {
   theme: string;
   /** By `PassageRef.line`: the judgment, then the lines from the bottom. */
   passages: PlainPassage[];
+}
+
+export async function loadPlainWords(hexagram: number, language: Language): Promise<PlainWords> {
+  const chunk = await byHexagram(plainWordsChunks[language], hexagram, 'hexagram')();
+  return chunk.default;
 }
