@@ -58,6 +58,13 @@ export function coverageOf(face: Buffer): (character: string) => boolean {
   return (character) => font.hasGlyphForCodePoint(character.codePointAt(0) ?? 0);
 }
 
+/** In ems, for breaking lines of verse. */
+function letterWidths(face: Buffer): Record<string, number> {
+  const font = create(face) as Font;
+  const widthOf = (letter: string) => font.layout(letter).advanceWidth / font.unitsPerEm;
+  return Object.fromEntries([...SHARED_WITH_LATIN].map((letter) => [letter, widthOf(letter)]));
+}
+
 /** Cuts the fonts to the text shown in each script. What one Chinese face lacks, it borrows from the other. */
 export async function fontFiles(shown: Record<Script, string>): Promise<Output[]> {
   const faces = { hant: readFace(NOTO_SERIF.hant), hans: readFace(NOTO_SERIF.hans) };
@@ -70,6 +77,7 @@ export async function fontFiles(shown: Record<Script, string>): Promise<Output[]
   const gaps = { hant: borrowed('hant', 'hans'), hans: borrowed('hans', 'hant') };
   return Promise.all([
     plainFile('font-gaps.json', JSON.stringify(gaps)),
+    plainFile('italic-widths.json', JSON.stringify(letterWidths(readFace(GARAMOND.italic)))),
     subset('serif-hant', faces.hant, SHARED_WITH_LATIN + needed.hant.join('') + gaps.hans),
     subset('serif-hans', faces.hans, SHARED_WITH_LATIN + needed.hans.join('') + gaps.hant),
     ...Object.entries(GARAMOND).map(([style, file]) =>

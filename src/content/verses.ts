@@ -1,3 +1,4 @@
+import type { Tenor } from '../core/tenor';
 import { byHexagram } from './byHexagram';
 import { verseChunks } from './generated/verseChunks';
 import { type Language, scriptOf } from './language';
@@ -14,6 +15,11 @@ export interface Verse {
   /** One line for each phrase. */
   english: string[];
   uncertain: boolean;
+  tenor: Tenor;
+  /** What it means for someone who draws it, in a sentence. */
+  gist: string;
+  /** On the people, places and stories that its sense depends on. */
+  notes: string[];
 }
 
 export interface StoredVerse {
@@ -21,12 +27,15 @@ export interface StoredVerse {
   hans: string | null;
   english: string[];
   uncertain: boolean;
+  tenor: Tenor;
+  gist: Record<Language, string>;
+  notes: Record<Language, string>[];
 }
 
 /** The 64 verses of one hexagram, in King Wen order of the hexagram that it changes to. */
 export async function loadVersesFrom(from: number, language: Language): Promise<Verse[]> {
   const chunk = await byHexagram(verseChunks, from, 'from')();
-  return chunk.default.map((stored, index) => {
+  return (chunk.default as StoredVerse[]).map((stored, index) => {
     const zh = stored[scriptOf(language)];
     return {
       from,
@@ -36,6 +45,9 @@ export async function loadVersesFrom(from: number, language: Language): Promise<
       subject: stored.hant ?? '',
       english: stored.english,
       uncertain: stored.uncertain,
+      tenor: stored.tenor,
+      gist: stored.gist[language],
+      notes: stored.notes.map((note) => note[language]),
     };
   });
 }

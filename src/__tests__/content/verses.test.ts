@@ -1,11 +1,14 @@
+import { correctPassage } from '../../../scripts/texts/errata';
 import { ROOT } from '../../../scripts/texts/paths';
-import { readVerseEntries } from '../../../scripts/texts/verseEnglish';
+import { readVerseWriting } from '../../../scripts/texts/verseWriting';
 import { Writing } from '../../../scripts/texts/writing';
 import { foldForSearch } from '../../content/fold';
 import { loadVerse } from '../../content/verses';
 import { describeWithReference, referenceJson } from '../reference';
 import { allVerses, bare, sharing } from './shipped';
 import { describeWithVerses } from './versesInstalled';
+
+const written = readVerseWriting(new Writing(ROOT));
 
 /** Copyists' variants: texts that have at least half of their characters in common. */
 function areVariants(first: string, second: string): boolean {
@@ -15,10 +18,14 @@ function areVariants(first: string, second: string): boolean {
 }
 
 describeWithReference('the Yilin against the collated text', () => {
-  it('has all 4,096 verses, mark for mark', async () => {
+  it('has all 4,096 verses, mark for mark, apart from our errata', async () => {
     const verses = await allVerses('zh-Hant');
     expect(verses.map(({ from, to, zh }) => ({ from, to, text: zh }))).toEqual(
-      referenceJson('yilin.json'),
+      referenceJson('yilin.json').map(({ from, to, text }) => ({
+        from,
+        to,
+        text: correctPassage(text, written.errataOf(`${from}>${to}`), text),
+      })),
     );
   });
 });
@@ -73,8 +80,8 @@ describeWithVerses('the verses beside their Chinese', () => {
         foldForSearch(phrases.join(' / ')),
       ]),
     );
-    const astray = [...readVerseEntries(new Writing(ROOT))].filter(
-      ([pair, entry]) => 'repeats' in entry && chinese.get(pair) !== chinese.get(entry.repeats),
+    const astray = [...chinese].filter(
+      ([pair, text]) => text !== chinese.get(written.original(pair)),
     );
     expect(astray).toEqual([]);
   });

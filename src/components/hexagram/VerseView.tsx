@@ -1,75 +1,57 @@
-import { useQuery } from '@tanstack/react-query';
-import { useMemo } from 'react';
-import { StyleSheet } from 'react-native';
-
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Across, Column, Notice, Pending, Text, VerticalVerse } from '@/components/ui';
-import { loadVerse, type Verse } from '@/content/verses';
+import type { Verse } from '@/content/verses';
 import { paintVerse } from '@/core/ink';
+import { useVerse } from '@/hooks/useVerse';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
-const SIDE_BY_SIDE_PHRASES = 6;
-/** The mean width of a letter of italic body text. */
-const LETTER_WIDTH = 7;
+import { EnglishVerse } from './Stanza';
 
-/** Chinese columns with their English lines, as for a verse or a poem. */
-export function Stanza({
-  phrases,
-  lines,
-  ringed,
-}: {
-  phrases: readonly string[];
-  lines: readonly string[];
-  ringed?: string;
-}) {
-  const { english } = useWords();
-  const { tablet, textScale, pageScale, column } = useLayout();
-  const beside = tablet && textScale <= 1 && phrases.length <= SIDE_BY_SIDE_PHRASES;
-  // Centred lines that run over read as twice as many, so those are set flush left and apart.
-  const runOver = lines.some((line) => line.length * LETTER_WIDTH * textScale * pageScale > column);
-  return (
-    <Across stacked={!beside} gap={beside ? 32 : 20} align="center" justify="center">
-      {phrases.length > 0 && <VerticalVerse phrases={phrases} ringed={ringed} />}
-      {english && (
-        <Column gap={runOver ? 8 : 0} style={styles.lines}>
-          {lines.map((line, index) => (
-            <Text key={index} italic align={beside || runOver ? 'left' : 'center'}>
-              {line}
-            </Text>
-          ))}
-        </Column>
-      )}
-    </Across>
-  );
+/** The width, at normal text size, that a column of the verse takes and that a picture needs. */
+const PHRASE_WIDTH = 34;
+const LEAST_PICTURE = 190;
+
+export function VersePicture({ verse: { from, to, subject } }: { verse: Verse }) {
+  const { t } = useWords();
+  return <InkPicture picture={paintVerse(from, to, subject)} label={t('common.verse.picture')} />;
 }
 
-function LoadedVerse({ verse }: { verse: Verse }) {
+interface VerseProps {
+  verse: Verse;
+  /** Sets a short verse beside its picture, not under it. */
+  compact?: boolean;
+}
+
+/** A verse of the Jiaoshi Yilin with its picture, its gist and its notes. */
+export function LoadedVerse({ verse, compact }: VerseProps) {
   const { t, english } = useWords();
-  const { from, to, subject } = verse;
-  const picture = useMemo(() => paintVerse(from, to, subject), [from, to, subject]);
+  const { column, textScale, pageScale } = useLayout();
+  const { phrases, gist, notes, uncertain } = verse;
+  const spare = column - phrases.length * PHRASE_WIDTH * textScale * pageScale;
+  const beside = compact && spare >= LEAST_PICTURE;
   return (
     <Column gap={16}>
-      <InkPicture picture={picture} label={t('common.verse.picture')} />
+      <Across stacked={!beside} gap={12} align={beside ? 'center' : undefined}>
+        <Column fill={beside}>
+          <VersePicture verse={verse} />
+        </Column>
+        {phrases.length > 0 && <VerticalVerse phrases={phrases} />}
+      </Across>
       {verse.zh === null && <Notice text={t('common.verse.notInstalled')} />}
-      <Stanza phrases={verse.phrases} lines={verse.english} />
-      {english && verse.uncertain && (
-        <Text preset="caption" tone="softInk" align="center">
-          {`† ${t('common.verse.uncertain')}`}
+      {english && <EnglishVerse lines={verse.english} />}
+      <Text>{gist}</Text>
+      {[...notes, ...(uncertain ? [`† ${t('common.verse.uncertain')}`] : [])].map((note) => (
+        <Text key={note} preset="small" tone="softInk">
+          {note}
         </Text>
-      )}
+      ))}
     </Column>
   );
 }
 
-/** A verse of the Jiaoshi Yilin with its picture, loaded when it is first shown. */
-export function VerseView({ from, to }: { from: number; to: number }) {
-  const { language } = useWords();
-  const verse = useQuery({
-    queryKey: ['verse', from, to, language],
-    queryFn: () => loadVerse(from, to, language),
-  });
-  return verse.data ? <LoadedVerse verse={verse.data} /> : <Pending of={verse} />;
+/** Loads its verse when it is first shown. */
+export function VerseView({ from, to, compact }: { from: number; to: number; compact?: boolean }) {
+  const verse = useVerse(from, to);
+  return verse.data ? <LoadedVerse verse={verse.data} compact={compact} /> : <Pending of={verse} />;
 }
-
-const styles = StyleSheet.create({ lines: { flexShrink: 1, maxWidth: '100%' } });

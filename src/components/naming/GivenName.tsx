@@ -1,4 +1,4 @@
-import { Stanza } from '@/components/hexagram/VerseView';
+import { Stanza } from '@/components/hexagram/Stanza';
 import { useSharePicture } from '@/components/share';
 import {
   Button,

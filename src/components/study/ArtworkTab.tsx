@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 
-import { Stanza } from '@/components/hexagram/VerseView';
+import { Stanza } from '@/components/hexagram/Stanza';
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Column, Paragraphs, Section, Text } from '@/components/ui';
 import type { Study } from '@/content/library';
