@@ -12,6 +12,13 @@ const STATE = [...VIEW, 'hooks', 'stores', 'theme', 'i18n'];
 const DEVICE = [...STATE, 'services', 'config'];
 const PLATFORM = ['react', 'react-*', 'expo', 'expo-*', '@react-native*/*'];
 
+const HERMES_LACKS = [
+  ...['toSorted', 'groupBy', 'fromAsync', 'withResolvers'].map((property) => ({ property })),
+  ...['Segmenter', 'DisplayNames', 'ListFormat', 'PluralRules', 'RelativeTimeFormat', 'Locale'].map(
+    (property) => ({ object: 'Intl', property }),
+  ),
+].map((builtIn) => ({ ...builtIn, message: 'Hermes lacks it.' }));
+
 const mayNotImport = (files, layers, packages = []) => ({
   files,
   ignores: ['**/__tests__/**'],
@@ -67,6 +74,7 @@ module.exports = typescript.config(
     ignores: ['**/*.web.*', '**/__tests__/**'],
     rules: {
       'no-restricted-globals': ['error', 'window', 'document', 'localStorage', 'navigator'],
+      'no-restricted-properties': ['error', ...HERMES_LACKS],
     },
   },
   mayNotImport(['src/{components,hooks,stores}/**'], ['app', 'server']),

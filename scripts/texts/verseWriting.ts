@@ -47,9 +47,10 @@ function readByPair<T>(writing: Writing, folder: string, parseRest: (rest: strin
 
 /** A row is either its own, or the pair whose row it repeats. */
 function readTable<T extends object>(writing: Writing, folder: string, schema: z.ZodType<T>) {
-  const table = new Map<string, T | string>();
   const parseRest = (rest: string) => REPEAT.exec(rest)?.[1] ?? schema.parse(cells(rest));
-  for (const [pair, row] of readByPair(writing, folder, parseRest)) {
+  const rows = readByPair(writing, folder, parseRest);
+  const table = new Map<string, T | string>();
+  for (const [pair, row] of rows) {
     if (table.has(pair)) writing.problems.push(`${folder} gives verse ${pair} a second time`);
     table.set(pair, row);
   }

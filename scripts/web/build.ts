@@ -5,10 +5,10 @@ import { brotliCompress, constants, gzip } from 'node:zlib';
 
 import { generateSW } from 'workbox-build';
 
-import { expo } from '../expo';
+import { expoExport } from '../expo';
 import { filesUnder } from '../texts/files';
 import { ROOT } from '../texts/paths';
-import { BOOT_SCRIPT, dressPage, dressScript } from './shell';
+import { BOOT_SCRIPT, dressPage, dressScript, MANIFEST } from './shell';
 
 const LARGEST_CACHED_FILE = 8 * 1024 * 1024;
 
@@ -47,13 +47,15 @@ async function keepOffline(folder: string) {
 }
 
 export async function buildWeb(folder: string) {
-  expo(['export', '--platform', 'web', '--output-dir', folder]);
+  expoExport(['--platform', 'web', '--output-dir', folder]);
   const rewrite = (file: string, dress: (text: string) => string) =>
     writeFileSync(path.join(folder, file), dress(readFileSync(path.join(folder, file), 'utf8')));
   const latinFonts = filesUnder(folder, 'assets', /garamond.*\.ttf$/).map((file) => `/${file}`);
   rewrite('index.html', (html) => dressPage(html, latinFonts));
   for (const entry of filesUnder(folder, '_expo', /entry-\w+\.js$/)) rewrite(entry, dressScript);
   writeFileSync(path.join(folder, 'boot.js'), BOOT_SCRIPT);
+  writeFileSync(path.join(folder, 'manifest.json'), JSON.stringify(MANIFEST));
+  cpSync(path.join(ROOT, 'assets/images/icon.png'), path.join(folder, 'icon.png'));
   // The sign-in page is the server's own, and needs the fonts under fixed names.
   cpSync(path.join(ROOT, 'assets/generated'), path.join(folder, 'fonts'), { recursive: true });
   await keepOffline(folder);

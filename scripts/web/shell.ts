@@ -18,7 +18,19 @@ if (paper) document.documentElement.style.background = paper;
 setTimeout(() => Intl.DateTimeFormat().resolvedOptions());
 `;
 
+/** Lets the site be installed, which keeps Safari from clearing its journal after a week away. */
+export const MANIFEST = {
+  name: 'I Ching Almanac',
+  start_url: '/',
+  display: 'standalone',
+  background_color: light.paper,
+  theme_color: light.paper,
+  icons: [{ src: '/icon.png', sizes: '1024x1024', type: 'image/png' }],
+};
+
 const HEAD = `
+<link rel="manifest" href="/manifest.json">
+<link rel="apple-touch-icon" href="/icon.png">
 <style>
   html { background: ${light.paper}; }
   @media (prefers-color-scheme: dark) { html { background: ${dark.paper}; } }

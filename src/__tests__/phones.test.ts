@@ -1,4 +1,4 @@
-import { execFileSync } from 'node:child_process';
+import { execFileSync, spawnSync } from 'node:child_process';
 
 import { phoneSettings } from '../../scripts/phoneSettings';
 
@@ -29,10 +29,25 @@ describe('the native projects that Expo would generate', () => {
     );
   });
 
+  test('Android measures text by its advances, as React Native does', () => {
+    const itemOf = (style: string, name: string) =>
+      android.styles.resources.style
+        .find(({ $ }) => $.name === style)
+        .item.find(({ $ }) => $.name === name)._;
+    const textStyle = itemOf('AppTheme', 'android:textViewStyle').replace('@style/', '');
+    expect(itemOf(textStyle, 'android:useBoundsForWidth')).toBe('false');
+  });
+
+  test('iOS has a scene manifest', () => {
+    expect(ios.infoPlist.UIApplicationSceneManifest.UISceneConfigurations).toHaveProperty(
+      'UIWindowSceneSessionRoleApplication',
+    );
+  });
+
   test('iOS asks for rough location while in use only, and has no notifications', () => {
     expect(
       Object.keys(ios.infoPlist).filter((key) => /UsageDescription|BackgroundModes/.test(key)),
-    ).toEqual(['NSLocationWhenInUseUsageDescription']);
+    ).toEqual(['NSLocationWhenInUseUsageDescription', 'NSMotionUsageDescription']);
     expect(ios.infoPlist.NSLocationDefaultAccuracyReduced).toBe(true);
     expect(ios.entitlements).toEqual({});
   });
@@ -49,4 +64,14 @@ test('a phone is pointed at this computer’s address on the network', () => {
     expo: { API_URL: 'http://192.0.2.5:8787' },
   });
   expect(() => phoneSettings([loopback], {})).toThrow('PHONE_HOST');
+});
+
+test('lint refuses the built-ins that Hermes lacks, in the app but not on the server', async () => {
+  const refusals = (file: string) =>
+    spawnSync('npx', ['eslint', '--stdin', '--stdin-filename', file], {
+      input: 'export const groups = Object.groupBy([1].toSorted(), String);\n',
+      encoding: 'utf8',
+    }).stdout.match(/Hermes lacks/g);
+  expect(refusals('src/core/sample.ts')).toHaveLength(2);
+  expect(refusals('server/sample.ts')).toBeNull();
 });

@@ -2,20 +2,13 @@ import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 
 import { watchOtherTabs } from '@/services/otherTabs';
-import { deviceStorage, STORAGE_PREFIX } from '@/services/storage';
+import { coalescedStorage } from '@/services/coalescedStorage';
+import { STORAGE_PREFIX } from '@/services/storage';
 
 /** True while the last write of a small store did not reach the device. */
 export const useWriteFailed = create(() => false);
 
-const reportingStorage = {
-  getItem: (key: string) => deviceStorage.getItem(key),
-  removeItem: (key: string) => deviceStorage.removeItem(key),
-  setItem: (key: string, value: string) =>
-    deviceStorage.setItem(key, value).then(
-      () => useWriteFailed.setState(false),
-      () => useWriteFailed.setState(true),
-    ),
-};
+const storage = coalescedStorage((succeeded) => useWriteFailed.setState(!succeeded));
 
 const stores: { restore: () => unknown; reset: () => void }[] = [];
 
@@ -25,7 +18,7 @@ export function persistedStore<State extends object>(name: string, initial: Stat
     persist(() => initial, {
       name: STORAGE_PREFIX + name,
       version: 1,
-      storage: createJSONStorage(() => reportingStorage),
+      storage: createJSONStorage(() => storage),
       skipHydration: true,
       // Over the first state, not the present one, so that a key removed by another tab resets it.
       merge: (stored) => ({ ...initial, ...(stored as Partial<State> | undefined) }),

@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { TextInput, type TextInputProps } from 'react-native-paper';
 
@@ -26,14 +27,16 @@ const COUNT_SHOWN_FROM = 0.8;
 
 export function Field(props: FieldProps) {
   const { label, hideLabel, error, limit, preset = 'body', italic, centred, ...input } = props;
-  const { t, script } = useWords();
+  const { t, script, english } = useWords();
   const { colors } = useTheme();
   const scale = useTypeScale(preset);
   const used = limit ? countCharacters(input.value) : 0;
   const problem = limit && used > limit ? t('common.tooLong', { used, limit }) : error;
 
-  const chinese = hasChinese(input.value || (input.placeholder ?? ''));
-  const chineseFace = input.value ? SYSTEM_SERIF : FACES[script];
+  // A change of font ends pinyin input on iOS, so the face is held while the field has focus.
+  const [held, setHeld] = useState<{ chinese: boolean } | null>(null);
+  const chinese = held?.chinese ?? hasChinese(input.value || (input.placeholder ?? ''));
+  const chineseFace = held || input.value ? SYSTEM_SERIF : FACES[script];
   const [size, lineHeight] = PRESETS[preset][chinese ? 'chinese' : 'latin'];
   const face = {
     fontFamily: chinese ? chineseFace : FACES[italic ? 'italic' : 'roman'],
@@ -54,6 +57,14 @@ export function Field(props: FieldProps) {
         activeUnderlineColor={colors.softInk}
         cursorColor={colors.cinnabar}
         {...input}
+        onFocus={(event) => {
+          setHeld({ chinese: chinese || !english });
+          input.onFocus?.(event);
+        }}
+        onBlur={(event) => {
+          setHeld(null);
+          input.onBlur?.(event);
+        }}
         style={[
           styles.field,
           face,

@@ -15,7 +15,6 @@ const FORMER_NAMES = new Map([
 ]);
 
 function tryClock(timeZone: string | undefined) {
-  if (!timeZone) return null;
   try {
     return new Intl.DateTimeFormat('en-US', {
       timeZone,
@@ -30,7 +29,13 @@ function tryClock(timeZone: string | undefined) {
   }
 }
 
-const knownClock = memo((tz: string) => tryClock(tz) ?? tryClock(FORMER_NAMES.get(tz)));
+/** Hermes may refuse the very name that it gives for the device's zone, but needs none for that zone. */
+const deviceClock = (tz: string) =>
+  tz === Intl.DateTimeFormat().resolvedOptions().timeZone ? tryClock(undefined) : null;
+
+const knownClock = memo((tz: string) =>
+  tz ? (tryClock(tz) ?? tryClock(FORMER_NAMES.get(tz) ?? tz) ?? deviceClock(tz)) : null,
+);
 
 export const isKnownZone = (tz: string) => knownClock(tz) !== null;
 
