@@ -1,5 +1,3 @@
-import { AppState } from 'react-native';
-
 import { logFault } from './faults';
 import { deviceStorage } from './storage';
 
@@ -36,9 +34,8 @@ export function coalescedStorage(onWritten: (succeeded: boolean) => void) {
     }
   }
 
-  AppState.addEventListener('change', () => void write());
-
   return {
+    flush: write,
     getItem: async (key: string) => unwritten.get(key) ?? deviceStorage.getItem(key),
     setItem(key: string, value: string) {
       unwritten.set(key, value);

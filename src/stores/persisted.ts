@@ -1,8 +1,8 @@
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 
-import { watchOtherTabs } from '@/services/otherTabs';
 import { coalescedStorage } from '@/services/coalescedStorage';
+import { watchOtherTabs } from '@/services/otherTabs';
 import { STORAGE_PREFIX } from '@/services/storage';
 
 /** True while the last write of a small store did not reach the device. */
@@ -35,5 +35,8 @@ export function persistedStore<State extends object>(name: string, initial: Stat
 }
 
 export const restoreStores = () => Promise.all(stores.map((store) => store.restore()));
+
+/** Writes what is waiting at once, as when the app is left. */
+export const flushStores = storage.flush;
 
 export const resetStores = () => stores.forEach((store) => store.reset());

@@ -1,9 +1,6 @@
-import { AppState } from 'react-native';
-
 import { coalescedStorage } from '@/services/coalescedStorage';
 import { deviceStorage } from '@/services/storage';
 
-jest.mock('react-native', () => ({ AppState: { addEventListener: jest.fn() } }));
 jest.mock('@/services/storage', () => ({ deviceStorage: { setItem: jest.fn() } }));
 jest.mock('@/services/faults');
 
@@ -31,7 +28,7 @@ test('what is waiting is written when the app is left, and is read back before t
   storage.setItem('cast', 'a');
   storage.setItem('cast', 'ab');
   expect(await storage.getItem('cast')).toBe('ab');
-  jest.mocked(AppState.addEventListener).mock.lastCall[1]('background');
+  void storage.flush();
   expect(setItem).toHaveBeenLastCalledWith('cast', 'ab');
 });
 

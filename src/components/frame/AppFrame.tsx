@@ -6,12 +6,13 @@ import '@/stores/settings';
 import { useQuery } from '@tanstack/react-query';
 import * as SplashScreen from 'expo-splash-screen';
 import { type ReactNode, useEffect } from 'react';
+import { AppState } from 'react-native';
 
 import { useAppFonts } from '@/hooks/useAppFonts';
 import { useWake } from '@/hooks/useWake';
 import { useWords } from '@/i18n';
 import { queryClient } from '@/services/queries';
-import { restoreStores } from '@/stores/persisted';
+import { flushStores, restoreStores } from '@/stores/persisted';
 import { refreshDevice } from '@/stores/settings';
 
 import { AppProviders } from './AppProviders';
@@ -45,6 +46,10 @@ function WithFonts({ children }: { children: ReactNode }) {
 export function AppFrame({ children }: { children: ReactNode }) {
   const restored = useQuery({ queryKey: ['stores'], queryFn: restoreStores }, queryClient);
   useWake(refreshDevice);
+  useEffect(() => {
+    const subscription = AppState.addEventListener('change', flushStores);
+    return () => subscription.remove();
+  }, []);
   if (restored.isPending) return null;
   return (
     <AppProviders>
