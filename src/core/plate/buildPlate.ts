@@ -3,7 +3,7 @@ import { cycleAt } from '../cyclic';
 import { InputError, oneOf } from '../errors';
 import { type CastHexagrams, hexagramsOf, isMoving, type LineValue } from '../hexagrams';
 import { type Branch, branchAt, BRANCHES, branchOf, stemOf, STEMS } from '../sexagenary';
-import { castingDay, changeEffectOf, conditionOf, elementStrengthsIn } from './contacts';
+import { changeEffectOf, conditionOf, elementStrengthsIn } from './contacts';
 import { chartOf, placementIn } from './palaces';
 import { type Plate, type PlateLine, SIX_SPIRITS, type Target, TARGETS } from './types';
 import { findUsefulSpirit } from './usefulSpirit';
@@ -31,7 +31,7 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
   }
 
   const voidBranches: [Branch, Branch] = [branchAt(decadeStart + 10), branchAt(decadeStart + 11)];
-  const when = castingDay(monthBranch, dayBranch, voidBranches);
+  const when = { monthBranch, dayBranch, voidBranches };
   const chart = chartOf(primaryHex);
   const result = chartOf(resultHex ?? primaryHex);
   const firstSpirit = cycleAt(FIRST_SPIRIT, stemIndex);
@@ -40,14 +40,14 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
     const pos = index + 1;
     const value = input.lineValues[index] as LineValue;
     const moving = isMoving(value);
-    const { month, day, monthBreak, vigour, strength } = conditionOf(branch, when);
-    const strong = vigour === 'strong';
+    const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(branch, when, moving);
     const changed = moving
       ? placementIn(chart.palaceElement, cycleAt(result.lines, index).branch)
       : null;
-    const clashName = strong ? 'secretlyMoving' : 'dayBroken';
+    const clashName = vigour === 'strong' ? 'secretlyMoving' : 'dayBroken';
     return {
       pos,
+      kind: 'primary',
       value,
       stem,
       branch,
@@ -65,12 +65,14 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
       changeEffect: changed && changeEffectOf(branch, changed.branch),
       hidden,
       dayClash: !moving && day.tie === 'clashes' ? clashName : null,
-      voidForNow: strength === 'void' && (strong || moving),
+      voidForNow,
     };
   });
 
   const useful = findUsefulSpirit(lines, target, chart.self, when);
   return {
+    primaryHex,
+    resultHex,
     dayStem,
     dayBranch,
     monthBranch,

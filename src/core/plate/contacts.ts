@@ -2,7 +2,7 @@ import { cycleAt } from '../cyclic';
 import { type Element, ELEMENTS, stepsBetween } from '../elements';
 import { memo } from '../memo';
 import { type Branch, branchElement, BRANCHES, clashOf, partnerOf } from '../sexagenary';
-import type { ChangeEffect, Condition, Contact, Season } from './types';
+import type { ChangeEffect, Condition, Contact, Plate, Season } from './types';
 
 // Both in order of the steps from the acting element to the other.
 const ACTIONS = ['same', 'generates', 'controls', 'yields', 'drains'] as const;
@@ -34,27 +34,27 @@ export const elementStrengthsIn = memo((monthBranch: Branch) => {
   return Object.freeze(Object.fromEntries(entries) as Record<Element, Season>);
 });
 
-export const castingDay = (
-  monthBranch: Branch,
-  dayBranch: Branch,
-  voidBranches: readonly Branch[],
-) => ({
-  ofMonth: contactsFrom(monthBranch),
-  ofDay: contactsFrom(dayBranch),
-  voidBranches,
-});
+export type CastingDay = Pick<Plate, 'monthBranch' | 'dayBranch' | 'voidBranches'>;
 
-export type CastingDay = ReturnType<typeof castingDay>;
-
-export function conditionOf(branch: Branch, when: CastingDay): Condition {
-  const month = when.ofMonth[branch];
-  const day = when.ofDay[branch];
+export function conditionOf(branch: Branch, when: CastingDay, inMotion: boolean): Condition {
+  const month = contactOf(when.monthBranch, branch);
+  const day = contactOf(when.dayBranch, branch);
   const monthBreak = month.tie === 'clashes';
   const strong = monthBreak ? day.tie === 'identical' : supports(month) || supports(day);
   const vigour = strong ? 'strong' : 'weak';
-  const strength = when.voidBranches.includes(branch) ? 'void' : vigour;
-  return { month, day, monthBreak, vigour, strength };
+  const isVoid = when.voidBranches.includes(branch);
+  const voidForNow = isVoid && (strong || inMotion);
+  return { month, day, monthBreak, vigour, strength: isVoid ? 'void' : vigour, voidForNow };
 }
+
+/** 生旺墓絕章: of the twelve stages of life the book uses only these. */
+export const STAGES: Record<Element, Record<'birth' | 'peak' | 'tomb' | 'end', Branch>> = {
+  metal: { birth: '巳', peak: '酉', tomb: '丑', end: '寅' },
+  wood: { birth: '亥', peak: '卯', tomb: '未', end: '申' },
+  water: { birth: '申', peak: '子', tomb: '辰', end: '巳' },
+  earth: { birth: '申', peak: '子', tomb: '辰', end: '巳' },
+  fire: { birth: '寅', peak: '午', tomb: '戌', end: '亥' },
+};
 
 const ADVANCES: Partial<Record<Branch, Branch>> = {
   亥: '子',

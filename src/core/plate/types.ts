@@ -1,5 +1,5 @@
 import type { Element } from '../elements';
-import type { LineValue, Trigram } from '../hexagrams';
+import type { CastHexagrams, LineValue, Trigram } from '../hexagrams';
 import type { Branch, Stem } from '../sexagenary';
 
 /** In order of the line's element after the palace's. */
@@ -8,6 +8,26 @@ export type Relative = (typeof RELATIVES)[number];
 
 export const TARGETS = ['self', 'other', ...RELATIVES] as const;
 export type Target = (typeof TARGETS)[number];
+
+/** `gain` is something sought, `trouble` a dispute or worry, `return` when someone comes. */
+export const MATTERS = [
+  'gain',
+  'trouble',
+  'return',
+  'recentIllness',
+  'longIllness',
+  'illness',
+  'general',
+] as const;
+export type Matter = (typeof MATTERS)[number];
+
+export const LINE_KINDS = ['primary', 'changed', 'hidden'] as const;
+
+/** A line of the hexagram, the line that it changes into, or the one hidden under it. */
+export interface LineChoice {
+  pos: number;
+  kind: (typeof LINE_KINDS)[number];
+}
 
 export const SIX_SPIRITS = ['青龍', '朱雀', '勾陳', '螣蛇', '白虎', '玄武'] as const;
 export type Spirit = (typeof SIX_SPIRITS)[number];
@@ -39,12 +59,16 @@ export interface Condition {
   monthBreak: boolean;
   vigour: Vigour;
   strength: Vigour | 'void';
+  /** Void, but strong or in motion, so that it only waits for its day. */
+  voidForNow: boolean;
 }
+
+/** Any line that can be the useful spirit, and how it stands. */
+export interface Sign extends LineChoice, Placement, Condition {}
 
 export type ChangeEffect = 'generatesInReturn' | 'controlsInReturn' | 'advancing' | 'retreating';
 
-export interface PlateLine extends Placement, Condition {
-  pos: number;
+export interface PlateLine extends Sign {
   value: LineValue;
   stem: Stem;
   moving: boolean;
@@ -55,7 +79,6 @@ export interface PlateLine extends Placement, Condition {
   hidden: Placement | null;
   /** The usual name for a still line that the day clashes. */
   dayClash: 'secretlyMoving' | 'dayBroken' | null;
-  voidForNow: boolean;
 }
 
 export type Preference =
@@ -75,7 +98,7 @@ export interface UsefulSpirit extends Placement, Condition {
   influences: (Contact & { pos: number })[];
 }
 
-export interface Plate {
+export interface Plate extends CastHexagrams {
   dayStem: Stem;
   dayBranch: Branch;
   monthBranch: Branch;

@@ -48,7 +48,7 @@ export function findUsefulSpirit(
   const { line, chosenBy, holders } = locate(lines, target, selfPos);
   const hidden = chosenBy === 'hidden';
   const { branch, element, relative } = hidden ? (line.hidden as Placement) : line;
-  const { month, day, monthBreak, vigour, strength } = conditionOf(branch, when);
+  const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(branch, when, !hidden && line.moving);
   const active = lines.filter(
     (other) => (other.moving || other.dayClash === 'secretlyMoving') && (hidden || other !== line),
   );
@@ -64,6 +64,7 @@ export function findUsefulSpirit(
     monthBreak,
     vigour,
     strength,
+    voidForNow,
     candidates: holders.filter((other) => other !== line).map((other) => other.pos),
     source: elementAfter(element, -1),
     hostile: elementAfter(element, -2),

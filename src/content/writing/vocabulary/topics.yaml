@@ -2,8 +2,8 @@ self:
   en: [Myself, 'Your own prospects or safety, or anything that fits nowhere else.']
   zh: [自身, 自己的運勢、安危，或不屬其他類別的事。]
 health:
-  en: [My health, 'Your own health and recovery; for someone else’s, choose that person.']
-  zh: [自身健康, 自己的身體與病情；代人問病，請選那個人。]
+  en: [My health, 'Your own health, with no particular illness in mind.']
+  zh: [自身健康, 自己的身體狀況，不專問某一種病。]
 travel:
   en: [Travel, 'A journey that you are making or considering.']
   zh: [出行, 自己的旅行、出差或遠行。]
@@ -48,3 +48,72 @@ friends:
 other:
   en: [Another person, 'A stranger, an opponent or anyone with no close tie to you.']
   zh: [他人, 陌生人、對手，或與自己非親非故的人。]
+lost:
+  en: [Lost property, 'Something mislaid or stolen, and whether it will be found.']
+  zh: [失物, 遺失或被竊的東西能否尋回。]
+relationship:
+  en: [A relationship, 'The person you are with or hope to be with, of any sex.']
+  zh: [感情, 伴侶或意中人，以及彼此的感情，不分性別。]
+pregnancy:
+  en: [Pregnancy, 'A child hoped for or on the way.']
+  zh: [孕產, 求子或懷孕之事。]
+return-parents:
+  en: [A parent’s or elder’s return]
+  zh: [父母長輩歸期]
+return-husband:
+  en: [A male partner’s return]
+  zh: [丈夫或男友歸期]
+return-wife:
+  en: [A female partner’s return]
+  zh: [妻子或女友歸期]
+return-children:
+  en: [A child’s return]
+  zh: [子女晚輩歸期]
+return-friends:
+  en: [A sibling’s or friend’s return]
+  zh: [兄弟朋友歸期]
+return-other:
+  en: [Another person’s return]
+  zh: [他人歸期]
+illness-self-recent:
+  en: [My recent illness]
+  zh: [自己近病]
+illness-self-long:
+  en: [My long illness]
+  zh: [自己久病]
+illness-parents-recent:
+  en: [A parent’s or elder’s recent illness]
+  zh: [父母長輩近病]
+illness-parents-long:
+  en: [A parent’s or elder’s long illness]
+  zh: [父母長輩久病]
+illness-husband-recent:
+  en: [A male partner’s recent illness]
+  zh: [丈夫或男友近病]
+illness-husband-long:
+  en: [A male partner’s long illness]
+  zh: [丈夫或男友久病]
+illness-wife-recent:
+  en: [A female partner’s recent illness]
+  zh: [妻子或女友近病]
+illness-wife-long:
+  en: [A female partner’s long illness]
+  zh: [妻子或女友久病]
+illness-children-recent:
+  en: [A child’s recent illness]
+  zh: [子女晚輩近病]
+illness-children-long:
+  en: [A child’s long illness]
+  zh: [子女晚輩久病]
+illness-friends-recent:
+  en: [A sibling’s or friend’s recent illness]
+  zh: [兄弟朋友近病]
+illness-friends-long:
+  en: [A sibling’s or friend’s long illness]
+  zh: [兄弟朋友久病]
+illness-other-recent:
+  en: [Another person’s recent illness]
+  zh: [他人近病]
+illness-other-long:
+  en: [Another person’s long illness]
+  zh: [他人久病]

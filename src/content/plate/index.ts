@@ -1,0 +1,100 @@
+import { type Finding, type Leaning, RULES } from '../../core/plate/judgement/findings';
+import type { Judgement } from '../../core/plate/judgePlate';
+import { judgeQuestion, type PlateQuestion } from '../../core/plate/question';
+import { aboutOf, isMedical, matterOf, targetOf, type Topic } from '../../core/plate/topics';
+import type { Sign } from '../../core/plate/types';
+import { capitalised } from '../../core/text';
+import type { Language } from '../language';
+import { term } from '../vocabulary';
+import { en } from './en';
+import { fill, type OutcomeKind, type PlatePhrases } from './phrases';
+import { tellWhen, type WhenRow } from './when';
+import { zhHans } from './zh-Hans';
+import { zhHant } from './zh-Hant';
+
+export type { WhenRow };
+
+const PHRASES: Record<Language, PlatePhrases> = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
+
+export interface ToldPlate {
+  verdict: Leaning;
+  /** The verdict in a word. */
+  label: string;
+  /** What decided it, in one short sentence. */
+  line: string;
+  /** Two plain sentences: how things stand, and what follows. */
+  summary: string;
+  /** The book's rules behind it, the deciding one first, each with its chapter. */
+  reasons: { text: string; source: string; leaning: Leaning }[];
+  /** Empty, and `whenSentence` null, for an illness or a pregnancy. */
+  when: WhenRow[];
+  whenSentence: string | null;
+  /** For an illness or a pregnancy: see a doctor. */
+  care: string | null;
+}
+
+function outcomeKindOf(topic: Topic | null): OutcomeKind {
+  if (isMedical(topic)) return 'medical';
+  if (topic === 'lost') return 'lost';
+  if (topic === 'relationship' || topic === 'husband' || topic === 'wife') return 'love';
+  return matterOf(topic) as OutcomeKind;
+}
+
+function standingOf({ voidForNow, strength, monthBreak, vigour }: Sign) {
+  if (monthBreak && vigour === 'weak') return 'broken';
+  return voidForNow ? 'voidForNow' : strength;
+}
+
+/** The judgement in words. The Plate, the Reading and guidance all speak through this. */
+export function tellPlate(
+  question: PlateQuestion,
+  language: Language,
+  judgement: Judgement = judgeQuestion(question),
+): ToldPlate {
+  const phrases = PHRASES[language];
+  const { topic } = question;
+  const { verdict, findings, useful, target } = judgement;
+  const [deciding, qualifying] = findings;
+  const subject = target === targetOf(topic) ? aboutOf(topic) : target === 'self' ? target : 'chosen';
+  const about = phrases.about[subject];
+  const clause = ({ rule }: Finding, it: string) => fill(phrases.rules[rule][0], { it });
+
+  const standing = standingOf(useful);
+  const role = fill(target === 'self' || target === 'other' ? phrases.roleOfLine[target] : phrases.role, {
+    about,
+    relative: term('relatives', useful.relative, language).name,
+    branch: useful.branch,
+    element: term('elements', useful.element, language).name,
+  });
+  const opposing = standing === 'strong' ? verdict !== 'favourable' : verdict === 'favourable';
+  const state = fill(phrases.joined[opposing ? 'opposing' : 'agreeing'], {
+    opening: fill(phrases.opening[useful.kind], { role, standing: phrases.standing[standing] }),
+    clause: clause(deciding, phrases.it),
+  });
+  const outcome = phrases.outcomes[outcomeKindOf(topic)][verdict];
+  const medical = isMedical(topic);
+  const upshot =
+    qualifying && verdict === 'favourable' && !medical
+      ? fill(phrases.qualified, { outcome, clause: clause(qualifying, phrases.it) })
+      : fill(phrases.sentence, { clause: outcome });
+
+  const reasonOf = ({ rule, leaning, by }: Finding) => {
+    const branch = by?.branch ?? '';
+    const place = phrases.places.split(' ')[(by?.pos ?? 0) - 1] ?? '';
+    return {
+      text: fill(phrases.rules[rule][1], { branch, line: fill(phrases.line, { branch, place }) }),
+      source: fill(phrases.source, { chapter: RULES[rule][1] }),
+      leaning,
+    };
+  };
+
+  return {
+    verdict,
+    label: phrases.labels[verdict],
+    line: capitalised(fill(phrases.sentence, { clause: clause(deciding, language === 'en' ? about : phrases.it) })),
+    summary: capitalised(state) + phrases.gap + upshot,
+    reasons: findings.map(reasonOf),
+    ...(medical ? { when: [], whenSentence: null } : tellWhen(phrases, language, question, judgement)),
+    care: medical ? phrases.care[topic === 'pregnancy' ? topic : 'health'] : null,
+  };
+}

@@ -1,0 +1,111 @@
+import { InputError, oneOf } from '../errors';
+import { buildPlate, type PlateInput } from './buildPlate';
+import type { Finding, Leaning } from './judgement/findings';
+import {
+  approach,
+  changeOfFigure,
+  homecoming,
+  longIllness,
+  overturning,
+  recentIllness,
+  relief,
+  seeker,
+  type Test,
+  worry,
+} from './judgement/matters';
+import { isWorry, type Scene, sceneOf } from './judgement/scene';
+import {
+  hiding,
+  illChange,
+  movers,
+  ownChange,
+  qualifications,
+  root,
+  scattering,
+  standIn,
+  standing,
+  union,
+} from './judgement/strength';
+import { type Timing, timingOf } from './judgement/timing';
+import { hasLine, isActive, lineAt, signAt, signBeside } from './signs';
+import { type LineChoice, type Matter, MATTERS, type Plate, type Sign, type Target } from './types';
+
+export interface JudgementInput extends PlateInput {
+  matter?: Matter;
+  /** A practitioner's own choice of useful spirit. */
+  line?: LineChoice | null;
+}
+
+export interface Judgement {
+  verdict: Leaning;
+  /** The first decided it, and the others qualify it. */
+  findings: [Finding, ...Finding[]];
+  /** At most three, the likeliest first. */
+  timing: Timing[];
+  /** The line that was judged, which is not always the one that the bare plate marks. */
+  useful: Sign;
+  /** What that line was read as. A chosen line can make it differ from the one asked for. */
+  target: Target;
+  plate: Plate;
+}
+
+const FORCES = [union, root, standIn, movers, hiding, scattering];
+const OWN_WORRY = [changeOfFigure, worry, illChange, ownChange, relief, ...FORCES];
+const OTHERS_WORRY = [changeOfFigure, illChange, ownChange, union, root, movers, relief, standIn, hiding, scattering];
+
+/** The book decides by precedence: the first of these that applies settles the question. */
+function precedence({ matter, target }: Scene): Test[] {
+  if (matter === 'gain') return [changeOfFigure, seeker, ownChange, approach, ...FORCES];
+  if (matter === 'return') return [homecoming, ownChange, ...FORCES];
+  if (!isWorry(matter)) return [changeOfFigure, illChange, ownChange, ...FORCES];
+  const tests = target === 'self' ? OWN_WORRY : OTHERS_WORRY;
+  if (matter === 'recentIllness') return [recentIllness, ...tests];
+  return matter === 'longIllness' ? [longIllness, ...tests] : tests;
+}
+
+function decide(scene: Scene): Finding {
+  for (const test of [overturning, ...precedence(scene)]) {
+    const finding = test(scene);
+    if (finding) return finding;
+  }
+  return standing(scene);
+}
+
+/** 飛伏神章: a changed line serves before a hidden one, and before one that is still and feeble. */
+function usefulSignOf(plate: Plate): Sign {
+  const marked = lineAt(plate, plate.usefulSpirit);
+  const hidden = plate.usefulSpiritHidden;
+  const idle = !isActive(marked) && marked.role !== 'self' && marked.strength !== 'strong';
+  const mover =
+    (hidden || idle) && plate.lines.find((line) => line.changed?.relative === plate.useful.target);
+  if (mover) return signBeside(plate, mover, 'changed') as Sign;
+  return hidden ? (signBeside(plate, marked, 'hidden') as Sign) : marked;
+}
+
+function readAs(plate: Plate, useful: Sign): Target {
+  const { target } = plate.useful;
+  if (useful.relative === target) return target;
+  const role = useful.kind === 'primary' ? lineAt(plate, useful.pos).role : 'none';
+  return role === 'self' || role === target ? role : useful.relative;
+}
+
+export function judgePlate(input: JudgementInput): Judgement {
+  const plate = buildPlate(input);
+  const matter = oneOf(MATTERS, input.matter ?? 'general', 'matter');
+  const { line } = input;
+  if (line && !hasLine(input.lineValues, line)) {
+    throw new InputError('value', 'line', JSON.stringify(line), 'must be a line of this plate');
+  }
+  const useful = line ? (signAt(plate, line) as Sign) : usefulSignOf(plate);
+  const target = readAs(plate, useful);
+  const scene = sceneOf(plate, useful, target, matter);
+  const deciding = decide(scene);
+  return {
+    verdict: deciding.leaning,
+    findings: [deciding, ...qualifications(scene)],
+    timing: timingOf(scene, deciding),
+    useful,
+    target,
+    plate,
+  };
+}

@@ -1,0 +1,37 @@
+import { cycleAt } from '../cyclic';
+import { hexagramsOf, isMoving, type LineValue } from '../hexagrams';
+import { conditionOf } from './contacts';
+import { chartOf } from './palaces';
+import type { LineChoice, Plate, PlateLine, Sign } from './types';
+
+export const lineAt = (plate: Plate, pos: number) => cycleAt(plate.lines, pos - 1);
+
+export const selfLineOf = (plate: Plate) =>
+  plate.lines.find((line) => line.role === 'self') as PlateLine;
+
+/** Only a moving line has a changed one, and few have a hidden one. */
+export function hasLine(lineValues: readonly number[], { pos, kind }: LineChoice): boolean {
+  const line = chartOf(hexagramsOf(lineValues).primaryHex).lines[pos - 1];
+  if (!line) return false;
+  if (kind === 'changed') return isMoving(lineValues[pos - 1] as LineValue);
+  return kind === 'primary' || (kind === 'hidden' && line.hidden !== null);
+}
+
+/** The line that this one changes into, or hides, and how that stands. */
+export function signBeside(plate: Plate, line: PlateLine, kind: 'changed' | 'hidden'): Sign | null {
+  const placement = line[kind];
+  if (!placement) return null;
+  const { branch, element, relative } = placement;
+  const condition = conditionOf(branch, plate, kind === 'changed');
+  return { pos: line.pos, kind, branch, element, relative, ...condition };
+}
+
+export function signAt(plate: Plate, { pos, kind }: LineChoice): Sign | null {
+  const line = lineAt(plate, pos);
+  return kind === 'primary' ? line : signBeside(plate, line, kind);
+}
+
+export const isSameLine = (a: LineChoice, b: LineChoice) => a.pos === b.pos && a.kind === b.kind;
+
+/** Moving, or stirred by the day's clash. */
+export const isActive = (line: PlateLine) => line.moving || line.dayClash === 'secretlyMoving';
