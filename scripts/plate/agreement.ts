@@ -1,4 +1,4 @@
-import { judgePlate, type JudgementInput } from '../../src/core/plate/judgePlate';
+import { type JudgementInput, judgePlate } from '../../src/core/plate/judgePlate';
 
 export interface BookCase extends JudgementInput {
   id: string;
@@ -18,7 +18,9 @@ function chanceOf(named: number, authors: number) {
 export function agreementWith(cases: BookCase[]) {
   const judged = cases.map((worked) => ({ ...worked, ours: judgePlate(worked) }));
   const decided = judged.filter(({ labelled }) => labelled.verdict !== 'mixed');
-  const misses = decided.filter(({ labelled, ours }) => VERDICTS[labelled.verdict] !== ours.verdict);
+  const misses = decided.filter(
+    ({ labelled, ours }) => VERDICTS[labelled.verdict] !== ours.verdict,
+  );
   const timed = judged.flatMap(({ labelled: { timing }, ours }) =>
     timing ? [{ authors: timing.branches, ours: ours.timing }] : [],
   );
@@ -30,8 +32,13 @@ export function agreementWith(cases: BookCase[]) {
     },
     timing: {
       of: timed.length,
-      agreed: timed.filter(({ authors, ours }) => ours.some(({ branch }) => authors.includes(branch))).length,
-      baseline: timed.reduce((sum, { authors, ours }) => sum + chanceOf(ours.length, authors.length), 0),
+      agreed: timed.filter(({ authors, ours }) =>
+        ours.some(({ branch }) => authors.includes(branch)),
+      ).length,
+      baseline: timed.reduce(
+        (sum, { authors, ours }) => sum + chanceOf(ours.length, authors.length),
+        0,
+      ),
     },
     misses,
   };

@@ -14,5 +14,7 @@ console.log(`Timing: ${share(timing.agreed, timing.of)}`);
 console.log(`  as many branches at random: ${share(timing.baseline, timing.of)}`);
 console.log('Verdicts missed:');
 for (const { id, target, matter, labelled, ours } of misses) {
-  console.log(`  ${id} ${target}, ${matter}: ${labelled.verdict}, but ${ours.verdict} by ${ours.findings[0].rule}`);
+  console.log(
+    `  ${id} ${target}, ${matter}: ${labelled.verdict}, but ${ours.verdict} by ${ours.findings[0].rule}`,
+  );
 }

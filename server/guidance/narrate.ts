@@ -30,7 +30,7 @@ export type FindingWording = Record<FindingKind, (reading: Reading, lines: Plate
 export interface Wording {
   /** Between sentences. */
   gap: string;
-  topics: Record<Topic, TopicWording>;
+  topics: Partial<Record<Topic, TopicWording>> & { self: TopicWording };
   opening: Sentences;
   leading: Sentences;
   commentators: Sentences;
@@ -75,7 +75,7 @@ function findingTeller(reading: Reading, wording: Wording) {
 
 function conclusion(reading: Reading, wording: Wording) {
   const { leading, second, assessment, outlook } = reading;
-  const { counsel, advice } = wording.topics[reading.topic];
+  const { counsel, advice } = wording.topics[reading.topic] ?? wording.topics.self;
   // To name a day for an illness would be a medical claim.
   const dated = outlook !== 'refrain' && reading.topic !== 'health';
   return [

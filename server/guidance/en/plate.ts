@@ -31,7 +31,7 @@ function whereItIs({ pos, chosenBy, candidates, element, branch }: UsefulSpirit)
 }
 
 export const usefulSpirit = ({ topic, plate }: Reading) =>
-  `The plate asks the question another way. It gives each line an element and a role, and follows the one line that stands for the matter, called the useful spirit. ${topics[topic].spirit} ${whereItIs(plate.useful)}`;
+  `The plate asks the question another way. It gives each line an element and a role, and follows the one line that stands for the matter, called the useful spirit. ${(topics[topic] ?? topics.self).spirit} ${whereItIs(plate.useful)}`;
 
 const ACTS: Record<Contact['element'], string> = {
   same: 'shares its element',
@@ -102,7 +102,7 @@ function becomes(reading: Reading): string {
   return `${spirit(reading)} is itself moving. It changes to the ${element} of the ${animal(branch)}, in the role of ${relativeName(relative)}`;
 }
 
-const counterpart = ({ topic }: Reading) => topics[topic].counterpart;
+const counterpart = ({ topic }: Reading) => (topics[topic] ?? topics.self).counterpart;
 
 /** The two ends of the bearing: what is asked about, and the asker. */
 function ends(reading: Reading): [string, string] {
@@ -226,7 +226,7 @@ export function balance({ topic, assessment: { verdict, reason } }: Reading): st
       : 'Taken together, these signs do not settle the plate either way.';
   }
   const because = reason ? `, chiefly because ${REASONS[reason]}` : '';
-  const [good, bad] = topics[topic].shows;
+  const [good, bad] = (topics[topic] ?? topics.self).shows;
   return verdict === 'favourable'
     ? `On balance the plate is favourable${because}: ${good}.`
     : `On balance the plate is unfavourable${because}: ${bad}.`;

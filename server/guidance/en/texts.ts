@@ -20,7 +20,7 @@ function placeOf({ line, name }: Quoted): string {
 }
 
 function asked({ question, topic, topicChosen }: Reading): string {
-  const { matter } = topics[topic];
+  const { matter } = topics[topic] ?? topics.self;
   if (question === null) {
     return topicChosen
       ? `You have kept the question to yourself, saying only that it concerns ${matter}.`

@@ -28,7 +28,7 @@ function whereItIs(useful: UsefulSpirit): string {
 }
 
 export const usefulSpirit = ({ topic, plate }: Reading) =>
-  `再以六爻納甲來看。${topics[topic].spirit}${whereItIs(plate.useful)}`;
+  `再以六爻納甲來看。${(topics[topic] ?? topics.self).spirit}${whereItIs(plate.useful)}`;
 
 function act({ tie, element }: Contact, ruler: string): string {
   if (tie === 'identical') return `正臨${ruler}`;
@@ -75,7 +75,7 @@ const handicaps = (lines: PlateLine[]) =>
 const becomes = ({ plate }: Reading) =>
   `用神發動，化出${placementName(usefulLine(plate).changed ?? plate.useful)}`;
 
-const counterpart = ({ topic }: Reading) => topics[topic].counterpart;
+const counterpart = ({ topic }: Reading) => (topics[topic] ?? topics.self).counterpart;
 
 /** The line that is set against the self line. */
 const facing = (reading: Reading) => (reading.plate.useful.target === 'self' ? '應爻' : '用神');
@@ -159,7 +159,7 @@ export function balance({ topic, assessment: { verdict, reason } }: Reading): st
       : '通盤看來，卦盤在兩可之間，難下定論。';
   }
   const because = reason ? `，關鍵在${REASONS[reason]}` : '';
-  const [good, bad] = topics[topic].shows;
+  const [good, bad] = (topics[topic] ?? topics.self).shows;
   return verdict === 'favourable'
     ? `通盤看來，卦盤有利${because}：${good}。`
     : `通盤看來，卦盤不利${because}：${bad}。`;

@@ -9,7 +9,7 @@ const placeOf = ({ name, line, label }: Quoted) =>
   `《${name}》${line === JUDGMENT ? '卦辭' : `${label}爻辭`}`;
 
 function asked({ question, topic, topicChosen }: Reading): string {
-  const { matter } = topics[topic];
+  const { matter } = topics[topic] ?? topics.self;
   if (question === null) {
     return topicChosen
       ? `此卦未寫下所問，只知占的是${matter}，`

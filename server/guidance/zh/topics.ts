@@ -1,7 +1,7 @@
 import type { Topic } from '../../../src/core/plate/topics';
 import type { TopicWording } from '../narrate';
 
-export const topics: Record<Topic, TopicWording> = {
+export const topics: Partial<Record<Topic, TopicWording>> & { self: TopicWording } = {
   self: {
     matter: '自身運勢',
     spirit: '自占以世爻為用神，世爻就是你自己。',

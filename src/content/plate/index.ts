@@ -1,31 +1,29 @@
-import { type Finding, type Leaning, RULES } from '../../core/plate/judgement/findings';
+import { type Finding, RULES } from '../../core/plate/judgement/findings';
 import type { Judgement } from '../../core/plate/judgePlate';
 import { judgeQuestion, type PlateQuestion } from '../../core/plate/question';
 import { aboutOf, isMedical, matterOf, targetOf, type Topic } from '../../core/plate/topics';
 import type { Sign } from '../../core/plate/types';
+import type { Tenor } from '../../core/tenor';
 import { capitalised } from '../../core/text';
 import type { Language } from '../language';
 import { term } from '../vocabulary';
-import { en } from './en';
-import { fill, type OutcomeKind, type PlatePhrases } from './phrases';
+import { contactsInWords } from './contacts';
+import { PHRASES } from './languages';
+import { fill, type OutcomeKind, placeOf } from './phrases';
 import { tellWhen, type WhenRow } from './when';
-import { zhHans } from './zh-Hans';
-import { zhHant } from './zh-Hant';
 
 export type { WhenRow };
 
-const PHRASES: Record<Language, PlatePhrases> = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
-
 export interface ToldPlate {
-  verdict: Leaning;
-  /** The verdict in a word. */
-  label: string;
+  verdict: Tenor;
   /** What decided it, in one short sentence. */
   line: string;
   /** Two plain sentences: how things stand, and what follows. */
   summary: string;
+  /** Which line the useful spirit is, and what the month, the day and the moving lines do to it. */
+  account: string;
   /** The book's rules behind it, the deciding one first, each with its chapter. */
-  reasons: { text: string; source: string; leaning: Leaning }[];
+  reasons: { text: string; source: string; leaning: Tenor }[];
   /** Empty, and `whenSentence` null, for an illness or a pregnancy. */
   when: WhenRow[];
   whenSentence: string | null;
@@ -55,17 +53,23 @@ export function tellPlate(
   const { topic } = question;
   const { verdict, findings, useful, target } = judgement;
   const [deciding, qualifying] = findings;
-  const subject = target === targetOf(topic) ? aboutOf(topic) : target === 'self' ? target : 'chosen';
+  const subject =
+    target === targetOf(topic) ? aboutOf(topic) : target === 'self' ? target : 'chosen';
   const about = phrases.about[subject];
   const clause = ({ rule }: Finding, it: string) => fill(phrases.rules[rule][0], { it });
 
   const standing = standingOf(useful);
-  const role = fill(target === 'self' || target === 'other' ? phrases.roleOfLine[target] : phrases.role, {
+  const names = {
     about,
     relative: term('relatives', useful.relative, language).name,
     branch: useful.branch,
     element: term('elements', useful.element, language).name,
-  });
+    place: placeOf(phrases, useful.pos),
+  };
+  const role = fill(
+    target === 'self' || target === 'other' ? phrases.roleOfLine[target] : phrases.role,
+    names,
+  );
   const opposing = standing === 'strong' ? verdict !== 'favourable' : verdict === 'favourable';
   const state = fill(phrases.joined[opposing ? 'opposing' : 'agreeing'], {
     opening: fill(phrases.opening[useful.kind], { role, standing: phrases.standing[standing] }),
@@ -80,7 +84,7 @@ export function tellPlate(
 
   const reasonOf = ({ rule, leaning, by }: Finding) => {
     const branch = by?.branch ?? '';
-    const place = phrases.places.split(' ')[(by?.pos ?? 0) - 1] ?? '';
+    const place = by ? placeOf(phrases, by.pos) : '';
     return {
       text: fill(phrases.rules[rule][1], { branch, line: fill(phrases.line, { branch, place }) }),
       source: fill(phrases.source, { chapter: RULES[rule][1] }),
@@ -90,11 +94,18 @@ export function tellPlate(
 
   return {
     verdict,
-    label: phrases.labels[verdict],
-    line: capitalised(fill(phrases.sentence, { clause: clause(deciding, language === 'en' ? about : phrases.it) })),
+    line: capitalised(
+      fill(phrases.sentence, { clause: clause(deciding, language === 'en' ? about : phrases.it) }),
+    ),
     summary: capitalised(state) + phrases.gap + upshot,
+    account: [
+      capitalised(fill(phrases.readFrom[useful.kind], { ...names, role })),
+      ...contactsInWords(judgement.plate, useful, language),
+    ].join(phrases.gap),
     reasons: findings.map(reasonOf),
-    ...(medical ? { when: [], whenSentence: null } : tellWhen(phrases, language, question, judgement)),
+    ...(medical
+      ? { when: [], whenSentence: null }
+      : tellWhen(phrases, language, question, judgement)),
     care: medical ? phrases.care[topic === 'pregnancy' ? topic : 'health'] : null,
   };
 }

@@ -1,7 +1,8 @@
-import type { Leaning, Rule } from '../../core/plate/judgement/findings';
+import type { Rule } from '../../core/plate/judgement/findings';
 import type { TimingRule } from '../../core/plate/judgement/timing';
 import type { aboutOf } from '../../core/plate/topics';
-import type { LineChoice } from '../../core/plate/types';
+import type { Contact, LineChoice } from '../../core/plate/types';
+import type { Tenor } from '../../core/tenor';
 
 type Phrases<Key extends string> = Record<Key, string>;
 
@@ -9,24 +10,43 @@ export type OutcomeKind = 'gain' | 'lost' | 'love' | 'trouble' | 'return' | 'med
 
 /** The judgement's words in one language. A name in braces is filled in by `fill`. */
 export interface PlatePhrases extends Phrases<
-  | 'role' | 'sentence' | 'qualified' | 'it' | 'gap' | 'source' | 'line' | 'places'
-  | 'branchDays' | 'branchAlone' | 'months' | 'date' | 'dateInYear' | 'span'
-  | 'whenDated' | 'whenNear' | 'whenUndated'
+  | 'role'
+  | 'sentence'
+  | 'qualified'
+  | 'it'
+  | 'gap'
+  | 'source'
+  | 'line'
+  | 'places'
+  | 'branchDays'
+  | 'branchAlone'
+  | 'months'
+  | 'date'
+  | 'dateInYear'
+  | 'span'
+  | 'whenDated'
+  | 'whenNear'
+  | 'whenUndated'
 > {
-  labels: Phrases<Leaning>;
   /** Who or what the useful spirit stands for. */
   about: Phrases<ReturnType<typeof aboutOf> | 'chosen'>;
   roleOfLine: Phrases<'self' | 'other'>;
   standing: Phrases<'strong' | 'weak' | 'voidForNow' | 'void' | 'broken'>;
   opening: Phrases<LineChoice['kind']>;
+  readFrom: Phrases<LineChoice['kind']>;
+  actors: Phrases<'month' | 'day' | 'mover' | 'secretMover'>;
+  actions: Phrases<Contact['element'] | NonNullable<Contact['tie']>>;
+  acts: Phrases<'once' | 'twice' | 'gap'>;
   joined: Phrases<'agreeing' | 'opposing'>;
-  outcomes: Record<OutcomeKind, Phrases<Leaning>>;
+  outcomes: Record<OutcomeKind, Phrases<Tenor>>;
   care: Phrases<'health' | 'pregnancy'>;
   rules: Record<Rule, [clause: string, reason: string]>;
   timing: Phrases<TimingRule>;
   twoDays: Phrases<'sameMonth' | 'apart'>;
-  when: Phrases<Leaning>;
+  when: Phrases<Tenor>;
 }
 
 export const fill = (phrase: string, values: Record<string, string | number>) =>
   phrase.replace(/\{(\w+)\}/g, (_, name: string) => String(values[name]));
+
+export const placeOf = ({ places }: PlatePhrases, pos: number) => places.split(' ')[pos - 1] ?? '';

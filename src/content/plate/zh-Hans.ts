@@ -1,7 +1,6 @@
 import type { PlatePhrases } from './phrases';
 
 export const zhHans: PlatePhrases = {
-  labels: { favourable: '吉', mixed: '平', adverse: '凶' },
   about: {
     self: '自身',
     health: '自身',
@@ -36,6 +35,23 @@ export const zhHans: PlatePhrases = {
     changed: '{role}，由动爻化出，{standing}',
     hidden: '{role}，伏而不现，{standing}',
   },
+  readFrom: {
+    primary: '{role}，在{place}爻。',
+    changed: '{role}，由{place}爻化出。',
+    hidden: '{role}，伏于{place}爻之下。',
+  },
+  actors: { month: '月建', day: '日辰', mover: '{place}爻动而', secretMover: '{place}爻暗动而' },
+  actions: {
+    same: '与之比和',
+    generates: '生之',
+    controls: '克之',
+    yields: '耗之',
+    drains: '泄之',
+    identical: '与之同支',
+    clashes: '冲之',
+    combines: '合之',
+  },
+  acts: { once: '{actor}{action}', twice: '{actor}{action}，又{tie}', gap: '；' },
   joined: { agreeing: '{opening}，{clause}。', opposing: '{opening}，但{clause}。' },
   sentence: '{clause}。',
   qualified: '{outcome}；{clause}。',

@@ -40,7 +40,11 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
     const pos = index + 1;
     const value = input.lineValues[index] as LineValue;
     const moving = isMoving(value);
-    const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(branch, when, moving);
+    const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(
+      branch,
+      when,
+      moving,
+    );
     const changed = moving
       ? placementIn(chart.palaceElement, cycleAt(result.lines, index).branch)
       : null;

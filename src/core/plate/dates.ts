@@ -15,7 +15,9 @@ export function datesOf(branch: Branch, { castAt, utcOffset }: DatedQuestion) {
   const day = castDay + stepsFrom(dayIndex(castDay));
   const castMonth = monthOfMoment(time);
   const month = castMonth + stepsFrom(monthIndex(castMonth));
-  const [first, next] = [month, month + 1].map((serial) => dayAt(termInstant(openingTermOf(serial)))) as [number, number];
+  const [first, next] = [month, month + 1].map((serial) =>
+    dayAt(termInstant(openingTermOf(serial))),
+  ) as [number, number];
   return {
     days: [day, day + 12] as const,
     month: isCovered(next) ? { first, last: next - 1 } : null,

@@ -70,7 +70,9 @@ export function echoesOf({ lines, resultHex }: Plate): Echo[] {
     const start = trigram === 'inner' ? 0 : 3;
     const own = lines.slice(start, start + 3);
     if (!own.some((line) => line.moving)) continue;
-    const ties = own.map((line) => contactOf(cycleAt(result, line.pos - 1).branch, line.branch).tie);
+    const ties = own.map(
+      (line) => contactOf(cycleAt(result, line.pos - 1).branch, line.branch).tie,
+    );
     if (ties.every((tie) => tie === 'clashes')) echoes.push({ kind: 'reversal', trigram });
     if (ties.every((tie) => tie === 'identical')) echoes.push({ kind: 'repetition', trigram });
   }

@@ -1,6 +1,7 @@
 import { InputError, oneOf } from '../errors';
+import type { Tenor } from '../tenor';
 import { buildPlate, type PlateInput } from './buildPlate';
-import type { Finding, Leaning } from './judgement/findings';
+import type { Finding } from './judgement/findings';
 import {
   approach,
   changeOfFigure,
@@ -37,7 +38,7 @@ export interface JudgementInput extends PlateInput {
 }
 
 export interface Judgement {
-  verdict: Leaning;
+  verdict: Tenor;
   /** The first decided it, and the others qualify it. */
   findings: [Finding, ...Finding[]];
   /** At most three, the likeliest first. */
@@ -51,7 +52,18 @@ export interface Judgement {
 
 const FORCES = [union, root, standIn, movers, hiding, scattering];
 const OWN_WORRY = [changeOfFigure, worry, illChange, ownChange, relief, ...FORCES];
-const OTHERS_WORRY = [changeOfFigure, illChange, ownChange, union, root, movers, relief, standIn, hiding, scattering];
+const OTHERS_WORRY = [
+  changeOfFigure,
+  illChange,
+  ownChange,
+  union,
+  root,
+  movers,
+  relief,
+  standIn,
+  hiding,
+  scattering,
+];
 
 /** The book decides by precedence: the first of these that applies settles the question. */
 function precedence({ matter, target }: Scene): Test[] {

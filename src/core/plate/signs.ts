@@ -35,3 +35,9 @@ export const isSameLine = (a: LineChoice, b: LineChoice) => a.pos === b.pos && a
 
 /** Moving, or stirred by the day's clash. */
 export const isActive = (line: PlateLine) => line.moving || line.dayClash === 'secretlyMoving';
+
+/** The other lines that can act on this one. A changed line answers to month and day alone. */
+export const activeBeside = (plate: Plate, sign: Sign) =>
+  sign.kind === 'changed'
+    ? []
+    : plate.lines.filter((line) => isActive(line) && !isSameLine(line, sign));

@@ -23,6 +23,7 @@ const SIMPLE_TOPICS = {
 } as const satisfies Record<string, Asked>;
 
 type SimpleTopic = keyof typeof SIMPLE_TOPICS;
+export const SIMPLE_TOPIC_IDS = Object.keys(SIMPLE_TOPICS) as SimpleTopic[];
 
 /** Each is also the topic that asks about that person in general. */
 export const OTHER_PEOPLE = ['parents', 'husband', 'wife', 'children', 'friends', 'other'] as const;

@@ -48,7 +48,11 @@ export function findUsefulSpirit(
   const { line, chosenBy, holders } = locate(lines, target, selfPos);
   const hidden = chosenBy === 'hidden';
   const { branch, element, relative } = hidden ? (line.hidden as Placement) : line;
-  const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(branch, when, !hidden && line.moving);
+  const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(
+    branch,
+    when,
+    !hidden && line.moving,
+  );
   const active = lines.filter(
     (other) => (other.moving || other.dayClash === 'secretlyMoving') && (hidden || other !== line),
   );

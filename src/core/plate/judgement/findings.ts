@@ -1,6 +1,5 @@
 import type { Branch } from '../../sexagenary';
-
-export type Leaning = 'favourable' | 'mixed' | 'adverse';
+import type { Tenor } from '../../tenor';
 
 /** Every rule: which way it leans, and the chapter of 增刪卜易 that states it. */
 export const RULES = {
@@ -74,14 +73,14 @@ export const RULES = {
   repetition: ['mixed', '反伏'],
   fleeting: ['mixed', '六沖'],
   lasting: ['mixed', '六合'],
-} as const satisfies Record<string, readonly [Leaning, string]>;
+} as const satisfies Record<string, readonly [Tenor, string]>;
 
 export type Rule = keyof typeof RULES;
 export type Chapter = (typeof RULES)[Rule][1];
 
 export interface Finding {
   rule: Rule;
-  leaning: Leaning;
+  leaning: Tenor;
   /** The line that brings it about, where that is not the useful spirit itself. */
   by?: { pos: number; branch: Branch };
 }

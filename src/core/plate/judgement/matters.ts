@@ -90,7 +90,8 @@ export const seeker: Test = (scene) => {
   if (self.changed?.relative === target && (money || (!undone && isStrong(scene, self)))) {
     return found('selfBecomesIt', { pos: self.pos, branch: self.changed.branch });
   }
-  if (undone && self.changed) return found('selfUndone', { pos: self.pos, branch: self.changed.branch });
+  if (undone && self.changed)
+    return found('selfUndone', { pos: self.pos, branch: self.changed.branch });
   if (target === 'other' || !controls(contactOf(self.branch, useful.branch))) return null;
   const sought = [plate.dayBranch, plate.monthBranch].some(
     (branch) =>

@@ -118,7 +118,8 @@ export function isStrong({ plate, forces }: Scene, sign: Sign): boolean {
 /** 生旺墓絕章: the tomb that holds a line, unless the month or the day has clashed it open. */
 export function tombOf({ plate, forces }: Scene, sign: Sign): Branch | null {
   const { tomb } = STAGES[branchElement(sign.branch)];
-  if (sign.branch === tomb || [plate.monthBranch, plate.dayBranch].includes(clashOf(tomb))) return null;
+  if (sign.branch === tomb || [plate.monthBranch, plate.dayBranch].includes(clashOf(tomb)))
+    return null;
   const changed = sign.kind === 'primary' && lineAt(plate, sign.pos).changed;
   const holds =
     plate.dayBranch === tomb ||
@@ -131,7 +132,9 @@ export function tombOf({ plate, forces }: Scene, sign: Sign): Branch | null {
 export function bondOf(plate: Plate, line: PlateLine): Branch | null {
   if (!line.moving) return null;
   const partners = [plate.dayBranch, plate.monthBranch, line.changed?.branch];
-  return partners.find((branch) => branch && contactOf(branch, line.branch).tie === 'combines') ?? null;
+  return (
+    partners.find((branch) => branch && contactOf(branch, line.branch).tie === 'combines') ?? null
+  );
 }
 
 export const changeOf = ({ plate, own }: Scene) => own && signBeside(plate, own, 'changed');

@@ -98,7 +98,9 @@ export const movers: Test = (scene) => {
 
 /** 飛伏神章: the month or the day serves before a hidden line, and no moving line can harm those. */
 export const standIn: Test = ({ useful: { kind, month, day } }) =>
-  kind === 'hidden' && (month.element === 'same' || day.element === 'same') ? found('standsIn') : null;
+  kind === 'hidden' && (month.element === 'same' || day.element === 'same')
+    ? found('standsIn')
+    : null;
 
 export const hiding: Test = (scene) => {
   const { plate, useful, forces } = scene;
@@ -146,7 +148,8 @@ export function qualifications(scene: Scene): Finding[] {
   // In an illness of known length, void and clash have meanings of their own.
   const plain = matter !== 'recentIllness' && matter !== 'longIllness';
   if (plain && (useful.voidForNow || change?.voidForNow)) findings.push(found('waitsOnVoid'));
-  if (plain && own?.moving && (own.monthBreak || change?.monthBreak)) findings.push(found('waitsOnBreak'));
+  if (plain && own?.moving && (own.monthBreak || change?.monthBreak))
+    findings.push(found('waitsOnBreak'));
   if (own && bondOf(plate, own)) findings.push(found('waitsOnBond'));
   for (const kind of new Set(echoes.map((echo) => echo.kind))) findings.push(found(kind));
   const pattern = plate.resultHex === null ? plate.pattern : plate.resultPattern;

@@ -78,7 +78,8 @@ function course({ plate }: Scene, sign: Sign, add: Add) {
     add('clash', clashOf(branch), branch);
   }
   if (isWeak(sign)) add('revived', STAGES[element].birth, branch);
-  if (month.element === 'same' && day.element === 'same') add('stored', STAGES[element].tomb, branch);
+  if (month.element === 'same' && day.element === 'same')
+    add('stored', STAGES[element].tomb, branch);
 }
 
 /** 各門類應期總注章: what stands in the way gives the time, and failing that the line's own course. */
@@ -100,7 +101,8 @@ export function timingOf(scene: Scene, { rule, by, leaning }: Finding): Timing[]
     for (const twin of plate.lines) if (twin.relative === useful.relative) gaps(twin, add);
   }
   const [source] = sources;
-  if (leaning !== 'adverse' && source && self.strength === 'void') add('source', source.branch, source.branch);
+  if (leaning !== 'adverse' && source && self.strength === 'void')
+    add('source', source.branch, source.branch);
   course(scene, sign, add);
   return timing;
 }
