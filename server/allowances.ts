@@ -2,7 +2,11 @@ import { DAY_MS } from '../src/core/calendar/dates';
 import type { Backend } from './backend';
 import type { Db } from './db/tables';
 import { keyedDigest } from './hashes';
+import type { Address } from './http/address';
 import { Refusal } from './http/refusal';
+
+/** An IPv6 /48 holds 65,536 households' addresses, and may do as much as this many. */
+const HOUSEHOLDS_A_NETWORK = 4;
 
 /** How often someone may do a thing in the present period. It is counted in the database. */
 export interface Allowance {
@@ -23,6 +27,18 @@ export function allowanceOf(
   return { key: keyedDigest(secret, [...subject, expiresAt]), limit, expiresAt };
 }
 
+export function allowancesOfAddress(
+  backend: Backend,
+  subject: string[],
+  { household, network }: Address,
+  limit: number,
+  periodMs?: number,
+): Allowance[] {
+  const own = allowanceOf(backend, [...subject, household], limit, periodMs);
+  if (network === household) return [own];
+  return [own, allowanceOf(backend, [...subject, network], limit * HOUSEHOLDS_A_NETWORK, periodMs)];
+}
+
 /** Takes one, atomically. False if none is left. */
 export async function spend(db: Db, { key, limit, expiresAt }: Allowance): Promise<boolean> {
   const spent = await db
@@ -39,15 +55,27 @@ export async function spend(db: Db, { key, limit, expiresAt }: Allowance): Promi
   return spent !== undefined;
 }
 
-export async function refund(db: Db, { key }: Allowance) {
-  await db
-    .updateTable('allowance')
-    .set((row) => ({ used: row('used', '-', 1) }))
-    .where('key', '=', key)
-    .execute();
+/** One by one: a single statement could lock the rows in another order than they are spent in. */
+export async function refund(db: Db, allowances: Allowance[]) {
+  for (const { key } of allowances) {
+    await db
+      .updateTable('allowance')
+      .set((row) => ({ used: row('used', '-', 1) }))
+      .where('key', '=', key)
+      .execute();
+  }
 }
 
-export const dailyLimit = ({ limit, expiresAt }: Allowance, what: string) =>
-  new Refusal('dailyLimit', `One address may ${what} ${limit} times a day (UTC).`, {
-    'Retry-After': new Date(expiresAt).toUTCString(),
-  });
+/** Takes one of each, in a transaction that the refusal rolls back. */
+export async function spendDaily(transaction: Db, allowances: Allowance[], what: string) {
+  for (const allowance of allowances) {
+    if (await spend(transaction, allowance)) continue;
+    throw new Refusal(
+      'dailyLimit',
+      `One address may ${what} ${allowance.limit} times a day (UTC).`,
+      {
+        'Retry-After': new Date(allowance.expiresAt).toUTCString(),
+      },
+    );
+  }
+}

@@ -1,20 +1,24 @@
-import { existsSync } from 'node:fs';
-import { writeFile } from 'node:fs/promises';
-import { join, resolve } from 'node:path';
-
-import { sql } from 'kysely';
-
-import { recentPosts, removePost } from './communal/posts';
-import { type Database, SQLITE_FILE } from './db/database';
+import { backUp, forgetWhatMayHaveEnded, restore } from './backup';
+import { ON_FEED, ON_POSTS } from './communal/moderation';
+import { Unavailable } from './http/refusal';
 import { readSettings, type Settings, SettingsError } from './settings';
-import { type Parts, prepareDatabase, startServer } from './start';
+import { type Parts, startServer, withDatabase } from './start';
 
 const USAGE = `Usage: i-ching-almanac [command]
 
-  (none)               serve the app and its API
-  communal list        show the communal feed, with each item's id
-  communal remove ID   take an item out of the feed for good
-  backup FILE          copy the SQLite database, also while the server runs
+  (none)                   serve the app and its API
+  communal list            show every question, in the feed or not, with its id
+  communal reports         show the reported ones, most reported first
+  communal keep ID...      dismiss their reports, and return them to the feed
+  communal remove ID...    erase them for good
+  communal block ID...     refuse their addresses, and remove all that those posted
+  communal blocks          show the blocks
+  communal unblock ID...   lift them
+  communal off | on        refuse new posts and show none, or resume
+  backup FILE              copy the SQLite database, also while the server runs
+  restore FILE             load a backup into an empty database, erase its shared
+                           questions and end its sign-ins
+  restore --in-place       erase and end those in a database put back by other means
 
 Settings come from the environment: HOST, PORT, PUBLIC_URL, DATA_DIR, DATABASE_URL,
 WELL_CAPACITY and the others in docs/server.md.`;
@@ -30,54 +34,38 @@ async function serve(settings: Settings, parts: Parts) {
   console.log(`The I Ching Almanac is at ${address}`);
 }
 
-async function withDatabase(settings: Settings, work: (database: Database) => Promise<void>) {
-  if (!settings.databaseUrl && !existsSync(join(settings.dataDir, SQLITE_FILE))) {
-    throw new SettingsError(`There is no database in DATA_DIR (${settings.dataDir}).`);
-  }
-  const database = await prepareDatabase(settings);
-  await work(database).finally(() => database.db.destroy());
-}
-
-async function list({ db }: Database) {
-  for (const { id, at, source, hex, resultHex, question = '' } of await recentPosts(db)) {
-    // A question must not be able to steer the operator's terminal.
-    const plain = question.replace(/[\p{Cc}\p{Bidi_Control}]/gu, ' ');
-    console.log([id, at, source, resultHex ? `${hex} → ${resultHex}` : hex, plain].join('\t'));
-  }
-}
-
-async function remove(database: Database, id: string) {
-  if (!(await removePost(database, id))) throw new SettingsError(`The feed has no item ${id}.`);
-  console.log(`Removed ${id}.`);
-}
-
-async function backUp({ db, type }: Database, file: string) {
-  if (type === 'postgres') throw new SettingsError('Back up PostgreSQL with pg_dump.');
-  // Made first, since SQLite would let every user of the machine read the journals.
-  await writeFile(file, '', { flag: 'wx', mode: 0o600 })
-    .then(() => sql`vacuum into ${resolve(file)}`.execute(db))
-    .catch(({ message }: Error) => {
-      throw new SettingsError(`Cannot write ${file}: ${message}.`);
-    });
-  console.log(`Copied the database to ${file}.`);
+async function moderate(settings: Settings, [name = '', ...ids]: string[]) {
+  const commands = ids.length > 0 ? ON_POSTS : ON_FEED;
+  const command = Object.hasOwn(commands, name) && commands[name];
+  if (!command) throw new SettingsError(USAGE);
+  for (const line of await withDatabase(settings, (open) => command(open, ids))) console.log(line);
 }
 
 async function run(args: string[], parts: Parts) {
-  const last = args.at(-1) ?? '';
-  const leading = args.slice(0, -1).join(' ');
-  if (['--help', '-h', 'help'].includes(last)) return console.log(USAGE);
+  if (['--help', '-h', 'help'].includes(args.at(-1) ?? '')) return console.log(USAGE);
   const settings = readSettings(process.env);
-  if (args.length === 0) return serve(settings, parts);
-  if (leading === 'communal' && last === 'list') return withDatabase(settings, list);
-  if (leading === 'communal remove') return withDatabase(settings, (open) => remove(open, last));
-  if (leading === 'backup') return withDatabase(settings, (open) => backUp(open, last));
+  const [command, ...rest] = args;
+  const file = rest.length === 1 && rest[0];
+  if (command === undefined) return serve(settings, parts);
+  if (command === 'communal') return moderate(settings, rest);
+  if (command === 'backup' && file) {
+    await withDatabase(settings, (open) => backUp(open, file));
+    return console.log(`Copied the database to ${file}.`);
+  }
+  if (command === 'restore' && file) {
+    if (file === '--in-place') await withDatabase(settings, forgetWhatMayHaveEnded);
+    else await restore(settings, file);
+    return console.log(
+      'Restored. The feed holds no question, and every device must sign in again.',
+    );
+  }
   throw new SettingsError(USAGE);
 }
 
 /** What the operator can put right is told in a sentence; anything else is a crash. */
 export function runCommand(args: string[], parts: Parts): Promise<void> {
   return run(args, parts).catch((fault: unknown) => {
-    if (!(fault instanceof SettingsError)) throw fault;
+    if (!(fault instanceof SettingsError || fault instanceof Unavailable)) throw fault;
     console.error(fault.message);
     process.exit(1);
   });

@@ -2,6 +2,8 @@ import { resolve } from 'node:path';
 
 import * as z from 'zod';
 
+import { contactSchema } from '../src/core/api';
+
 export class SettingsError extends Error {}
 
 const count = (fallback: number, least: number, most = 1_000_000_000) => {
@@ -33,6 +35,13 @@ const environmentSchema = z.object({
     .url({ protocol: /^postgres(ql)?$/, error: 'must be a postgres:// address' })
     .optional(),
   SERVER_SECRET: z.string().min(32, 'must be at least 32 characters').optional(),
+  OPERATOR_CONTACT: z
+    .string()
+    .refine(
+      (contact) => contactSchema.safeParse(contact).success,
+      'must be an email address or a web page, like https://example.org/contact',
+    )
+    .optional(),
   WELL_CAPACITY: count(10_000, 0),
   GUIDANCE_PER_DAY: count(30, 1),
   SHARES_PER_DAY: count(30, 1),
@@ -58,6 +67,12 @@ export function readSettings(environment: Record<string, string | undefined>) {
     const faults = error.issues.map(({ path, message }) => `${path.join()} ${message}.`);
     throw new SettingsError(faults.join('\n'));
   }
+  if (data.PUBLIC_URL?.startsWith('https:') && !environment.TRUSTED_PROXIES?.trim()) {
+    throw new SettingsError(
+      'TRUSTED_PROXIES must be set when PUBLIC_URL is https, or all users would share one daily ' +
+        'limit: give the number of proxies in front that add to X-Forwarded-For, usually 1.',
+    );
+  }
   return {
     host: data.HOST,
     port: data.PORT,
@@ -66,6 +81,7 @@ export function readSettings(environment: Record<string, string | undefined>) {
     dataDir: resolve(data.DATA_DIR),
     databaseUrl: data.DATABASE_URL,
     secret: data.SERVER_SECRET,
+    operatorContact: data.OPERATOR_CONTACT ?? null,
     wellCapacity: data.WELL_CAPACITY,
     guidancePerDay: data.GUIDANCE_PER_DAY,
     sharesPerDay: data.SHARES_PER_DAY,

@@ -81,7 +81,16 @@ onEachEngine('names are matched as people type them', async ({ start }) => {
   const problem = async (form: string, fields: Record<string, string>) =>
     (await attempt(url, form, fields)).problem ?? '';
   assert.match(await problem('signUp', { username: 'SHAO 邵雍' }), /taken/);
-  assert.match(await problem('signUp', { username: 'a\0b' }), /2 to 64/);
+  for (const username of [
+    'a\0b',
+    '\u3164\u3164',
+    'Shao\u3164',
+    'a\uffa0',
+    'a\u034f',
+    '\u0301\u0301',
+  ]) {
+    assert.match(await problem('signUp', { username }), /2 to 64/);
+  }
   assert.match(await problem('signUp', { username: 'Jing', password: 'short' }), /8 to 128/);
   for (const fields of [
     { username: 'Shao 邵雍', password: 'not the password' },
@@ -111,6 +120,51 @@ onEachEngine('a lapsed token is refreshed, even if an answer is lost', async ({ 
   assert.equal(repeated.refresh_token, lost.refresh_token);
   assert.equal((await whoIs(url, repeated.access_token)).status, 200);
   assert.equal((await refresh(url, 'nonsense')).error, 'invalid_grant');
+});
+
+onEachEngine(
+  'a renewal whose answer was lost for hours ends only its sign-in',
+  async ({ start }) => {
+    const { url, db } = await start();
+    const phone = await signUp(url);
+    const tablet = await signIn(url, phone.username);
+    const lost = await refresh(url, phone.refreshToken);
+    await db
+      .updateTable('oauthRefreshToken')
+      .set({ rotationReplayExpiresAt: new Date(Date.now() - 3_600_000).toISOString() })
+      .where('revoked', 'is not', null)
+      .execute();
+    assert.equal((await refresh(url, phone.refreshToken)).error, 'invalid_grant');
+    assert.equal((await whoIs(url, lost.access_token)).status, 401);
+    assert.equal((await whoIs(url, tablet.accessToken)).status, 200);
+    assert.ok((await refresh(url, tablet.refreshToken)).access_token);
+  },
+);
+
+onEachEngine('a signed-in user changes the password, or only the code', async ({ start }) => {
+  const { url } = await start();
+  const { username, accessToken: token, refreshToken, recoveryCode } = await signUp(url);
+  const tablet = await signIn(url, username);
+  const change = (body: object) => call(url, 'PUT /auth/account/password', { token, body });
+  const newPassword = 'a new beginning';
+  assert.equal((await call(url, 'PUT /auth/account/password', { body: {} })).status, 401);
+  assert.equal((await change({ password: 'a guess', newPassword })).body.error, 'wrongPassword');
+  assert.match((await change({ password: PASSWORD, newPassword: '' })).body.message, /8 to 128/);
+  const second = (await change({ password: PASSWORD })).body.recoveryCode;
+  assert.equal((await whoIs(url, tablet.accessToken)).status, 200);
+
+  const third = (await change({ password: PASSWORD, newPassword })).body.recoveryCode;
+  assert.equal((await whoIs(url, tablet.accessToken)).status, 401);
+  assert.equal((await refresh(url, tablet.refreshToken)).error, 'invalid_grant');
+  assert.ok((await refresh(url, refreshToken)).access_token);
+  await assert.rejects(signIn(url, username), /do not match/);
+  await signIn(url, username, newPassword);
+  const guesses = await Promise.all(times(11, () => change({ password: 'a guess' })));
+  assert.ok(guesses.some(({ body }) => body.error === 'tooManyAttempts'));
+
+  const recover = (code: string) => attempt(url, 'recover', { username, recoveryCode: code });
+  for (const old of [recoveryCode, second]) assert.equal((await recover(old)).status, 400);
+  assert.ok((await recover(third)).page.includes(`>${username}</dd>`));
 });
 
 onEachEngine('signing out ends that device’s tokens and no other’s', async ({ start }) => {
@@ -180,7 +234,10 @@ onEachEngine('guesses are limited, and do not lock the owner out', async ({ star
   );
   assert.equal(guesses.filter(({ status }) => status === 400).length, 10);
   assert.match((await attempt(url, 'signIn', { username }, guesser)).problem!, /15 minutes/);
-  assert.equal((await attempt(url, 'recover', { username, recoveryCode }, guesser)).status, 429);
+  assert.equal((await attempt(url, 'recover', { username, recoveryCode }, guesser)).status, 200);
+  const guessCode = () => attempt(url, 'recover', { username, recoveryCode: 'A guess' }, guesser);
+  const codes = await Promise.all(times(11, guessCode));
+  assert.equal(codes.filter(({ status }) => status === 429).length, 1);
   for (let count = 0; count < 11; count++) await signIn(url, username);
   assert.match((await attempt(url, 'signUp', { username: 'Second' })).problem!, /tomorrow/);
 

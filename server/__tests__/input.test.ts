@@ -100,7 +100,8 @@ onEachEngine('an oversized body gets 413, whether or not it says its length', as
     const body = ' '.repeat((route === 'POST /sync' ? MAX_SYNC_BYTES : MAX_BODY_BYTES) + 1);
     assert.equal((await call(url, route, { token, body })).body.error, 'tooLarge', route);
     const [method, path] = route.split(' ');
-    const streamed = { method, body: new Blob([body]).stream(), duplex: 'half' };
+    const headers = { authorization: `Bearer ${token}` };
+    const streamed = { method, headers, body: new Blob([body]).stream(), duplex: 'half' };
     assert.equal((await fetch(url + path, streamed)).status, 413, route);
   }
   const atTheLimit = '{"records":[]}'.padEnd(MAX_SYNC_BYTES);

@@ -146,6 +146,14 @@ onEachEngine('users behind a trusted proxy are told apart', async ({ start }) =>
   }
 });
 
+onEachEngine('an IPv6 /48 gets four households’ share', async ({ start }) => {
+  const { url } = await start({ TRUSTED_PROXIES: '1', GUIDANCE_PER_DAY: '2' });
+  const askFrom = (address: string) => ask(url, {}, { 'x-forwarded-for': address });
+  await Promise.all(times(20, (subnet) => askFrom(`2001:db8:0:${subnet}::1`)));
+  assert.equal((await well(url)).used, 8);
+  assert.equal((await askFrom('2001:db8:1::1')).status, 200);
+});
+
 onEachEngine('no question, answer or address is kept', async ({ start, everythingStored }) => {
   const { url, db } = await start({ TRUSTED_PROXIES: '1' });
   const readingId = randomUUID();

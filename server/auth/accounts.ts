@@ -4,6 +4,7 @@ import { deletePosts } from '../communal/posts';
 import type { Database } from '../db/database';
 import type { Db } from '../db/tables';
 import { loginOf, recoveryHashOf } from './credentials';
+import { setPassword } from './password';
 import type { Auth } from './provider';
 import { signOutEverywhere } from './tokens';
 
@@ -80,11 +81,7 @@ export function accountsOf(auth: Auth, db: Db) {
         .returning('id')
         .executeTakeFirst();
       if (!user) return;
-      await writing
-        .updateTable('account')
-        .set({ password })
-        .where('userId', '=', user.id)
-        .execute();
+      await setPassword(writing, user.id, password);
       await signOutEverywhere(writing, user.id);
     });
     return signInWithNewCode(credentials);

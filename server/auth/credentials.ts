@@ -3,7 +3,6 @@ import { randomInt } from 'node:crypto';
 import { digest } from '../hashes';
 
 export const USERNAME_LENGTH = { min: 2, max: 64 };
-export const PASSWORD_LENGTH = { min: 8, max: 128 };
 
 const USERNAME = new RegExp(
   `^[\\p{L}\\p{M}\\p{N} ._@+'’·-]{${USERNAME_LENGTH.min},${USERNAME_LENGTH.max}}$`,
@@ -13,10 +12,11 @@ const USERNAME = new RegExp(
 /** Forgives the full-width letters of a Chinese keyboard and the space that autocomplete adds. */
 export const tidyUsername = (typed: string) => typed.normalize('NFKC').trim().replace(/\s+/g, ' ');
 
-export const isUsername = (username: string) => USERNAME.test(username);
-
-export const isPassword = ({ length }: string) =>
-  length >= PASSWORD_LENGTH.min && length <= PASSWORD_LENGTH.max;
+/** Some letters and marks draw nothing, such as the Hangul filler U+3164. */
+export const isUsername = (username: string) =>
+  USERNAME.test(username) &&
+  /[\p{L}\p{N}]/u.test(username) &&
+  !/\p{Default_Ignorable_Code_Point}/u.test(username);
 
 /** The library knows users by email address, so each name has one that can never receive mail. */
 export const loginOf = (username: string) =>

@@ -5,13 +5,14 @@ import { getMigrations } from 'better-auth/db/migration';
 import {
   OAUTH_CLIENT_ID,
   OAUTH_SCOPES,
+  PASSWORD_LENGTH,
   PHONE_REDIRECT_URI,
   WEB_REDIRECT_PATH,
 } from '../../src/core/api';
 import type { Backend } from '../backend';
 import type { Database } from '../db/database';
 import { digest } from '../hashes';
-import { PASSWORD_LENGTH } from './credentials';
+import { REPLAY_MARGIN_SECONDS } from './tokens';
 
 /** Where the library sends a sound request that needs a person. No browser is sent there. */
 export const NEEDS_PERSON = '/needs-person';
@@ -54,7 +55,7 @@ const optionsFor = ({ db, type }: Database, redirects: string[]) =>
         storeTokens: { hash: digest },
         refreshTokenExpiresIn: 180 * DAY,
         // A refresh whose answer was lost may be repeated while its access token still lives.
-        refreshTokenReuseInterval: 55 * MINUTE,
+        refreshTokenReuseInterval: 55 * MINUTE + REPLAY_MARGIN_SECONDS,
         validateRedirectUri: (uri, _, isStanding) => isStanding || redirects.includes(uri),
         allowInsecureRedirectUri: ({ href }) => redirects.includes(href),
       }),

@@ -1,20 +1,14 @@
 import { type Context, Hono } from 'hono';
 
-import { API_PATHS, MAX_BODY_BYTES } from '../../src/core/api';
+import { API_PATHS, isPassword, MAX_BODY_BYTES } from '../../src/core/api';
 import type { Backend } from '../backend';
-import { addressOf } from '../http/address';
+import { type Address, addressOf } from '../http/address';
 import { limitBody } from '../http/input';
-import { Refusal } from '../http/refusal';
+import { Refusal, Unavailable } from '../http/refusal';
 import { logFault } from '../log';
 import { accountsOf, type Credentials, type Entrance } from './accounts';
-import { withinLimits } from './attempts';
-import {
-  isPassword,
-  isRecoveryCode,
-  isUsername,
-  newRecoveryCode,
-  tidyUsername,
-} from './credentials';
+import { type PasswordLine, withinLimits } from './attempts';
+import { isRecoveryCode, isUsername, newRecoveryCode, tidyUsername } from './credentials';
 import { entranceOf, formPage, noticePage, recoveryCodePage } from './page/pages';
 import type { Problem } from './page/words';
 import { type Auth, CANNOT_ANSWER, NEEDS_PERSON } from './provider';
@@ -47,7 +41,7 @@ function problemsWith(entrance: Entrance, { username, password }: Credentials): 
  * The authorization endpoint, which is also the sign-in page: plain forms that post back to the
  * address of the request. The browser is given no cookie, so every sign-in asks afresh.
  */
-export function signInRoutes(backend: Backend, auth: Auth) {
+export function signInRoutes(backend: Backend, auth: Auth, inLine: PasswordLine) {
   const accounts = accountsOf(auth, backend.db);
 
   /** Where the library would send this request next. */
@@ -61,10 +55,15 @@ export function signInRoutes(backend: Backend, auth: Auth) {
     return answer.headers.get('location') ?? CANNOT_ANSWER;
   }
 
-  async function submit(c: Context) {
-    const address = addressOf(c, backend.settings.trustedProxies);
+  /** The answer to a request that is not one for the form. */
+  async function detour(c: Context) {
+    const stop = await nextStop(c);
+    if (stop.startsWith(CANNOT_ANSWER)) return noticePage(c, 'badLink', 400);
+    return stop.startsWith(NEEDS_PERSON) ? null : c.redirect(stop, 303);
+  }
+
+  async function submit(c: Context, credentials: Credentials, address: Address) {
     const entrance = entranceOf(c);
-    const credentials = await credentialsIn(c);
     const { username } = credentials;
     const problems = problemsWith(entrance, credentials);
     if (problems.length > 0) return formPage(c, credentials, problems, 400);
@@ -77,16 +76,21 @@ export function signInRoutes(backend: Backend, auth: Auth) {
 
     const backToApp = await nextStop(c, outcome.cookie);
     return outcome.newRecoveryCode
-      ? recoveryCodePage(c, outcome.newRecoveryCode, backToApp)
+      ? recoveryCodePage(c, username, outcome.newRecoveryCode, backToApp)
       : c.redirect(backToApp, 303);
   }
 
   return new Hono()
-    .on(['GET', 'POST'], API_PATHS.authorize, limitBody(MAX_BODY_BYTES), async (c) => {
-      const stop = await nextStop(c);
-      if (stop.startsWith(CANNOT_ANSWER)) return noticePage(c, 'badLink', 400);
-      if (!stop.startsWith(NEEDS_PERSON)) return c.redirect(stop, 303);
-      return c.req.method === 'POST' ? submit(c) : formPage(c);
+    .get(API_PATHS.authorize, async (c) => (await detour(c)) ?? formPage(c))
+    .post(API_PATHS.authorize, limitBody(MAX_BODY_BYTES), async (c) => {
+      const address = addressOf(c, backend.settings.trustedProxies);
+      const credentials = await credentialsIn(c);
+      const answer = async () => (await detour(c)) ?? submit(c, credentials, address);
+      return inLine(answer, address.network).catch((fault: unknown) => {
+        if (!(fault instanceof Unavailable)) throw fault;
+        for (const [name, value] of Object.entries(fault.headers)) c.header(name, value);
+        return formPage(c, credentials, ['busy'], 503);
+      });
     })
     .onError((fault, c) => {
       if (fault instanceof Refusal) throw fault;

@@ -1,12 +1,13 @@
 import { randomUUID } from 'node:crypto';
 
-import { type CommunalItem, MAX_COMMUNAL_ITEMS } from '../../src/core/api';
+import type { CommunalItem } from '../../src/core/api';
 import { DAY_MS } from '../../src/core/calendar/dates';
-import { type Allowance, dailyLimit, spend } from '../allowances';
+import { POST_LIFE_DAYS } from '../../src/core/journal/posts';
+import { allowancesOfAddress, spend, spendDaily } from '../allowances';
 import type { Backend } from '../backend';
-import type { Database } from '../db/database';
 import type { Db } from '../db/tables';
-import { digest } from '../hashes';
+import { digest, keyedDigest } from '../hashes';
+import type { Address } from '../http/address';
 import { Refusal } from '../http/refusal';
 
 export type Mark = Pick<CommunalItem, 'hex' | 'resultHex' | 'source'>;
@@ -21,18 +22,29 @@ const minuteOf = (now: Date) => `${now.toISOString().slice(0, 16)}:00.000Z`;
 
 export const proofOf = ({ readingId, secret }: Authorship) => digest(`${readingId} ${secret}`);
 
-export async function recentPosts(db: Db): Promise<CommunalItem[]> {
-  const rows = await db
-    .selectFrom('post')
-    .select(['id', 'hex', 'resultHex', 'at', 'source', 'questionJson'])
-    .where('removed', '=', 0)
-    .orderBy('position', 'desc')
-    .limit(MAX_COMMUNAL_ITEMS)
-    .execute();
-  return rows.map(({ questionJson, ...item }) =>
-    questionJson === null ? item : { ...item, question: JSON.parse(questionJson) as string },
+/** A post made at or before this moment has had its time. */
+export const expiryAt = (now: Date) => new Date(+now - POST_LIFE_DAYS * DAY_MS).toISOString();
+
+export const authorAt = ({ secret }: Backend, { network }: Address) =>
+  keyedDigest(secret, ['author', network]);
+
+export const isSharingOff = async (db: Db) =>
+  Boolean(
+    await db.selectFrom('flag').select('name').where('name', '=', 'sharingOff').executeTakeFirst(),
   );
-}
+
+export const isBlocked = async (db: Db, author: string) =>
+  Boolean(
+    await db.selectFrom('block').select('at').where('author', '=', author).executeTakeFirst(),
+  );
+
+/** The row of a removed post is kept, without its question, so that it cannot be posted again. */
+export const deletePosts = (db: Db) => db.deleteFrom('post').where('removed', '=', 0);
+
+export const deleteShared = (db: Db) => deletePosts(db).where('proof', 'is not', null);
+
+export const eraseExpired = (db: Db, now: Date) =>
+  deleteShared(db).where('at', '<=', expiryAt(now));
 
 export async function addMark(db: Db, mark: Mark, now: Date) {
   await db
@@ -41,76 +53,86 @@ export async function addMark(db: Db, mark: Mark, now: Date) {
     .execute();
 }
 
-async function checkAuthor(db: Db, author: Authorship) {
+/** The reading's post, if it has one. Refuses anyone but its author. */
+async function ownPost(db: Db, authorship: Authorship) {
   const post = await db
     .selectFrom('post')
-    .select('proof')
-    .where('id', '=', postIdOf(author.readingId))
+    .selectAll()
+    .where('id', '=', postIdOf(authorship.readingId))
     .executeTakeFirst();
-  if (post && post.proof !== proofOf(author)) {
+  if (post && post.proof !== proofOf(authorship)) {
     throw new Refusal('wrongSecret', 'This reading was shared with another secret.');
   }
+  return post;
 }
 
 /** Marks a withdrawal that found no post: it may have overtaken a share that timed out on its way. */
-const earlyWithdrawalKey = (author: Authorship) => digest(`withdrawn ${proofOf(author)}`);
+const earlyWithdrawalKey = (authorship: Authorship) => digest(`withdrawn ${proofOf(authorship)}`);
 
-/** Posts a reading, or corrects its post in place. One that the operator removed stays removed. */
+/** Posts a reading once: a repeat changes nothing. One that the operator removed stays removed. */
 export function share(
   backend: Backend,
-  author: Authorship,
-  { question, source, ...cast }: Mark & { question: string | null },
-  allowance: Allowance,
+  authorship: Authorship,
+  { question, source, hex, resultHex }: Mark & { question: string | null },
+  address: Address,
 ) {
-  const id = postIdOf(author.readingId);
-  const content = { ...cast, questionJson: question && JSON.stringify(question) };
+  const now = backend.now();
+  const id = postIdOf(authorship.readingId);
+  const author = authorAt(backend, address);
+  const content = { hex, resultHex, questionJson: question && JSON.stringify(question) };
+  const shares = allowancesOfAddress(backend, ['share'], address, backend.settings.sharesPerDay);
+
   return backend.db.transaction().execute(async (db) => {
+    if (await isSharingOff(db)) throw new Refusal('sharingOff', 'Sharing is turned off.');
+    if (await isBlocked(db, author)) throw new Refusal('blocked', 'This address may not share.');
     const overtaken = db
       .selectFrom('allowance')
       .select('key')
-      .where('key', '=', earlyWithdrawalKey(author));
+      .where('key', '=', earlyWithdrawalKey(authorship));
     if (await overtaken.executeTakeFirst()) return;
+    await eraseExpired(db, now).where('id', '=', id).execute();
     const isNew = await db
       .insertInto('post')
-      .values({ ...content, id, source, at: minuteOf(backend.now()), proof: proofOf(author) })
+      .values({ ...content, id, source, author, at: minuteOf(now), proof: proofOf(authorship) })
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
       .executeTakeFirst();
-    if (isNew) {
-      if (!(await spend(db, allowance))) throw dailyLimit(allowance, 'share a reading');
-      return;
+    if (isNew) return spendDaily(db, shares, 'share a reading');
+
+    const post = await ownPost(db, authorship);
+    if (!post || post.removed) return;
+    if (
+      post.hex !== hex ||
+      post.resultHex !== resultHex ||
+      post.questionJson !== content.questionJson
+    ) {
+      throw new Refusal('alreadyPosted', 'A post cannot change. Withdraw it, and share it anew.');
     }
-    await checkAuthor(db, author);
-    await db
-      .updateTable('post')
-      .set(content)
-      .where('proof', '=', proofOf(author))
-      .where('removed', '=', 0)
-      .execute();
   });
 }
 
-/** The row of a removed post is kept, without its question, so that it cannot be posted again. */
-export const deletePosts = (db: Db) => db.deleteFrom('post').where('removed', '=', 0);
-
-export async function withdraw({ db, scrub, now }: Backend, author: Authorship, marks: Allowance) {
-  await checkAuthor(db, author);
-  const { numDeletedRows } = await deletePosts(db)
-    .where('proof', '=', proofOf(author))
-    .executeTakeFirstOrThrow();
-  if (numDeletedRows > 0) return scrub();
-  if (!(await spend(db, marks))) return;
-  const expiresAt = new Date(now().getTime() + DAY_MS).toISOString();
-  await spend(db, { key: earlyWithdrawalKey(author), limit: 1, expiresAt });
+/** Whether the server still holds the post, be it in the feed or not. */
+export async function isStanding({ db, now }: Backend, authorship: Authorship) {
+  const post = await db
+    .selectFrom('post')
+    .select('id')
+    .where('proof', '=', proofOf(authorship))
+    .where('removed', '=', 0)
+    .where('at', '>', expiryAt(now()))
+    .executeTakeFirst();
+  return post !== undefined;
 }
 
-/** The operator's removal. False if there is no such post. */
-export async function removePost({ db, scrub }: Database, id: string): Promise<boolean> {
-  const { numUpdatedRows } = await db
-    .updateTable('post')
-    .set({ removed: 1, questionJson: null })
-    .where('id', '=', id)
+export async function withdraw(backend: Backend, authorship: Authorship, address: Address) {
+  const { db, settings } = backend;
+  await ownPost(db, authorship);
+  const { numDeletedRows } = await deletePosts(db)
+    .where('proof', '=', proofOf(authorship))
     .executeTakeFirstOrThrow();
-  await scrub();
-  return numUpdatedRows > 0;
+  if (numDeletedRows > 0) return backend.scrub();
+  // The wider first, or each household of a spent network would still add a row.
+  const marks = allowancesOfAddress(backend, ['withdraw'], address, settings.sharesPerDay);
+  for (const allowance of marks.reverse()) if (!(await spend(db, allowance))) return;
+  const expiresAt = new Date(+backend.now() + DAY_MS).toISOString();
+  await spend(db, { key: earlyWithdrawalKey(authorship), limit: 1, expiresAt });
 }

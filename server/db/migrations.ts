@@ -72,10 +72,39 @@ async function createTables({ schema }: Kysely<unknown>, type: Database['type'])
   for (const statement of statements) await statement.execute();
 }
 
+async function addModeration({ schema }: Kysely<unknown>) {
+  const statements = [
+    schema.alterTable('post').addColumn('author', 'text'),
+    schema.createIndex('post_by_author').on('post').columns(['author', 'position']),
+    schema
+      .createIndex('post_shared')
+      .on('post')
+      .column('position')
+      .where(sql.ref('proof'), 'is not', null),
+    schema
+      .createTable('report')
+      .addColumn('postId', 'text', (column) =>
+        column.notNull().references('post.id').onDelete('cascade'),
+      )
+      .addColumn('reporter', 'text', required)
+      .addColumn('dismissed', 'integer', (column) => column.notNull().defaultTo(0))
+      .addPrimaryKeyConstraint('report_key', ['postId', 'reporter']),
+    schema
+      .createTable('block')
+      .addColumn('author', 'text', key)
+      .addColumn('postId', 'text', required)
+      .addColumn('at', 'text', required),
+    schema.createTable('flag').addColumn('name', 'text', key),
+    schema.createTable('probe').addColumn('filler', 'text', required),
+  ];
+  for (const statement of statements) await statement.execute();
+}
+
 /** Migrations run in the order of their names. Add to them; never change one that has shipped. */
 export async function migrate({ db, type }: Database) {
   const migrations: Record<string, Migration> = {
     '001-tables': { up: (migrating) => createTables(migrating, type) },
+    '002-moderation': { up: addModeration },
   };
   const provider = { getMigrations: async () => migrations };
   const { error } = await new Migrator({ db, provider }).migrateToLatest();

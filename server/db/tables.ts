@@ -18,7 +18,7 @@ interface AuthTables {
   session: { userId: string; expiresAt: string };
   verification: { expiresAt: string };
   oauthAccessToken: OAuthToken;
-  oauthRefreshToken: OAuthToken;
+  oauthRefreshToken: OAuthToken & { rotationReplayExpiresAt: string | null };
 }
 
 /** Users' text is stored as JSON, which PostgreSQL accepts even when the text holds a NUL. */
@@ -37,8 +37,22 @@ export interface Tables extends AuthTables {
     questionJson: string | null;
     /** Null for the mark that a guidance leaves, which has no author. */
     proof: string | null;
+    /** A keyed hash of the author's network. Null for a mark, and once the question is erased. */
+    author: string | null;
     removed: Generated<0 | 1>;
   };
+  report: {
+    postId: string;
+    /** A keyed hash of the reporter's network, which differs for each post. */
+    reporter: string;
+    /** By the operator, who let the post stay. */
+    dismissed: Generated<0 | 1>;
+  };
+  /** The operator knows a block by the post that it was made for. */
+  block: { author: string; postId: string; at: string };
+  flag: { name: 'sharingOff' };
+  /** Written only to learn whether writing works. */
+  probe: { filler: string };
   /** One row for each write to a journal. */
   revision: {
     userId: string;

@@ -2,7 +2,29 @@ import type { Context, MiddlewareHandler } from 'hono';
 import { bodyLimit } from 'hono/body-limit';
 import * as z from 'zod';
 
+import { roomOf } from '../bounds';
+import { addressOf } from './address';
 import { Refusal } from './refusal';
+
+const MEGABYTE = 1024 * 1024;
+/** Such a body costs less than its connection does, so everyday calls never wait on large ones. */
+const TRIFLING_BYTES = 4096;
+
+/** Bounds the bytes of the bodies under way, by what each may grow to. */
+export function boundBodies(maxSize: number, trustedProxies: number): MiddlewareHandler {
+  const inRoom = roomOf({
+    reason: 'Too many large requests are under way.',
+    size: 48 * MEGABYTE,
+    share: 12 * MEGABYTE,
+  });
+  return (c, next) => {
+    const chunked = c.req.header('transfer-encoding');
+    const bytes = chunked ? maxSize : Number(c.req.header('content-length') ?? 0);
+    // One over the limit is refused unread.
+    if (bytes <= TRIFLING_BYTES || bytes > maxSize) return next();
+    return inRoom(next, addressOf(c, trustedProxies).network, bytes);
+  };
+}
 
 export function limitBody(maxSize: number): MiddlewareHandler {
   const refuse = () => {

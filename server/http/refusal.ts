@@ -14,11 +14,24 @@ export class Refusal extends Error {
   }
 }
 
+const RETRY_SECONDS = 5;
+
+/** The reason is told to the caller. The cause, which may quote a user, is not. */
+export class Unavailable extends Refusal {
+  constructor(
+    reason: string,
+    override readonly cause?: unknown,
+  ) {
+    super('unavailable', reason, { 'Retry-After': String(RETRY_SECONDS) });
+  }
+}
+
 export function answerFault(fault: Error, c: Context): Response {
   if (!(fault instanceof Refusal)) {
     logFault(`${c.req.method} request`, fault);
     return answerFault(new Refusal('serverFault', 'The server failed. Try again.'), c);
   }
+  if (fault.cause) logFault(fault.message, fault.cause);
   const body: ErrorResponse = { error: fault.code, message: fault.message };
   return c.json(body, ERROR_STATUS[fault.code], fault.headers);
 }

@@ -12,14 +12,14 @@ import {
 } from '../../src/core/api';
 import { hexagramsOf } from '../../src/core/hexagrams';
 import { targetOf } from '../../src/core/plate/topics';
-import { allowanceOf } from '../allowances';
+import { allowancesOfAddress } from '../allowances';
 import type { Backend } from '../backend';
 import { sourceOf } from '../communal/source';
 import { keyedDigest } from '../hashes';
 import { addressOf } from '../http/address';
 import { jsonBody, limitBody } from '../http/input';
 import { Refusal } from '../http/refusal';
-import { currentWell, draw, isPaid } from './well';
+import { currentWell, draw, isPaid, lineAtWell } from './well';
 
 /** Of the plate sent, only the month and the day are believed. */
 function castOf(request: z.output<typeof guidanceRequestSchema>) {
@@ -39,6 +39,7 @@ function castOf(request: z.output<typeof guidanceRequestSchema>) {
 
 export function wellRoutes(backend: Backend) {
   const { db, settings, secret } = backend;
+  const inLine = lineAtWell();
   const rested = (): GuidanceResponse => ({
     state: 'rested',
     refillDate: refillDateAfter(backend.now()),
@@ -61,11 +62,12 @@ export function wellRoutes(backend: Backend) {
       // Composed and checked before it is paid for, so that a failure costs nothing.
       const text = await backend.composeGuidance(cast);
       const done = guidanceResponseSchema.parse({ state: 'done', text });
-      const drawn = await draw(backend, {
+      const charge = {
         receipt,
-        allowance: allowanceOf(backend, ['guidance', address], settings.guidancePerDay),
+        allowances: allowancesOfAddress(backend, ['guidance'], address, settings.guidancePerDay),
         mark: { hex: cast.primaryHex, resultHex: cast.resultHex, source: await sourceOf(c, db) },
-      });
+      };
+      const drawn = await inLine(() => draw(backend, charge));
       return c.json(drawn ? done : rested());
     });
 }

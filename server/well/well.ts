@@ -1,7 +1,8 @@
 import type { Well } from '../../src/core/api';
 import { DAY_MS } from '../../src/core/calendar/dates';
-import { type Allowance, dailyLimit, spend } from '../allowances';
+import { type Allowance, spendDaily } from '../allowances';
 import type { Backend } from '../backend';
+import { lineOf } from '../bounds';
 import { addMark, type Mark } from '../communal/posts';
 import type { Db } from '../db/tables';
 
@@ -46,15 +47,19 @@ async function takeUnit(db: Db, full: Well): Promise<boolean> {
   return numUpdatedRows > 0;
 }
 
+/** Draws wait for one row. They do so here, where they hold none of the database's connections. */
+export const lineAtWell = () =>
+  lineOf({ reason: 'Too many are waiting at the well.', atOnce: 2, waitMs: 5000, size: 500 });
+
 interface Draw {
   /** Names the request, so that its retry is known. Null if it cannot be told from another. */
   receipt: string | null;
-  allowance: Allowance;
+  allowances: Allowance[];
   mark: Mark;
 }
 
 /** Takes a unit and marks the feed, all or nothing, once for each receipt. False if the well rests. */
-export function draw(backend: Backend, { receipt, allowance, mark }: Draw): Promise<boolean> {
+export function draw(backend: Backend, { receipt, allowances, mark }: Draw): Promise<boolean> {
   const now = backend.now();
   return backend.db.transaction().execute(async (db) => {
     if (receipt !== null) {
@@ -70,7 +75,7 @@ export function draw(backend: Backend, { receipt, allowance, mark }: Draw): Prom
       await db.deleteFrom('receipt').where('key', '=', receipt).execute();
       return false;
     }
-    if (!(await spend(db, allowance))) throw dailyLimit(allowance, 'ask for guidance');
+    await spendDaily(db, allowances, 'ask for guidance');
     await addMark(db, mark, now);
     return true;
   });

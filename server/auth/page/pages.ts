@@ -24,6 +24,7 @@ const FIELD_OF: Record<Problem, keyof Credentials | null> = {
   wrongRecoveryCode: 'recoveryCode',
   tooManyAttempts: null,
   tooManySignUps: null,
+  busy: null,
 };
 
 export const entranceOf = (c: Context) =>
@@ -99,9 +100,14 @@ export function formPage(
   return sendPage(c, words[entrance], content, status);
 }
 
-export function recoveryCodePage(c: Context, code: string, backToApp: string) {
-  const { keep } = wordsFor(c);
-  const content = html`<code translate="no">${code}</code>
+export function recoveryCodePage(c: Context, username: string, code: string, backToApp: string) {
+  const { keep, ...words } = wordsFor(c);
+  const content = html`<dl>
+      <dt>${words.username}</dt>
+      <dd translate="no">${username}</dd>
+      <dt>${words.recoveryCode}</dt>
+      <dd><code translate="no">${code}</code></dd>
+    </dl>
     <p>${keep.body}</p>
     <a class="primary" href="${backToApp}">${keep.action}</a>`;
   return sendPage(c, keep, content, 200);

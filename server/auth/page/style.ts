@@ -24,11 +24,11 @@ body:lang(zh-Hans) { font-family: 'Book Hans', serif; }
 body:lang(zh-Hant) { font-family: 'Book Hant', serif; }
 main { max-width: 27rem; margin: 0 auto; padding: clamp(24px, 6vh, 96px) 24px 32px; }
 header { margin-bottom: 28px; text-align: center; }
-.running, label { color: var(--softInk); }
-.running:lang(en), label:lang(en) {
+.running, label, dt { color: var(--softInk); }
+.running:lang(en), label:lang(en), dt:lang(en) {
   font-size: .78125rem; font-weight: 600; letter-spacing: .14em; text-transform: uppercase;
 }
-.running:lang(zh), label:lang(zh) { font-size: 1rem; }
+.running:lang(zh), label:lang(zh), dt:lang(zh) { font-size: 1rem; }
 .running { display: flex; align-items: center; gap: 12px; }
 .running::before, .running::after { content: ''; flex: 1; border-top: 1px solid var(--hairline); }
 svg { display: block; width: 48px; margin: 28px auto 16px; fill: var(--cinnabar); }
@@ -58,9 +58,11 @@ input[aria-invalid=true] { border-bottom: 2px solid var(--cinnabar); }
 nav { display: grid; justify-items: center; margin-top: 16px; text-align: center; }
 nav a { min-height: 44px; padding: 8px; color: var(--cinnabar); text-decoration: none; }
 nav a:hover { text-decoration: underline; }
-code {
-  display: block; margin-bottom: 24px; padding: 20px 8px; border-block: 1px solid var(--hairline);
-  background: var(--wash); font: 600 1.25rem Book, serif; font-variant-numeric: lining-nums;
-  letter-spacing: .04em; text-align: center; -webkit-user-select: all; user-select: all;
+dl {
+  margin-bottom: 24px; padding: 4px 8px 16px; border-block: 1px solid var(--hairline);
+  background: var(--wash); text-align: center;
 }
+dt { margin-top: 12px; }
+dd { font: 600 1.25rem/1.5 Book, serif; -webkit-user-select: all; user-select: all; }
+code { font: inherit; font-variant-numeric: lining-nums; letter-spacing: .04em; }
 `;

@@ -1,6 +1,6 @@
 import type { Language } from '../../../src/content/language';
-import { ATTEMPT_MINUTES } from '../attempts';
-import { PASSWORD_LENGTH as PASSWORD, USERNAME_LENGTH as USERNAME } from '../credentials';
+import { ATTEMPT_MINUTES, PASSWORD_LENGTH as PASSWORD } from '../../../src/core/api';
+import { USERNAME_LENGTH as USERNAME } from '../credentials';
 
 const en = {
   appName: 'I Ching Almanac',
@@ -32,7 +32,7 @@ const en = {
   keep: {
     title: 'Keep this code',
     lead: 'It is shown only once.',
-    body: 'If you forget your password, this code is the only way back to your account. Write it down, or save it in a password manager. It replaces any code you had before.',
+    body: 'If you forget your password, this username and code are the only way back to your account. Write both down, or save them in a password manager. The code replaces any you had before.',
     action: 'I have kept it',
   },
   badLink: {
@@ -51,6 +51,7 @@ const en = {
     wrongRecoveryCode: 'That username and recovery code do not match.',
     tooManyAttempts: `Too many attempts. Try again in ${ATTEMPT_MINUTES} minutes.`,
     tooManySignUps: 'Too many accounts were created from this network today. Try again tomorrow.',
+    busy: 'The server is busy. Try again in a moment.',
   },
 };
 
@@ -82,14 +83,14 @@ const hans: Words = {
   keep: {
     title: '请保存恢复码',
     lead: '只显示这一次。',
-    body: '忘记密码时，只有凭此码才能找回账户。请抄写下来，或存入密码管理器。以前的恢复码随即作废。',
+    body: '忘记密码时，只有凭此用户名和恢复码才能找回账户。请一并抄写下来，或存入密码管理器。以前的恢复码随即作废。',
     action: '我已保存',
   },
   badLink: {
     title: '此链接无法使用',
     lead: '请关闭本页，回到应用重新选择“登录”。若仍回到这里，说明服务器尚未登记你打开应用所用的网址。',
   },
-  serverFault: { title: '服务器出错了', lead: '你的卦记安然无恙。请关闭本页，稍后再试。' },
+  serverFault: { title: '服务器出错了', lead: '你的卦记不会丢失。请关闭本页，稍后再试。' },
   problems: {
     badUsername: `请用 ${USERNAME.min} 至 ${USERNAME.max} 个汉字、字母或数字，可含空格及 . _ - @。`,
     badPassword: `请用 ${PASSWORD.min} 至 ${PASSWORD.max} 个字符。`,
@@ -98,6 +99,7 @@ const hans: Words = {
     wrongRecoveryCode: '用户名与恢复码不符。',
     tooManyAttempts: `尝试次数过多，请 ${ATTEMPT_MINUTES} 分钟后再试。`,
     tooManySignUps: '此网络今天创建的账户过多，请明天再试。',
+    busy: '服务器繁忙，请稍后再试。',
   },
 };
 
@@ -106,7 +108,7 @@ const hant: Words = {
   signIn: { title: '登入', lead: '一本卦記，各裝置同步。', action: '登入', link: '登入現有帳戶' },
   signUp: {
     title: '建立帳戶',
-    lead: '只需名稱和密碼，別無所問。',
+    lead: '只需使用者名稱和密碼，別無所問。',
     action: '建立帳戶',
     link: '建立帳戶',
   },
@@ -126,22 +128,23 @@ const hant: Words = {
   keep: {
     title: '請保存復原碼',
     lead: '只顯示這一次。',
-    body: '忘記密碼時，只有憑此碼才能找回帳戶。請抄寫下來，或存入密碼管理工具。先前的復原碼隨即作廢。',
+    body: '忘記密碼時，只有憑此使用者名稱和復原碼才能找回帳戶。請一併抄寫下來，或存入密碼管理工具。先前的復原碼隨即作廢。',
     action: '我已保存',
   },
   badLink: {
     title: '此連結無法使用',
     lead: '請關閉本頁，回到應用程式重新選擇「登入」。若仍回到這裡，表示伺服器尚未登記你開啟應用程式所用的網址。',
   },
-  serverFault: { title: '伺服器發生錯誤', lead: '你的卦記安然無恙。請關閉本頁，稍後再試。' },
+  serverFault: { title: '伺服器發生錯誤', lead: '你的卦記不會遺失。請關閉本頁，稍後再試。' },
   problems: {
     badUsername: `請用 ${USERNAME.min} 至 ${USERNAME.max} 個漢字、字母或數字，可含空格及 . _ - @。`,
     badPassword: `請用 ${PASSWORD.min} 至 ${PASSWORD.max} 個字元。`,
-    usernameTaken: '此名稱已有人使用。請另選一個，或直接登入。',
+    usernameTaken: '此使用者名稱已有人使用。請另選一個，或直接登入。',
     wrongPassword: '使用者名稱與密碼不符。',
     wrongRecoveryCode: '使用者名稱與復原碼不符。',
     tooManyAttempts: `嘗試次數過多，請 ${ATTEMPT_MINUTES} 分鐘後再試。`,
     tooManySignUps: '此網路今天建立的帳戶過多，請明天再試。',
+    busy: '伺服器忙碌中，請稍後再試。',
   },
 };
 

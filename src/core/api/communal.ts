@@ -2,6 +2,12 @@ import * as z from 'zod/mini';
 
 import { hexagramSchema, shareSecretSchema, stampSchema } from '../journal/records';
 import { optionalQuestionSchema } from './guidance';
+import { MAX_HIDDEN_POSTS } from './limits';
+
+export const itemIdSchema = z.string().check(z.regex(/^[0-9a-f]{24}$/));
+
+/** The posts that a reader hid. Their authors' others are left out with them. */
+export const hiddenSchema = z.array(itemIdSchema).check(z.maxLength(MAX_HIDDEN_POSTS));
 
 export const communalItemSchema = z.object({
   /** The feed's own name for the item. It does not reveal the reading's id. */
@@ -28,6 +34,20 @@ export const shareRequestSchema = z.object({
 
 /** The body of `DELETE /communal/:readingId`, which answers 204 even if the item is gone. */
 export const withdrawRequestSchema = z.object({ secret: shareSecretSchema });
+
+/** The answer of `POST /communal/:readingId/standing`, which takes the same body. */
+export const standingSchema = z.object({ standing: z.boolean() });
+
+const LINE_BREAK = /[\n\v\f\r\u0085\u2028\u2029]/;
+/** The braille blank is a symbol to Unicode, but draws nothing. */
+const VISIBLE = /[^\s\p{Cc}\p{Default_Ignorable_Code_Point}\u2800]/u;
+
+/** A question as the feed shows it, without its blank lines. */
+export const withoutBlankLines = (question: string) =>
+  question
+    .split(LINE_BREAK)
+    .filter((line) => VISIBLE.test(line))
+    .join('\n');
 
 export type CommunalItem = z.infer<typeof communalItemSchema>;
 export type CommunalResponse = z.infer<typeof communalResponseSchema>;

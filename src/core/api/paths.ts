@@ -1,11 +1,13 @@
 export const API_PATHS = {
   health: '/health',
+  operator: '/operator',
   well: '/well',
   guidance: '/guidance',
   sync: '/sync',
   communal: '/communal',
   /** GET says whose token this is; DELETE removes the account with all its data. */
   account: '/auth/account',
+  password: '/auth/account/password',
   authorize: '/auth/oauth2/authorize',
   token: '/auth/oauth2/token',
   /** Signing out is revoking the refresh token here; its access tokens go with it. */
@@ -13,6 +15,10 @@ export const API_PATHS = {
 } as const;
 
 export const sharePath = (readingId: string) => `${API_PATHS.communal}/${readingId}`;
+export const standingPath = (readingId: string) => `${sharePath(readingId)}/standing`;
+export const reportPath = (itemId: string) => `${API_PATHS.communal}/${itemId}/report`;
+export const feedPath = (hidden: readonly string[]) =>
+  hidden.length > 0 ? `${API_PATHS.communal}?hidden=${hidden.join()}` : API_PATHS.communal;
 
 export const OAUTH_CLIENT_ID = 'i-ching-almanac';
 export const OAUTH_SCOPES = ['journal', 'offline_access'];

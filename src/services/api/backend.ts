@@ -2,11 +2,18 @@ import {
   API_PATHS,
   type CommunalResponse,
   communalResponseSchema,
+  feedPath,
   type GuidanceRequest,
   type GuidanceResponse,
   guidanceResponseSchema,
+  operatorSchema,
+  type PasswordRequest,
+  passwordResponseSchema,
+  reportPath,
   sharePath,
   type ShareRequest,
+  standingPath,
+  standingSchema,
   type SyncRequest,
   type SyncResponse,
   syncResponseSchema,
@@ -20,7 +27,7 @@ import { type Call, noAnswer } from './send';
 export interface Backend {
   guidance(request: GuidanceRequest): Promise<GuidanceResponse>;
   sync(request: SyncRequest): Promise<SyncResponse>;
-  communal(): Promise<CommunalResponse>;
+  communal(hidden?: readonly string[]): Promise<CommunalResponse>;
 }
 
 export function apiOver(call: <Answer>(call: Call<Answer>) => Promise<Answer>) {
@@ -29,7 +36,7 @@ export function apiOver(call: <Answer>(call: Call<Answer>) => Promise<Answer>) {
       call({ method: 'POST', path: API_PATHS.guidance, json, answer: guidanceResponseSchema }),
     sync: (json) =>
       call({ method: 'POST', path: API_PATHS.sync, json, answer: syncResponseSchema }),
-    communal: () => call({ path: API_PATHS.communal, answer: communalResponseSchema }),
+    communal: (hidden = []) => call({ path: feedPath(hidden), answer: communalResponseSchema }),
   };
   return {
     ...backend,
@@ -38,6 +45,13 @@ export function apiOver(call: <Answer>(call: Call<Answer>) => Promise<Answer>) {
       call({ method: 'PUT', path: sharePath(readingId), json, answer: noAnswer }),
     withdraw: (readingId: string, json: WithdrawRequest) =>
       call({ method: 'DELETE', path: sharePath(readingId), json, answer: noAnswer }),
+    standing: (readingId: string, json: WithdrawRequest) =>
+      call({ method: 'POST', path: standingPath(readingId), json, answer: standingSchema }),
+    report: (itemId: string) =>
+      call({ method: 'POST', path: reportPath(itemId), json: {}, answer: noAnswer }),
+    operator: () => call({ path: API_PATHS.operator, answer: operatorSchema }),
+    changePassword: (json: PasswordRequest) =>
+      call({ method: 'PUT', path: API_PATHS.password, json, answer: passwordResponseSchema }),
     deleteAccount: () => call({ method: 'DELETE', path: API_PATHS.account, answer: noAnswer }),
   };
 }
