@@ -23,3 +23,6 @@ export const TENOR_TONES = {
   mixed: 'earth',
   adverse: 'cinnabar',
 } as const satisfies Record<Tenor, Tone>;
+
+/** The coins are the same metal on any paper. */
+export const BRONZE = { shine: '#EBD79F', rim: '#B08E49', field: '#77602F', edge: '#43351B' };

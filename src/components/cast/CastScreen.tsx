@@ -1,136 +1,103 @@
-import { memo, useEffect, useState } from 'react';
-import { Keyboard, type ScrollView, StyleSheet } from 'react-native';
+import { router } from 'expo-router';
+import { Keyboard, StyleSheet } from 'react-native';
 
-import { TopicSwitch } from '@/components/reading/TopicSheet';
-import { Across, Button, Choice, Column, Field, Page, Text, TextAction } from '@/components/ui';
-import { METHODS } from '@/core/casting';
+import { Across, Button, Column, Page, Text, TextAction } from '@/components/ui';
 import { fitsWithin, MAX_QUESTION } from '@/core/journal/limits';
 import { useWords } from '@/i18n';
-import {
-  addLine,
-  castNextLine,
-  chooseMethod,
-  startOver,
-  takeBackLine,
-  useCast,
-} from '@/stores/cast';
+import { addLine, castNextLine, takeBackLine, useCast } from '@/stores/cast';
 import { useTimeZone } from '@/stores/settings';
-import { TOUCH } from '@/theme';
+import { TOUCH, useLayout } from '@/theme';
 
 import { HandDetails, LineKeys } from './ByHand';
 import { CastAgain } from './CastAgain';
+import { CastForm } from './CastForm';
 import { GrowingCast } from './GrowingCast';
 import { Implements } from './Implements';
+import { StartOver } from './StartOver';
 import { useCastProgress } from './useCastProgress';
 import { useRitual } from './useRitual';
+import { useStageScale } from './useStageScale';
+import { MAT } from './yarrowLayout';
 
-const WAYS = [...METHODS, 'hand'] as const;
-
-const Question = memo(function Question({ finished }: { finished: boolean }) {
-  const { t } = useWords();
-  const question = useCast((cast) => cast.question);
-  const topic = useCast((cast) => cast.topic);
-  if (finished) {
-    return (
-      <Text typed preset="subhead" italic align="center" style={styles.asked}>
-        {question.trim()}
-      </Text>
-    );
-  }
-  return (
-    <Column>
-      <Field
-        multiline
-        hideLabel
-        italic
-        centred
-        preset="subhead"
-        label={t('cast.question')}
-        placeholder={t('cast.questionHint')}
-        limit={MAX_QUESTION}
-        value={question}
-        returnKeyType="done"
-        submitBehavior="blurAndSubmit"
-        onChangeText={(typed) => useCast.setState({ question: typed })}
-      />
-      <TopicSwitch value={topic} onChoose={(chosen) => useCast.setState({ topic: chosen })} />
-    </Column>
-  );
-});
+/** The width, at a scale of 1, of the picture with the lines beside it. */
+const SIDE_BY_SIDE = 527;
+/** Before the first toss the coins or stalks have the page to themselves. */
+const WAITING_SCALE = 1.2;
 
 export function CastScreen() {
   const { t, lineName } = useWords();
+  const { column } = useLayout();
   const tz = useTimeZone();
+  const scale = useStageScale();
   const { question, method, byHand, identity, lineValues, lastCast, unsaved } = useCast();
-  const moving = useRitual(lastCast);
-  const shown = moving ? lineValues.slice(0, -1) : lineValues;
+  const { onTable, moving, linesHeldBack } = useRitual(lastCast);
+  const shown = lineValues.slice(0, Math.max(0, lineValues.length - linesHeldBack));
   const openReading = useCastProgress(shown, unsaved?.id);
   const begun = lineValues.length > 0;
   const next = lineValues.length + 1;
-  const asked = unsaved !== null;
   const tooLong = !fitsWithin(question, MAX_QUESTION);
-
-  // On a short screen, or under a long question, the lines and coins would be out of sight.
-  const [scroller, setScroller] = useState<ScrollView | null>(null);
-  useEffect(() => {
-    if (begun) scroller?.scrollToEnd({ animated: false });
-  }, [scroller, begun, next]);
+  const growing = { lines: shown.join(''), artSeed: identity?.artSeed ?? 0 };
 
   const cast = () => {
     Keyboard.dismiss();
     castNextLine(tz);
   };
-  const action =
-    byHand && !unsaved ? (
-      <LineKeys pos={next} disabled={tooLong} onEnter={(value) => addLine(value, tz)} />
-    ) : (
-      <Button
-        label={unsaved ? t('cast.read') : t(`cast.next.${method}`, { line: lineName(next) })}
-        repeatable
-        disabled={tooLong}
-        onPress={unsaved ? openReading : cast}
-      />
-    );
+  const action = unsaved ? (
+    <Button label={t('cast.read')} onPress={openReading} />
+  ) : byHand ? (
+    <LineKeys pos={next} disabled={tooLong} onEnter={(value) => addLine(value, tz)} />
+  ) : (
+    <Button
+      repeatable
+      label={t(`cast.next.${method}`, { line: lineName(next) })}
+      disabled={tooLong}
+      onPress={cast}
+    />
+  );
   const footer = (
     <>
       {action}
       <Across wrap justify="center" style={styles.afterthoughts}>
-        {byHand && begun && <TextAction label={t('cast.takeBack')} onPress={takeBackLine} />}
-        {begun && !unsaved && <TextAction label={t('cast.startOver')} onPress={startOver} />}
+        {!begun && (
+          <TextAction leads label={t('cast.guide.offer')} onPress={() => router.push('/guide')} />
+        )}
+        {byHand && begun && (
+          <TextAction repeatable label={t('cast.takeBack')} onPress={takeBackLine} />
+        )}
+        {begun && !unsaved && <StartOver lineCount={lineValues.length} />}
         {unsaved && <CastAgain id={unsaved.id} />}
       </Across>
     </>
   );
 
   return (
-    <Page title={t('common.tabs.cast')} gap={0} footer={footer} scrollRef={setScroller}>
-      <Question finished={asked} />
-      <Choice<(typeof WAYS)[number]>
-        label={t('cast.method')}
-        options={WAYS.map((value) => ({ value, label: t(`cast.methods.${value}`) }))}
-        value={byHand ? 'hand' : method}
-        disabled={begun}
-        onChange={(way) =>
-          chooseMethod(way === 'hand' ? { byHand: true } : { byHand: false, method: way })
-        }
-      />
-      <GrowingCast lines={shown.join('')} artSeed={identity?.artSeed ?? 0} />
-      {byHand ? (
-        <HandDetails begun={begun} finished={unsaved !== null} />
+    <Page title={t('common.tabs.cast')} gap={0} footer={footer}>
+      {!begun || tooLong ? (
+        <CastForm />
       ) : (
-        <Implements
-          method={method}
-          lastCast={lastCast}
-          lineCount={lineValues.length}
-          moving={moving}
-        />
+        <Text typed preset="subhead" italic align="center" numberOfLines={2} maxScale={1.2}>
+          {question.trim()}
+        </Text>
       )}
+      {byHand && <HandDetails begun={begun} finished={unsaved !== null} />}
+      <Column justify="space-evenly" style={styles.stage}>
+        {begun && (
+          <GrowingCast {...growing} beside={byHand} scale={byHand ? column / SIDE_BY_SIDE : scale} />
+        )}
+        {!byHand && (
+          <Implements
+            method={method}
+            onTable={onTable}
+            moving={moving}
+            scale={begun ? scale : Math.min(scale * WAITING_SCALE, column / MAT.width)}
+          />
+        )}
+      </Column>
     </Page>
   );
 }
 
 const styles = StyleSheet.create({
-  // As tall as the field and the topic that it replaces, so that the page does not jump.
-  asked: { minHeight: 2 * TOUCH + 4, paddingTop: 8 },
+  stage: { flexGrow: 1 },
   afterthoughts: { minHeight: TOUCH, columnGap: 24, marginBottom: -12 },
 });

@@ -1,4 +1,4 @@
-import { memo, useEffect, useMemo, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, {
   Easing,
@@ -10,24 +10,24 @@ import Animated, {
 import { spokenLines } from '@/components/hexagram/HexagramFigure';
 import { LINE, LineStroke } from '@/components/hexagram/LineStroke';
 import { InkPicture } from '@/components/ink/InkPicture';
-import { Across, Column, Text } from '@/components/ui';
+import { Across, Column } from '@/components/ui';
 import { type LineValue, POSITIONS } from '@/core/hexagrams';
 import { paintCast } from '@/core/ink';
 import { useWords } from '@/i18n';
-import { useLayout, useTheme } from '@/theme';
+import { useTheme } from '@/theme';
 
 const BRUSH_MS = 320;
-const FIGURE_SHARE = 0.25;
+const PICTURE_WIDTH = 374;
+const BARS_WIDTH = 124;
 
-function BrushedLine({
-  fresh,
-  ...line
-}: {
+interface BrushedLineProps {
   value: LineValue;
   pos: number;
   width: number;
   fresh: boolean;
-}) {
+}
+
+function BrushedLine({ fresh, ...line }: BrushedLineProps) {
   const drawn = useSharedValue(fresh ? 0 : 1);
   useEffect(() => {
     drawn.set(withTiming(1, { duration: BRUSH_MS, easing: Easing.out(Easing.cubic) }));
@@ -41,36 +41,44 @@ function BrushedLine({
   );
 }
 
-/** The hexagram as far as it has come, and beside it the picture that gains a layer with each line. */
-export const GrowingCast = memo(function GrowingCast({
-  lines,
-  artSeed,
-}: {
+interface GrowingCastProps {
+  /** The values so far, as digits. */
   lines: string;
   artSeed: number;
-}) {
+  scale: number;
+  /** Sets the lines beside the picture, not under it. */
+  beside?: boolean;
+}
+
+/** The hexagram as far as it has come, and the picture that gains a layer with each line. */
+export function GrowingCast({ lines, artSeed, scale, beside }: GrowingCastProps) {
   const words = useWords();
   const { colors } = useTheme();
-  const { column } = useLayout();
-  const lineValues = useMemo(() => [...lines].map(Number) as LineValue[], [lines]);
-  const picture = useMemo(() => paintCast(artSeed, lineValues), [artSeed, lineValues]);
+  const lineValues = [...lines].map(Number) as LineValue[];
   const [restored] = useState(lines);
-  const width = column * FIGURE_SHARE;
+  const width = BARS_WIDTH * scale;
   const unit = width / LINE.width;
-  const begun = lineValues.length > 0;
+  const marks = LINE.markWidth * unit;
 
   return (
-    <Across align="center" style={styles.spread}>
+    <Across stacked={!beside} align="center" justify="center" gap={4 * scale}>
+      <Column style={{ width: PICTURE_WIDTH * scale }}>
+        <InkPicture
+          growing
+          picture={paintCast(artSeed, lineValues)}
+          label={lines ? words.t('cast.picture') : undefined}
+        />
+      </Column>
       <Column
         accessible
         role="img"
         aria-label={spokenLines(words, lineValues)}
-        style={[styles.figure, { width: (LINE.width + LINE.markWidth) * unit }]}
+        style={[styles.figure, { width: width + marks, marginLeft: beside ? 0 : marks }]}
       >
         {POSITIONS.map((pos) => {
           const value = lineValues[pos - 1];
           return (
-            <Column key={pos} style={[styles.slot, { height: LINE.pitch * unit }]}>
+            <Column key={pos} justify="center" style={{ height: LINE.pitch * unit }}>
               {value ? (
                 <BrushedLine
                   value={value}
@@ -85,30 +93,12 @@ export const GrowingCast = memo(function GrowingCast({
           );
         })}
       </Column>
-      <Column fill justify="center">
-        {!begun && (
-          <Text
-            preset="small"
-            italic
-            tone="softInk"
-            align="center"
-            maxScale={1.3}
-            style={styles.promise}
-          >
-            {words.t('cast.emptyPicture')}
-          </Text>
-        )}
-        <InkPicture growing picture={picture} label={begun ? words.t('cast.picture') : undefined} />
-      </Column>
     </Across>
   );
-});
+}
 
 const styles = StyleSheet.create({
-  spread: { marginRight: -16, flexGrow: 1 },
   figure: { flexDirection: 'column-reverse' },
-  slot: { justifyContent: 'center' },
   stroke: { overflow: 'hidden' },
-  promise: { position: 'absolute', left: 12, right: 28 },
   guide: { height: 1 },
 });

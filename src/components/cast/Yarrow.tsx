@@ -1,4 +1,4 @@
-import { memo, useEffect, useMemo, useState } from 'react';
+import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Animated, {
   Easing,
@@ -7,37 +7,45 @@ import Animated, {
   useSharedValue,
   withTiming,
 } from 'react-native-reanimated';
+import Svg, { Path } from 'react-native-svg';
 
-import { Text } from '@/components/ui';
-import type { YarrowChange, YarrowCount } from '@/core/casting';
-import { cycleAt } from '@/core/cyclic';
-import { useWords } from '@/i18n';
+import type { YarrowCount } from '@/core/casting';
 import { useTheme } from '@/theme';
 
-import {
-  MAT,
-  type Place,
-  STAGE_COUNT,
-  STAGE_MS,
-  STAGES,
-  stalkPlaces,
-  YARROW_COUNT_MS,
-} from './yarrowLayout';
+import { MAT, type Place, STAGE_COUNT, stalkPlaces, YARROW_COUNT_MS } from './yarrowLayout';
 
 /** Stalks move in the first part of each stage and then rest, so that the count can be seen. */
 const MOVING_SHARE = 0.6;
+const STALK_WIDTH = 8;
 
-const Stalk = memo(function Stalk({
-  places,
-  index,
-  clock,
-}: {
+/** A stem that tapers, bends a little at each of two knots, and is cut to its own length. */
+function stemOf(index: number): string {
+  const bend = (((index * 7) % 5) - 2) * 0.5;
+  const top = (index * 5) % 9;
+  const joints = [
+    { x: 4 - bend, y: top, half: 0.35 },
+    { x: 4 + bend, y: 22 + ((index * 3) % 8), half: 0.55 },
+    { x: 4 - bend / 2, y: 46 + ((index * 11) % 9), half: 0.7 },
+    { x: 4, y: MAT.stalk, half: 0.85 },
+  ];
+  const side = (way: number) =>
+    joints.flatMap(({ x, y, half }, joint) =>
+      joint % 3 === 0
+        ? [`${x + way * half} ${y}`]
+        : [-1.6, 0, 1.6].map((dy) => `${x + way * (half + (dy ? 0 : 0.55))} ${y + dy}`),
+    );
+  return `M${[...side(-1), ...side(1).reverse()].join('L')}z`;
+}
+
+interface StalkProps {
   places: Place[];
   index: number;
+  scale: number;
   clock: SharedValue<number>;
-}) {
+}
+
+function Stalk({ places, index, scale, clock }: StalkProps) {
   const { colors } = useTheme();
-  const lean = `${((index * 37) % 11) * 0.5 - 2.5}deg`;
   const motion = useAnimatedStyle(() => {
     const last = places.length - 1;
     // A frame can be stamped just before the animation's start, which makes the clock negative.
@@ -46,21 +54,41 @@ const Stalk = memo(function Stalk({
     const from = places[stage] as Place;
     const to = places[Math.min(stage + 1, last)] as Place;
     const part = Math.min(1, (time - stage) / MOVING_SHARE);
-    const eased = part * part * (3 - 2 * part);
+    const now = (key: keyof Place) =>
+      from[key] + (to[key] - from[key]) * part * part * (3 - 2 * part);
     return {
       transform: [
-        { translateX: from.x + (to.x - from.x) * eased },
-        { translateY: from.y + (to.y - from.y) * eased + ((index * 7) % 4) },
-        { rotate: lean },
-        { scaleY: from.scale + (to.scale - from.scale) * eased },
+        { translateX: (now('x') - STALK_WIDTH / 2) * scale },
+        { translateY: (now('y') - MAT.stalk / 2) * scale },
+        { rotate: `${now('turn')}deg` },
+        { scale: now('scale') },
       ],
     };
   });
-  return <Animated.View style={[styles.stalk, { backgroundColor: colors.earth }, motion]} />;
-});
+  return (
+    <Animated.View style={[styles.stalk, motion]}>
+      <Svg
+        width={STALK_WIDTH * scale}
+        height={MAT.stalk * scale}
+        viewBox={`0 0 ${STALK_WIDTH} ${MAT.stalk}`}
+      >
+        <Path
+          d={stemOf(index)}
+          fill={index % 5 === 0 ? colors.softInk : colors.earth}
+          opacity={0.62 + (index % 3) * 0.17}
+        />
+      </Svg>
+    </Animated.View>
+  );
+}
 
-export function Yarrow({ count, moving }: { count: YarrowCount | null; moving: boolean }) {
-  const stalks = useMemo(() => stalkPlaces(count?.changes ?? []), [count]);
+interface YarrowProps {
+  count: YarrowCount | null;
+  moving: boolean;
+  scale: number;
+}
+
+export function Yarrow({ count, moving, scale }: YarrowProps) {
   const clock = useSharedValue(STAGE_COUNT);
   useEffect(() => {
     if (!moving) return clock.set(STAGE_COUNT);
@@ -68,36 +96,15 @@ export function Yarrow({ count, moving }: { count: YarrowCount | null; moving: b
     clock.set(withTiming(STAGE_COUNT, { duration: YARROW_COUNT_MS, easing: Easing.linear }));
   }, [count, moving, clock]);
   return (
-    <View aria-hidden style={styles.mat}>
-      {stalks.map((places, index) => (
-        <Stalk key={index} index={index} places={places} clock={clock} />
+    <View aria-hidden style={[styles.mat, { width: MAT.width * scale, height: MAT.height * scale }]}>
+      {stalkPlaces(count?.changes ?? []).map((places, index) => (
+        <Stalk key={index} index={index} places={places} scale={scale} clock={clock} />
       ))}
     </View>
   );
 }
 
-/** Names each stage as it is played. Give it a new key for each line. */
-export function StageCaption({ changes }: { changes: YarrowChange[] }) {
-  const { t } = useWords();
-  const [step, setStep] = useState(0);
-  useEffect(() => {
-    const timer = setInterval(
-      () => setStep((done) => Math.min(done + 1, STAGE_COUNT - 1)),
-      STAGE_MS,
-    );
-    return () => clearInterval(timer);
-  }, []);
-  const stage = cycleAt(STAGES, step);
-  const change = cycleAt(changes, Math.floor(step / STAGES.length));
-  const counts = t(`cast.stageCounts.${stage}`, { ...change, rest: change.pile - change.setAside });
-  return (
-    <Text preset="small" italic tone="softInk" align="center">
-      {`${t(`cast.stages.${stage}`)} · ${counts}`}
-    </Text>
-  );
-}
-
 const styles = StyleSheet.create({
-  mat: { alignSelf: 'center', width: MAT.width, height: MAT.height },
-  stalk: { position: 'absolute', width: 1.5, height: MAT.stalk, borderRadius: 1 },
+  mat: { alignSelf: 'center' },
+  stalk: { position: 'absolute' },
 });

@@ -33,17 +33,11 @@ export function useCastProgress(shown: readonly LineValue[], readingId: string |
 
   // A cast found finished at start, or already opened, waits to be asked for.
   const opened = useRef(readingId);
-  const leaving = useRef(false);
   const openReading = useCallback(() => {
-    if (leaving.current || !readingId) return;
-    leaving.current = true;
+    if (!readingId) return;
     opened.current = readingId;
     router.push(`/reading?id=${readingId}`);
   }, [readingId]);
-
-  useEffect(() => {
-    if (focused) leaving.current = false;
-  }, [focused]);
 
   useEffect(() => {
     if (!focused || count < 6 || opened.current === readingId) return;

@@ -11,16 +11,15 @@ export const cast = {
   coinSum: '%{coins} = %{value} · %{kind}',
   stalkSum: '%{pile} ÷ 4 = %{value} · %{kind}',
   stages: { divide: 'Divide', takeOne: 'Take one', count: 'Count by fours', setAside: 'Set aside' },
-  stageCounts: {
-    divide: '%{pile} into %{left} and %{right}',
-    takeOne: 'one from the right heap',
-    count: '%{leftRemainder} and %{rightRemainder} are over',
-    setAside: '%{setAside} go, %{rest} remain',
-  },
   lineCast: '%{line}: %{value}, %{kind}',
   picture: 'The ink picture of this cast',
-  emptyPicture: 'Each line adds ink to a picture that is painted only once.',
   startOver: 'Start over',
+  startOverTitle: 'Start over?',
+  startOverText: {
+    one: 'The line that you have cast will be gone. Your question stays.',
+    other: 'The %{count} lines that you have cast will be gone. Your question stays.',
+  },
+  clearLines: 'Clear the lines',
   takeBack: 'Take back a line',
   enter: 'Enter the %{line}',
   handHint: {
@@ -41,4 +40,25 @@ export const cast = {
   unsavedText: 'It is not in your journal yet. If you cast again without saving, it is gone.',
   saveAndCast: 'Save it and cast another',
   discard: 'Discard it',
+  guide: {
+    offer: 'New to this? How to ask',
+    title: 'Your first cast',
+    ask: {
+      title: 'How to ask',
+      text: 'Ask about one course of action that is yours to take: “Should I accept the post?” Do not ask “this or that”, for one answer cannot speak of two roads. Ask once, and give the answer time.',
+    },
+    hexagram: {
+      title: 'A hexagram',
+      text: 'Each toss gives a line, solid (yang) or broken (yin), from the bottom up. Six lines make one of 64 hexagrams. Each is a kind of situation, and has a text that is nearly three thousand years old.',
+    },
+    moving: {
+      title: 'A moving line',
+      text: 'A red line is about to turn into its opposite: ○ marks a solid line that breaks, and × a broken line that joins. It shows where you stand in the situation, and the hexagram that results shows where things are heading. The reading opens with the text that matters most.',
+    },
+    plate: {
+      title: 'The plate',
+      text: 'A later method, Liu Yao, gives each line an element and a role, and weighs them against the day of the cast to say whether and when. You need not study it: the reading gives its verdict in a line.',
+    },
+    begin: 'Ask my question',
+  },
 };

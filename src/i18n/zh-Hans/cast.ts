@@ -8,16 +8,12 @@ export const cast = {
   coinSum: '%{coins} = %{value} · %{kind}',
   stalkSum: '%{pile} ÷ 4 = %{value} · %{kind}',
   stages: { divide: '分二', takeOne: '挂一', count: '揲四', setAside: '归奇' },
-  stageCounts: {
-    divide: '%{pile}策分为%{left}与%{right}',
-    takeOne: '自右取一策',
-    count: '左余%{leftRemainder}，右余%{rightRemainder}',
-    setAside: '去%{setAside}策，存%{rest}策',
-  },
   lineCast: '%{line}：%{value}，%{kind}',
   picture: '此卦的水墨画',
-  emptyPicture: '一爻一层墨，六爻画方成。',
   startOver: '重新起卦',
+  startOverTitle: '要重新起卦吗？',
+  startOverText: { other: '已得的%{count}爻将被清除，所问之事仍会保留。' },
+  clearLines: '清除各爻',
   takeBack: '撤回一爻',
   enter: '输入%{line}',
   handHint: {
@@ -38,4 +34,25 @@ export const cast = {
   unsavedText: '此卦尚未存入卦记。若不保存便另起一卦，它将无法找回。',
   saveAndCast: '保存后另起一卦',
   discard: '舍弃',
+  guide: {
+    offer: '初次起卦？先看怎么问',
+    title: '初次起卦',
+    ask: {
+      title: '怎么问',
+      text: '一卦只问一件自己能做主的事，例如“该不该接下这个职位？”不要问“甲好还是乙好”，一个卦答不了两条路。问过一次就好，答案留着慢慢体会。',
+    },
+    hexagram: {
+      title: '什么是卦',
+      text: '每掷一次得一爻，不断的是阳爻，中间断开的是阴爻，由下往上排。六爻成一卦，共有六十四卦。每一卦代表一种处境，各有流传近三千年的卦爻辞。',
+    },
+    moving: {
+      title: '什么是动爻',
+      text: '红色的爻即将变成相反的一面：○ 是阳将变阴，× 是阴将变阳。动爻指出你在这个处境里的位置，变出来的卦则是事情的去向。看卦时，最要紧的那段经文会排在最前面。',
+    },
+    plate: {
+      title: '什么是排盘',
+      text: '六爻是后起的占法，给每一爻配上五行与六亲，再对照起卦的日月，推断成与不成、应在何时。不懂也无妨，卦辞页会用一句话告诉你结论。',
+    },
+    begin: '开始问卦',
+  },
 };

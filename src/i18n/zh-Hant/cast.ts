@@ -8,16 +8,12 @@ export const cast = {
   coinSum: '%{coins} = %{value} · %{kind}',
   stalkSum: '%{pile} ÷ 4 = %{value} · %{kind}',
   stages: { divide: '分二', takeOne: '掛一', count: '揲四', setAside: '歸奇' },
-  stageCounts: {
-    divide: '%{pile}策分為%{left}與%{right}',
-    takeOne: '自右取一策',
-    count: '左餘%{leftRemainder}，右餘%{rightRemainder}',
-    setAside: '去%{setAside}策，存%{rest}策',
-  },
   lineCast: '%{line}：%{value}，%{kind}',
   picture: '此卦的水墨畫',
-  emptyPicture: '一爻一層墨，六爻畫方成。',
   startOver: '重新起卦',
+  startOverTitle: '要重新起卦嗎？',
+  startOverText: { other: '已得的%{count}爻將會清除，所問之事仍會保留。' },
+  clearLines: '清除各爻',
   takeBack: '撤回一爻',
   enter: '輸入%{line}',
   handHint: {
@@ -38,4 +34,25 @@ export const cast = {
   unsavedText: '此卦尚未存入卦記。若不儲存便另起一卦，它將無法找回。',
   saveAndCast: '儲存後另起一卦',
   discard: '捨棄',
+  guide: {
+    offer: '初次起卦？先看怎麼問',
+    title: '初次起卦',
+    ask: {
+      title: '怎麼問',
+      text: '一卦只問一件自己能作主的事，例如「該不該接下這個職位？」不要問「甲好還是乙好」，一個卦答不了兩條路。問過一次就好，答案留著慢慢體會。',
+    },
+    hexagram: {
+      title: '什麼是卦',
+      text: '每擲一次得一爻，不斷的是陽爻，中間斷開的是陰爻，由下往上排。六爻成一卦，共有六十四卦。每一卦代表一種處境，各有流傳近三千年的卦爻辭。',
+    },
+    moving: {
+      title: '什麼是動爻',
+      text: '紅色的爻即將變成相反的一面：○ 是陽將變陰，× 是陰將變陽。動爻指出你在這個處境裡的位置，變出來的卦則是事情的去向。看卦時，最要緊的那段經文會排在最前面。',
+    },
+    plate: {
+      title: '什麼是排盤',
+      text: '六爻是後起的占法，給每一爻配上五行與六親，再對照起卦的日月，推斷成與不成、應在何時。不懂也無妨，卦辭頁會用一句話告訴你結論。',
+    },
+    begin: '開始問卦',
+  },
 };
