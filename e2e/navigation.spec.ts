@@ -59,3 +59,18 @@ test('a sheet takes the keyboard, and gives it back on Escape', async ({ page })
   await page.keyboard.press('Escape');
   await expect(button(page, /^Language/)).toBeFocused();
 });
+
+test('a second tap on the open tab scrolls its page to the top', async ({ page }) => {
+  for (const [address, name] of [
+    ['/library', 'Library'],
+    ['/', 'Today'],
+  ]) {
+    await page.goto(address);
+    const first = page.getByRole('main').getByRole('textbox').or(button(page, 'Next day'));
+    await first.hover();
+    await page.mouse.wheel(0, 900);
+    await expect(first).not.toBeInViewport();
+    await tab(page, name).click();
+    await expect(first).toBeInViewport();
+  }
+});

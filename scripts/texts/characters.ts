@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { filesUnder } from './files';
 import { GENERATED_TEXTS } from './paths';
 
-const CHINESE = /[\p{Script=Han}\u3000-\u303f\ufe10-\ufe1f\ufe30-\ufe4f\uff00-\uffef]/gu;
+const CHINESE = /[\p{Script=Han}○●★☆\u3000-\u303f\ufe10-\ufe1f\ufe30-\ufe4f\uff00-\uffef]/gu;
 
 /** The distinct Chinese characters and marks of a text, sorted. */
 export function chineseCharacters(text: string): string[] {

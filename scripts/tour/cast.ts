@@ -11,7 +11,11 @@ const HALF_CAST = {
 export const castStops: Stop[] = [
   { name: 'cast', address: '/cast', stores: { cast: HALF_CAST } },
   { name: 'cast-form', address: '/cast' },
-  { name: 'cast-count', address: '/cast', stores: { cast: { ...HALF_CAST, method: 'yarrow', lastCast: castLine('yarrow', () => 5) } } },
+  {
+    name: 'cast-count',
+    address: '/cast',
+    stores: { cast: { ...HALF_CAST, method: 'yarrow', lastCast: castLine('yarrow', () => 5) } },
+  },
   { name: 'guide', address: '/guide' },
   { name: 'cast-yarrow', address: '/cast', taps: (w) => [w.cast.methods.yarrow] },
 ];

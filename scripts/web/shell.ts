@@ -34,6 +34,7 @@ const HEAD = `
 <style>
   html { background: ${light.paper}; }
   @media (prefers-color-scheme: dark) { html { background: ${dark.paper}; } }
+  * { text-underline-offset: 0.24em; text-decoration-thickness: 1px !important; }
   textarea { field-sizing: content; }
   :focus-visible { outline: 2px solid; outline-offset: -2px; }
 </style>

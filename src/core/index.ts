@@ -4,3 +4,4 @@ export { type Pillars, pillarsAt } from './calendar/pillars';
 export { InputError } from './errors';
 export { buildPlate, readCast } from './plate/buildPlate';
 export type { Plate, PlateLine } from './plate/types';
+export { type Judgement, judgePlate } from './plate/judgePlate';

@@ -1,3 +1,4 @@
+import { utcOffsetAt } from '@/core/calendar/zones';
 import { castLine, type LineCast, type Method } from '@/core/casting';
 import type { LineValue } from '@/core/hexagrams';
 import { readingOf } from '@/core/journal/cast';
@@ -46,6 +47,16 @@ export function addLine(value: LineValue, tz: string, lastCast: LineCast | null 
   const unsaved =
     lineValues.length === 6 ? readingOf({ ...cast, ...identity, lineValues, at, tz }, now) : null;
   useCast.setState({ identity, lineValues, lastCast, unsaved });
+}
+
+/** Null is the present, or for a finished cast the moment of its sixth line. */
+export function setThrownAt(at: Date | null, tz: string) {
+  const { unsaved } = useCast.getState();
+  const dated = (cast: Reading) => {
+    const moment = at ?? new Date(cast.createdAt);
+    return { ...cast, castAt: moment.toISOString(), utcOffset: utcOffsetAt(moment, tz), tz };
+  };
+  useCast.setState({ thrownAt: at?.toISOString() ?? null, unsaved: unsaved && dated(unsaved) });
 }
 
 export function castNextLine(tz: string) {

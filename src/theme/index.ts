@@ -1,4 +1,12 @@
 export { type Theme, useLayout, useTheme } from './context';
 export { MARGIN, ROW_HEIGHT, TOUCH } from './layout';
-export { BRONZE, CLEAR, ELEMENT_TONES, type Palette, PALETTES, TENOR_TONES, type Tone } from './palettes';
+export {
+  BRONZE,
+  CLEAR,
+  ELEMENT_TONES,
+  type Palette,
+  PALETTES,
+  TENOR_TONES,
+  type Tone,
+} from './palettes';
 export { FACES, type Preset, PRESETS, SYSTEM_SERIF } from './type';

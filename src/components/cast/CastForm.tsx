@@ -27,7 +27,11 @@ export function CastForm() {
         submitBehavior="blurAndSubmit"
         onChangeText={(typed) => useCast.setState({ question: typed })}
       />
-      <TopicSwitch value={topic} onChoose={(chosen) => useCast.setState({ topic: chosen })} />
+      <TopicSwitch
+        value={topic}
+        onChoose={(chosen) => useCast.setState({ topic: chosen })}
+        onClear={() => useCast.setState({ topic: null })}
+      />
       <Choice<(typeof WAYS)[number]>
         label={t('cast.method')}
         options={WAYS.map((value) => ({ value, label: t(`cast.methods.${value}`) }))}

@@ -17,12 +17,11 @@ import { StartOver } from './StartOver';
 import { useCastProgress } from './useCastProgress';
 import { useRitual } from './useRitual';
 import { useStageScale } from './useStageScale';
-import { MAT } from './yarrowLayout';
 
 /** The width, at a scale of 1, of the picture with the lines beside it. */
 const SIDE_BY_SIDE = 527;
 /** Before the first toss the coins or stalks have the page to themselves. */
-const WAITING_SCALE = 1.2;
+const WAITING_SCALE = { coins: 1.2, yarrow: 2.2 };
 
 export function CastScreen() {
   const { t, lineName } = useWords();
@@ -79,17 +78,21 @@ export function CastScreen() {
           {question.trim()}
         </Text>
       )}
-      {byHand && <HandDetails begun={begun} finished={unsaved !== null} />}
+      {byHand && <HandDetails begun={begun} finished={false} />}
       <Column justify="space-evenly" style={styles.stage}>
         {begun && (
-          <GrowingCast {...growing} beside={byHand} scale={byHand ? column / SIDE_BY_SIDE : scale} />
+          <GrowingCast
+            {...growing}
+            beside={byHand}
+            scale={byHand ? column / SIDE_BY_SIDE : scale}
+          />
         )}
         {!byHand && (
           <Implements
             method={method}
             onTable={onTable}
             moving={moving}
-            scale={begun ? scale : Math.min(scale * WAITING_SCALE, column / MAT.width)}
+            scale={begun ? scale : scale * WAITING_SCALE[method]}
           />
         )}
       </Column>

@@ -31,16 +31,47 @@ export function CoinFace({ inscribed, size }: { inscribed: boolean; size: number
         </RadialGradient>
       </Defs>
       <Path d={DISC} fillRule="evenodd" fill={`url(#${field})`} />
-      <Path d={RAISED} fillRule="evenodd" fill={BRONZE.rim} stroke={BRONZE.edge} strokeWidth={0.6} />
-      <Circle cx={34} cy={34} r={30.5} fill="none" stroke={BRONZE.shine} strokeWidth={1.2} strokeDasharray="0 104 52 200" strokeLinecap="round" opacity={0.7} />
+      <Path
+        d={RAISED}
+        fillRule="evenodd"
+        fill={BRONZE.rim}
+        stroke={BRONZE.edge}
+        strokeWidth={0.6}
+      />
+      <Circle
+        cx={34}
+        cy={34}
+        r={30.5}
+        fill="none"
+        stroke={BRONZE.shine}
+        strokeWidth={1.2}
+        strokeDasharray="0 104 52 200"
+        strokeLinecap="round"
+        opacity={0.7}
+      />
       {inscribed ? (
         INSCRIPTION.map(({ sign, ...place }) => (
-          <Text key={sign} {...place} fontFamily={FACES[script]} fontSize={15} textAnchor="middle" fill={BRONZE.shine} stroke={BRONZE.shine} strokeWidth={0.35}>
+          <Text
+            key={sign}
+            {...place}
+            fontFamily={FACES[script]}
+            fontSize={15}
+            textAnchor="middle"
+            fill={BRONZE.shine}
+            stroke={BRONZE.shine}
+            strokeWidth={0.35}
+          >
             {sign}
           </Text>
         ))
       ) : (
-        <Path d={MINT_MARK} fill="none" stroke={BRONZE.shine} strokeWidth={1.6} strokeLinecap="round" />
+        <Path
+          d={MINT_MARK}
+          fill="none"
+          stroke={BRONZE.shine}
+          strokeWidth={1.6}
+          strokeLinecap="round"
+        />
       )}
     </Svg>
   );

@@ -57,9 +57,16 @@ function Coin({ toss, index, moving, scale }: CoinsProps & { index: number }) {
   const back = useAnimatedStyle(() => ({ opacity: turned() > 0 === heads ? 1 : 0 }));
   const front = useAnimatedStyle(() => ({ opacity: turned() > 0 === heads ? 0 : 1 }));
 
-  const tilt = { transform: [{ rotate: `${(((toss?.value ?? 1) * 23 + index * 41) % 50) - 25}deg` }] };
+  const tilt = {
+    transform: [{ rotate: `${(((toss?.value ?? 1) * 23 + index * 41) % 50) - 25}deg` }],
+  };
   const round = { width: size, height: size };
-  const edge = { top: size / 26, borderRadius: size, borderWidth: size / 8, borderColor: BRONZE.edge };
+  const edge = {
+    top: size / 26,
+    borderRadius: size,
+    borderWidth: size / 8,
+    borderColor: BRONZE.edge,
+  };
   return (
     <Animated.View style={[round, body]}>
       <View style={[styles.layer, round, edge]} />

@@ -6,7 +6,13 @@ import { useWords } from '@/i18n';
 
 const FIGURE_WIDTH = 56;
 
-function Part({ of, children }: { of: 'ask' | 'hexagram' | 'moving' | 'plate'; children?: ReactNode }) {
+function Part({
+  of,
+  children,
+}: {
+  of: 'ask' | 'hexagram' | 'moving' | 'plate';
+  children?: ReactNode;
+}) {
   const { t } = useWords();
   return (
     <Section title={t(`cast.guide.${of}.title`)}>

@@ -63,13 +63,15 @@ function Stalks({ onTable, moving, scale }: ImplementsProps) {
   return (
     <Column>
       <Yarrow count={count} moving={moving} scale={scale} />
-      <Across style={[styles.tallies, { width: MAT.width * Math.max(1, scale) }]}>
-        {tallies.map((tally, round) => (
-          <Text key={round} preset="caption" align="center" maxScale={1.1} style={styles.tally}>
-            {tally}
-          </Text>
-        ))}
-      </Across>
+      {count && (
+        <Across style={[styles.tallies, { width: MAT.width * Math.max(1, scale) }]}>
+          {tallies.map((tally, round) => (
+            <Text key={round} preset="caption" align="center" maxScale={1.1} style={styles.tally}>
+              {tally}
+            </Text>
+          ))}
+        </Across>
+      )}
       <Caption method="yarrow" text={caption} still={!moving} />
     </Column>
   );

@@ -58,7 +58,7 @@ function Stalk({ places, index, scale, clock }: StalkProps) {
       from[key] + (to[key] - from[key]) * part * part * (3 - 2 * part);
     return {
       transform: [
-        { translateX: (now('x') - STALK_WIDTH / 2) * scale },
+        { translateX: (now('x') - (MAT.width + STALK_WIDTH) / 2) * scale },
         { translateY: (now('y') - MAT.stalk / 2) * scale },
         { rotate: `${now('turn')}deg` },
         { scale: now('scale') },
@@ -96,7 +96,10 @@ export function Yarrow({ count, moving, scale }: YarrowProps) {
     clock.set(withTiming(STAGE_COUNT, { duration: YARROW_COUNT_MS, easing: Easing.linear }));
   }, [count, moving, clock]);
   return (
-    <View aria-hidden style={[styles.mat, { width: MAT.width * scale, height: MAT.height * scale }]}>
+    <View
+      aria-hidden
+      style={[styles.mat, { height: (count ? MAT.height : MAT.stalk + 8) * scale }]}
+    >
       {stalkPlaces(count?.changes ?? []).map((places, index) => (
         <Stalk key={index} index={index} places={places} scale={scale} clock={clock} />
       ))}
@@ -105,6 +108,6 @@ export function Yarrow({ count, moving, scale }: YarrowProps) {
 }
 
 const styles = StyleSheet.create({
-  mat: { alignSelf: 'center' },
+  mat: { alignSelf: 'center', width: 0 },
   stalk: { position: 'absolute' },
 });

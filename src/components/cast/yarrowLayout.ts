@@ -31,15 +31,15 @@ export function stalkPlaces(changes: readonly YarrowChange[]): Place[][] {
   const frames: Place[][] = [];
   const keep = () => frames.push([...places]);
 
-  /** Bound near the foot and fanned at the head. */
+  /** Held below the middle, and fanned at both ends. */
   const sheaf = (stalks: number[], x: number) =>
     stalks.forEach((stalk, index) => {
       const across = stalks.length > 1 ? (2 * index) / (stalks.length - 1) - 1 : 0;
-      const fan = Math.min(34, 4 + stalks.length * 0.9);
+      const fan = Math.min(20, 4 + stalks.length * 0.5);
       places[stalk] = {
-        x: x + across * (1.5 + stalks.length * 0.36),
+        x: x + across * (1.5 + stalks.length * 0.1) + stray(stalk * 3) * stalks.length * 0.1,
         y: STANDING_Y + stray(stalk) * 2.5 + across * across * fan * 0.1,
-        turn: across * fan + stray(stalk) * fan * 0.18,
+        turn: across * fan + stray(stalk) * fan * 0.3,
         scale: 1,
       };
     });

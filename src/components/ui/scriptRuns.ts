@@ -6,7 +6,9 @@ export interface Run {
   face: Script | 'latin';
 }
 
-const HAN = '\\u2E80-\\u9FFF\\uF900-\\uFAFF\\uFE10-\\uFE4F\\uFF00-\\uFFEF\\uD840-\\uD8BF';
+/** With the rings and stars, which only the Chinese faces have. */
+const HAN =
+  '\\u25CB\\u25CF\\u2605\\u2606\\u2E80-\\u9FFF\\uF900-\\uFAFF\\uFE10-\\uFE4F\\uFF00-\\uFFEF\\uD840-\\uD8BF';
 const HAS_CHINESE = new RegExp(`[${HAN}]`);
 /** Marks that both scripts use, but draw differently. */
 const SHARED_MARKS = '“”‘’—…';
