@@ -11,7 +11,7 @@ const LARGEST_CACHED_FILE = 8 * 1024 * 1024;
 export async function keepOffline(folder: string) {
   await generateSW({
     globDirectory: folder,
-    globPatterns: ['**/*.{html,js,ttf,png,ico,webmanifest}'],
+    globPatterns: ['**/*.{html,js,ttf,png,ico}', 'manifest.json'],
     globIgnores: ['fonts/**'],
     swDest: path.join(folder, 'sw.js'),
     maximumFileSizeToCacheInBytes: LARGEST_CACHED_FILE,

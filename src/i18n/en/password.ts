@@ -1,0 +1,25 @@
+export const password = {
+  title: 'Password and recovery code',
+  lead: 'You will be given a new recovery code, and the old one will stop working. A new password also signs your other devices out.',
+  current: 'Current password',
+  next: 'New password (optional)',
+  show: 'Show passwords',
+  length: 'Use %{min} to %{max} characters.',
+  change: 'Change password',
+  codeOnly: 'Get a new recovery code',
+  missing: 'Enter your current password.',
+  wrongPassword: 'That is not your current password.',
+  tooManyAttempts: 'Too many attempts. Try again in %{minutes} minutes.',
+  unanswered:
+    'No answer came, so the change may or may not have been made. Try again when you are connected, to get a code that works. If your old password is refused, the new one holds.',
+  signedOut: 'Sign in first',
+  signedOutText: 'A password belongs to an account.',
+  keep: {
+    title: 'Keep this code',
+    changed: 'Your password has been changed.',
+    username: 'Username',
+    code: 'Recovery code',
+    text: 'It is shown only once. If you forget your password, this username and code are the only way back to your account. Write both down, or save them in a password manager.',
+    action: 'I have kept it',
+  },
+};

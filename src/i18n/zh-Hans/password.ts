@@ -1,0 +1,25 @@
+export const password = {
+  title: '密码与恢复码',
+  lead: '你将得到新的恢复码，旧码随即作废。若设置新密码，其他设备会退出登录。',
+  current: '当前密码',
+  next: '新密码（选填）',
+  show: '显示密码',
+  length: '请用 %{min} 至 %{max} 个字符。',
+  change: '修改密码',
+  codeOnly: '获取新恢复码',
+  missing: '请输入当前密码。',
+  wrongPassword: '当前密码不正确。',
+  tooManyAttempts: '尝试次数过多，请 %{minutes} 分钟后再试。',
+  unanswered:
+    '未收到回应，无法确定是否已修改。请联网后重试，以获取有效的恢复码。若旧密码不再可用，说明新密码已生效。',
+  signedOut: '请先登录',
+  signedOutText: '登录账户后才能修改密码。',
+  keep: {
+    title: '请保存恢复码',
+    changed: '密码已修改。',
+    username: '用户名',
+    code: '恢复码',
+    text: '只显示这一次。忘记密码时，只有凭此用户名和恢复码才能找回账户。请一并抄写下来，或存入密码管理器。',
+    action: '我已保存',
+  },
+};

@@ -1,0 +1,25 @@
+export const password = {
+  title: '密碼與復原碼',
+  lead: '你將取得新的復原碼，舊碼隨即作廢。若設定新密碼，其他裝置將會登出。',
+  current: '目前的密碼',
+  next: '新密碼（選填）',
+  show: '顯示密碼',
+  length: '請用 %{min} 至 %{max} 個字元。',
+  change: '變更密碼',
+  codeOnly: '取得新的復原碼',
+  missing: '請輸入目前的密碼。',
+  wrongPassword: '目前的密碼不正確。',
+  tooManyAttempts: '嘗試次數過多，請 %{minutes} 分鐘後再試。',
+  unanswered:
+    '未收到回應，無法確定是否已變更。請連線後重試，以取得有效的復原碼。若舊密碼無法使用，表示新密碼已生效。',
+  signedOut: '請先登入',
+  signedOutText: '登入帳戶後才能變更密碼。',
+  keep: {
+    title: '請保存復原碼',
+    changed: '密碼已變更。',
+    username: '使用者名稱',
+    code: '復原碼',
+    text: '只顯示這一次。忘記密碼時，只有憑此使用者名稱和復原碼才能找回帳戶。請一併抄寫下來，或存入密碼管理工具。',
+    action: '我已保存',
+  },
+};
