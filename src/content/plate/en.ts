@@ -205,6 +205,10 @@ export const en: PlatePhrases = {
       'your own line is undone by its change',
       'The self line changes into {branch}, which controls it in return: the asker cannot hold what is sought.',
     ],
+    selfRootless: [
+      'your own line has no strength to take {it}',
+      'The month and the day both strike the self line, so the asker cannot hold what is sought.',
+    ],
     holdsSelf: [
       '{it} sits on your own line',
       'What holds the self line is within reach, even out of season.',
@@ -248,6 +252,10 @@ export const en: PlatePhrases = {
     unionHarms: [
       'three branches unite against {it}',
       'Three branches in union act as one strong line, and this one controls the useful spirit.',
+    ],
+    unionOnSelf: [
+      'three branches unite against you',
+      'Three branches in union act as one strong line, and this one controls the self line.',
     ],
     unionElsewhere: [
       'three branches unite for someone else',
@@ -357,6 +365,9 @@ export const en: PlatePhrases = {
     clashHostile: 'which drive off the obstacle',
     hostilePresent: 'when the obstacle is strongest',
     source: 'its source’s sign',
+    clashSource: 'which stir its source',
+    completeUnion: 'which complete the union',
+    fillSelf: 'which fill your own line',
     revived: 'which revive it',
     stored: 'which gather it in',
   },

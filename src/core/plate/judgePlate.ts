@@ -7,6 +7,7 @@ import {
   changeOfFigure,
   homecoming,
   longIllness,
+  obstruction,
   overturning,
   recentIllness,
   relief,
@@ -14,7 +15,7 @@ import {
   type Test,
   worry,
 } from './judgement/matters';
-import { isWorry, type Scene, sceneOf } from './judgement/scene';
+import { isIllness, type Scene, sceneOf } from './judgement/scene';
 import {
   hiding,
   illChange,
@@ -68,8 +69,12 @@ const OTHERS_WORRY = [
 /** The book decides by precedence: the first of these that applies settles the question. */
 function precedence({ matter, target }: Scene): Test[] {
   if (matter === 'gain') return [changeOfFigure, seeker, ownChange, approach, ...FORCES];
-  if (matter === 'return') return [homecoming, ownChange, ...FORCES];
-  if (!isWorry(matter)) return [changeOfFigure, illChange, ownChange, ...FORCES];
+  if (matter === 'return') return [homecoming, changeOfFigure, ownChange, ...FORCES];
+  if (!isIllness(matter) && (target === 'officer' || target === 'wealth')) {
+    // A post, money, a husband or a wife is wanted whatever is asked of it.
+    return [changeOfFigure, obstruction, illChange, ownChange, ...FORCES];
+  }
+  if (matter === 'general') return [changeOfFigure, illChange, ownChange, ...FORCES];
   const tests = target === 'self' ? OWN_WORRY : OTHERS_WORRY;
   if (matter === 'recentIllness') return [recentIllness, ...tests];
   return matter === 'longIllness' ? [longIllness, ...tests] : tests;

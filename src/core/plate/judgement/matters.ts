@@ -12,6 +12,7 @@ import {
   isLive,
   isRootless,
   isStrong,
+  isUndone,
   isWeak,
   isWorry,
   type Scene,
@@ -45,11 +46,13 @@ export const longIllness: Test = ({ plate, useful }) => {
 export const homecoming: Test = ({ useful, own, self, echoes }) => {
   if (own?.changeEffect === 'advancing') return found('travelsOn');
   if (own?.changeEffect === 'retreating') return found('turnsBack');
-  if (own?.changeEffect === 'controlsInReturn') return found('controlledInReturn');
+  if (own && isUndone(own)) return found('controlledInReturn');
   if (echoes.some(({ kind }) => kind === 'reversal')) return found('wavers');
+  const moves = own ? isActive(own) : useful.kind === 'changed';
+  if (!moves && isEmpty(useful)) return found('empty');
+  if (!moves && isWeak(useful) && useful.monthBreak) return found('broken');
   if (self.strength === 'void') return found('awaited', self);
   const { element } = contactOf(useful.branch, self.branch);
-  const moves = own ? isActive(own) : useful.kind === 'changed';
   if (element === 'controls') return found('comesSoon');
   if (element === 'generates') return found(moves ? 'onTheWay' : 'comesSlowly');
   if (element === 'yields') return found('staysAway');
@@ -61,7 +64,7 @@ export const relief: Test = ({ target, self, forces }) => {
   // Offspring controls a post or a husband, and the source of a parent.
   if (target === 'officer' || target === 'parents') return null;
   const isFree = (line: PlateLine) =>
-    line.changeEffect !== 'controlsInReturn' && !forcesOn(forces, line, 'controls').some(isLive);
+    !isUndone(line) && !forcesOn(forces, line, 'controls').some(isLive);
   if (self.relative === 'offspring' && isFree(self)) return found('reliefHolds', self);
   const mover = forces.find(
     ({ relative, line, spent }) => relative === 'offspring' && !spent && (!line || isFree(line)),
@@ -71,7 +74,7 @@ export const relief: Test = ({ target, self, forces }) => {
 
 export const worry: Test = ({ self, forces, matter }) => {
   if (self.relative !== 'officer') return null;
-  const undone = self.changeEffect === 'controlsInReturn';
+  const undone = isUndone(self);
   if (undone && matter !== 'trouble') return null;
   const strikes = (contact: PlateLine['day']) => controls(contact) || contact.tie === 'clashes';
   const lifted =
@@ -83,22 +86,27 @@ export const worry: Test = ({ self, forces, matter }) => {
 
 /** For something sought: what the asker's own line holds, and what becomes of it. */
 export const seeker: Test = (scene) => {
-  const { plate, target, useful, own, self } = scene;
+  const { target, own, self } = scene;
   if (own === self) return null;
-  const undone = self.changeEffect === 'controlsInReturn';
+  const undone = isUndone(self);
   const money = target === 'wealth';
   if (self.changed?.relative === target && (money || (!undone && isStrong(scene, self)))) {
     return found('selfBecomesIt', { pos: self.pos, branch: self.changed.branch });
   }
   if (undone && self.changed)
     return found('selfUndone', { pos: self.pos, branch: self.changed.branch });
+  return isRootless(self) ? found('selfRootless') : obstruction(scene);
+};
+
+/** The self line holds the relative that controls what is wanted. */
+export const obstruction: Test = ({ plate, target, useful, self }) => {
   if (target === 'other' || !controls(contactOf(self.branch, useful.branch))) return null;
   const sought = [plate.dayBranch, plate.monthBranch].some(
     (branch) =>
       contactOf(branch, useful.branch).element === 'same' &&
       contactOf(branch, self.branch).tie === 'clashes',
   );
-  return found(money && sought ? 'wealthSeeksSelf' : 'hostileHolds', self);
+  return found(target === 'wealth' && sought ? 'wealthSeeksSelf' : 'hostileHolds', self);
 };
 
 /** For something sought: whether it comes to the asker. Being out of season does not spoil this. */

@@ -1,4 +1,4 @@
-import { type Branch, branchElement, clashOf } from '../../sexagenary';
+import { type Branch, branchElement, clashOf, partnerOf } from '../../sexagenary';
 import { contactOf, STAGES, supports } from '../contacts';
 import { type Echo, echoesOf, type Union, unionsOf } from '../figure';
 import { placementIn } from '../palaces';
@@ -49,6 +49,11 @@ export const hasPattern = ({ pattern, resultPattern }: Plate, sought: Plate['pat
 export const isRootless = ({ month, day, monthBreak }: Sign) =>
   controls(day) && (monthBreak || controls(month));
 
+/** Controlled in return. 六合章: a strong line is upheld by a change that combines with it. */
+export const isUndone = (line: PlateLine) =>
+  line.changeEffect === 'controlsInReturn' &&
+  (isWeak(line) || line.changed?.branch !== partnerOf(line.branch));
+
 /** 進神退神章: in a near matter a retreat waits while the month or the day holds the line up. */
 export const isRetreating = (line: PlateLine, far: boolean) =>
   line.changeEffect === 'retreating' && (far || isWeak(line));
@@ -59,7 +64,9 @@ function endsInChange({ element, changed }: PlateLine) {
 }
 
 function isSpent(line: PlateLine, far: boolean) {
-  if (line.changeEffect === 'controlsInReturn' || isRetreating(line, far)) return true;
+  if (isRetreating(line, far)) return true;
+  // 月將章: a line that is the month's own branch is not undone by one attack.
+  if (isUndone(line)) return line.month.tie !== 'identical';
   if (line.changeEffect === 'generatesInReturn' || line.changeEffect === 'advancing') return false;
   return isWeak(line) && (isRootless(line) || endsInChange(line));
 }

@@ -16,6 +16,7 @@ import {
   isRetreating,
   isRootless,
   isStrong,
+  isUndone,
   isWeak,
   isWorry,
   type Scene,
@@ -52,7 +53,7 @@ export const ownChange: Test = (scene) => {
   const { own, hostiles, matter, target } = scene;
   if (!own?.changed) return null;
   const change = { pos: own.pos, branch: own.changed.branch };
-  if (own.changeEffect === 'controlsInReturn') {
+  if (isUndone(own)) {
     const alone = withstandsOne(scene) && !hostiles.some(isLive);
     return found(alone ? 'onlyDelayed' : 'controlledInReturn', change);
   }
@@ -68,6 +69,9 @@ export const union: Test = ({ forces, useful, self, plate, matter }) => {
     if (!force.union) continue;
     const onUseful = contactOf(force.branch, useful.branch);
     if (controls(onUseful)) return found('unionHarms', force);
+    const onSelf = controls(contactOf(force.branch, self.branch));
+    const harmless = force.relative === 'offspring' || force.relative === 'wealth';
+    if (matter === 'gain' && onSelf && !harmless) return found('unionOnSelf', force);
     if (!supports(onUseful)) continue;
     const reaches = (pos: number) =>
       force.union?.members.includes(pos) ||
@@ -90,7 +94,7 @@ export const movers: Test = (scene) => {
     return found(alone && withstandsOne(scene) ? 'onlyDelayed' : 'hostileMoves', hostile);
   }
   if (source) return found('sourceMoves', source);
-  const cut = sources.find(({ line }) => line?.changeEffect === 'controlsInReturn');
+  const cut = sources.find(({ line }) => line && isUndone(line));
   if (cut && isFar(matter, target)) return found('sourceCut', cut);
   const fading = hostiles.find(({ line }) => line?.changeEffect === 'retreating');
   return fading ? found('hostileFades', fading) : null;
@@ -109,7 +113,12 @@ export const hiding: Test = (scene) => {
   const fromCover = contactOf(cover.branch, useful.branch);
   const coverGone = cover.strength === 'void' || cover.monthBreak;
   const pinned = controls(fromCover) && !isWeak(cover) && !coverGone;
-  const struck = isOppressed(useful) || useful.monthBreak || useful.day.tie === 'clashes';
+  const { tomb, end } = STAGES[useful.element];
+  const struck =
+    isOppressed(useful) ||
+    useful.monthBreak ||
+    useful.day.tie === 'clashes' ||
+    [plate.monthBranch, plate.dayBranch, cover.branch].some((at) => at === tomb || at === end);
   if (pinned || (isWeak(useful) && (struck || isEmpty(useful)))) return found('staysHidden', cover);
   const freed =
     isStrong(scene, useful) ||

@@ -1,5 +1,7 @@
+import { elementAfter } from '../../elements';
 import { type Branch, clashOf, partnerOf } from '../../sexagenary';
 import { STAGES } from '../contacts';
+import { TRIADS } from '../figure';
 import { lineAt, signBeside } from '../signs';
 import type { Sign } from '../types';
 import type { Finding, Rule } from './findings';
@@ -20,89 +22,109 @@ export type TimingRule =
   | 'clashHostile'
   | 'hostilePresent'
   | 'source'
+  | 'clashSource'
+  | 'completeUnion'
+  | 'fillSelf'
   | 'revived'
   | 'stored';
 
 export interface Timing {
   branch: Branch;
   rule: TimingRule;
-  /** The branch of the line that gives this time. */
-  of: Branch;
 }
+
+/** A row of the book's table: the times that one state of a line gives, the usual one first. */
+type Row = Timing[];
 
 const MOST = 3;
-
-const ATTACKS: Rule[] = ['hostileMoves', 'unionHarms', 'controlledInReturn', 'selfUndone'];
+const ATTACKS: Rule[] = [
+  'hostileMoves',
+  'unionHarms',
+  'unionOnSelf',
+  'controlledInReturn',
+  'selfUndone',
+];
 const RELIEFS: Rule[] = ['reliefHolds', 'reliefMoves'];
 
-type Add = (rule: TimingRule, branch: Branch, of: Branch) => void;
+const at = (branch: Branch, rule: TimingRule): Timing => ({ branch, rule });
 
-function gaps({ branch, strength, monthBreak }: Sign, add: Add) {
-  if (strength === 'void') add('fillVoid', branch, branch);
-  if (monthBreak) add('fillBreak', branch, branch);
-  if (strength === 'void') add('clashVoid', clashOf(branch), branch);
-  if (monthBreak) add('combineBreak', partnerOf(branch), branch);
+function gaps({ branch, strength, monthBreak }: Sign): Row[] {
+  const rows: Row[] = [];
+  if (strength === 'void') rows.push([at(branch, 'fillVoid'), at(clashOf(branch), 'clashVoid')]);
+  if (monthBreak) rows.push([at(branch, 'fillBreak'), at(partnerOf(branch), 'combineBreak')]);
+  return rows;
 }
 
-function obstacles(scene: Scene, sign: Sign, add: Add) {
+function obstacles(scene: Scene, sign: Sign): Row[] {
   const { plate } = scene;
   const line = lineAt(plate, sign.pos);
-  gaps(sign, add);
-  if (sign.kind === 'hidden') {
-    add('own', sign.branch, sign.branch);
-    add('clashCover', clashOf(line.branch), line.branch);
-  }
+  const rows = gaps(sign);
+  if (sign.kind === 'hidden')
+    rows.push([at(sign.branch, 'own'), at(clashOf(line.branch), 'clashCover')]);
   const change = sign.kind === 'primary' && signBeside(plate, line, 'changed');
-  if (change) gaps(change, add);
+  if (change) rows.push(...gaps(change));
   const bond = sign.kind === 'primary' && bondOf(plate, line);
-  if (bond) {
-    add('clashBond', clashOf(sign.branch), sign.branch);
-    add('clashBond', clashOf(bond), bond);
-  }
+  if (bond) rows.push([at(clashOf(sign.branch), 'clashBond'), at(clashOf(bond), 'clashBond')]);
   const tomb = tombOf(scene, sign);
-  if (tomb) add('clashTomb', clashOf(tomb), tomb);
+  if (tomb) rows.push([at(clashOf(tomb), 'clashTomb')]);
+  return rows;
 }
 
-function course({ plate }: Scene, sign: Sign, add: Add) {
-  const { branch, element, month, day } = sign;
-  const line = sign.kind === 'primary' ? lineAt(plate, sign.pos) : null;
-  if (line?.changed && line.changeEffect === 'retreating') {
-    add('changed', line.changed.branch, branch);
-    add('clash', clashOf(line.changed.branch), line.changed.branch);
-  }
-  add('own', branch, branch);
-  if (line?.changed) {
-    add('combine', partnerOf(branch), branch);
-    add('changed', line.changed.branch, branch);
-  } else {
-    add('clash', clashOf(branch), branch);
-  }
-  if (isWeak(sign)) add('revived', STAGES[element].birth, branch);
+function course({ plate }: Scene, { branch, kind, pos }: Sign): Row {
+  const { changed, changeEffect } = lineAt(plate, pos);
+  if (kind !== 'primary' || !changed) return [at(branch, 'own'), at(clashOf(branch), 'clash')];
+  const moving = [
+    at(branch, 'own'),
+    at(partnerOf(branch), 'combine'),
+    at(changed.branch, 'changed'),
+  ];
+  if (changeEffect !== 'retreating') return moving;
+  return [at(changed.branch, 'changed'), at(clashOf(changed.branch), 'clash'), ...moving];
+}
+
+/** What remains when neither an obstacle nor the line's own course has filled the list. */
+function lastResorts({ plate, self, forces }: Scene, sign: Sign): Row {
+  const { element, month, day } = sign;
+  const row: Row = [];
+  const lacking = TRIADS.find((triad) => triad.element === element)?.branches.filter(
+    (branch) => !forces.some(({ line }) => line?.branch === branch),
+  );
+  if (lacking?.length === 1) row.push(at(lacking[0] as Branch, 'completeUnion'));
   if (month.element === 'same' && day.element === 'same')
-    add('stored', STAGES[element].tomb, branch);
+    row.push(at(STAGES[element].tomb, 'stored'));
+  const source = plate.lines.find((line) => line.element === elementAfter(element, -1));
+  if (source?.moving) row.push(at(source.branch, 'source'));
+  else if (source && isWeak(self)) row.push(at(clashOf(source.branch), 'clashSource'));
+  if (isWeak(sign)) row.push(at(STAGES[element].birth, 'revived'));
+  return [...row, at(partnerOf(sign.branch), 'combine')];
 }
 
-/** 各門類應期總注章: what stands in the way gives the time, and failing that the line's own course. */
-export function timingOf(scene: Scene, { rule, by, leaning }: Finding): Timing[] {
-  const { plate, useful, self, sources } = scene;
-  const timing: Timing[] = [];
-  const add: Add = (why, branch, of) => {
-    if (timing.length < MOST && !timing.some((known) => known.branch === branch)) {
-      timing.push({ branch, rule: why, of });
-    }
-  };
+/** 各門類應期總注章: what stands in the way gives the time, and then the line's own course. */
+export function timingOf(scene: Scene, { rule, by }: Finding): Timing[] {
+  const { plate, useful, self, target, matter, sources } = scene;
   const sign = by && RELIEFS.includes(rule) ? lineAt(plate, by.pos) : useful;
-
-  if (by && ATTACKS.includes(rule)) add('hostilePresent', by.branch, by.branch);
-  if (by && rule === 'onlyDelayed') add('clashHostile', clashOf(by.branch), by.branch);
-  obstacles(scene, sign, add);
+  const rows: Row[] = [];
+  if (by && ATTACKS.includes(rule)) rows.push([at(by.branch, 'hostilePresent')]);
+  if (by && (rule === 'onlyDelayed' || rule === 'hostileFades'))
+    rows.push([at(clashOf(by.branch), 'clashHostile')]);
+  rows.push(...obstacles(scene, sign));
   // 兩現章: of two lines of one relative, the void or broken one gives the time.
-  if (sign === useful && useful.relative === scene.target) {
-    for (const twin of plate.lines) if (twin.relative === useful.relative) gaps(twin, add);
+  if (sign.relative === target) {
+    for (const twin of plate.lines)
+      if (twin !== sign && twin.relative === target) rows.push(...gaps(twin));
   }
-  const [source] = sources;
-  if (leaning !== 'adverse' && source && self.strength === 'void')
-    add('source', source.branch, source.branch);
-  course(scene, sign, add);
+  if (self.strength === 'void' && matter === 'gain') {
+    const [source] = sources;
+    rows.push([source ? at(source.branch, 'source') : at(self.branch, 'fillSelf')]);
+  }
+  rows.push(course(scene, sign));
+
+  const timing: Timing[] = [];
+  const take = (time: Timing | undefined) => {
+    if (time && timing.length < MOST && !timing.some(({ branch }) => branch === time.branch))
+      timing.push(time);
+  };
+  for (let rank = 0; rank < MOST; rank++) for (const row of rows) take(row[rank]);
+  if (timing.length < MOST) lastResorts(scene, sign).forEach(take);
   return timing;
 }
