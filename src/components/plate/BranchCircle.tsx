@@ -3,7 +3,7 @@ import Svg, { Circle, Path } from 'react-native-svg';
 
 import { Column, Text } from '@/components/ui';
 import { contactOf } from '@/core/plate/contacts';
-import type { Plate } from '@/core/plate/types';
+import type { Plate, Sign } from '@/core/plate/types';
 import { type Branch, branchElement, BRANCHES } from '@/core/sexagenary';
 import { useWords } from '@/i18n';
 import { ELEMENT_TONES, useLayout, useTheme } from '@/theme';
@@ -35,12 +35,12 @@ function chord(from: Branch, to: Branch) {
   return `M${start.x} ${start.y}Q${CENTRE} ${CENTRE} ${end.x} ${end.y}`;
 }
 
-export function BranchCircle({ plate }: { plate: Plate }) {
+export function BranchCircle({ plate, useful }: { plate: Plate; useful: Sign }) {
   const { t, term } = useWords();
   const { colors } = useTheme();
   const { column, pageScale } = useLayout();
   const scale = Math.min(column / SIZE, pageScale * 1.05);
-  const { monthBranch, dayBranch, voidBranches, useful } = plate;
+  const { monthBranch, dayBranch, voidBranches } = plate;
   const ties = tiesOf(plate);
 
   const centredOn = (branch: Branch, radius: number) => {

@@ -1,155 +1,100 @@
-import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { LineStroke } from '@/components/hexagram/LineStroke';
-import { Across, Column, Explained, glossary, Hairline, type TermRef, Text } from '@/components/ui';
-import type { Plate, PlateLine } from '@/core/plate/types';
+import { Across, Column, Explained, glossary, Hairline, Text, Touch } from '@/components/ui';
+import { resultLinesOf } from '@/core/plate/figure';
+import type { Judgement } from '@/core/plate/judgePlate';
 import { capitalised } from '@/core/text';
 import { useWords } from '@/i18n';
-import { CLEAR, ELEMENT_TONES, useLayout, useTheme } from '@/theme';
+import { CLEAR, TOUCH, useTheme } from '@/theme';
 
-import { briefContact, placementName, remarksOn } from './lineWords';
-import { underMonthAndDay } from './usefulWords';
+import { ChineseCells, EnglishCells, StackedCells, useTableMeasures } from './LineCells';
+import { hexagramHead, lineInWords } from './lineWords';
 
-const COLUMNS = { relative: 25, branch: 27, line: 19, role: 13, strength: 16 };
-type ColumnName = keyof typeof COLUMNS;
-const COLUMN_NAMES = Object.keys(COLUMNS) as ColumnName[];
-
-function Cells({ cell }: { cell: (name: ColumnName) => ReactNode }) {
-  const { cramped } = useLayout();
-  return (
-    <Across wrap={cramped} align="center" style={cramped && styles.flowing}>
-      {COLUMN_NAMES.map((name) => (
-        <View
-          key={name}
-          style={!cramped && [{ width: `${COLUMNS[name]}%` }, name === 'strength' && styles.last]}
-        >
-          {cell(name)}
-        </View>
-      ))}
-    </Across>
-  );
-}
-
-function LineRow({ plate, line }: { plate: Plate; line: PlateLine }) {
-  const words = useWords();
-  const { t, term, english } = words;
-  const { colors } = useTheme();
-  const { column, pageScale } = useLayout();
-  const useful = plate.usefulSpirit === line.pos;
-  const remarks = remarksOn(words, plate, line);
-  const role = line.role === 'none' ? '' : t(`plate.roles.${line.role}`);
-  const strength = t(`plate.strengths.${line.strength}`);
-  const spirit = term('spirits', line.spirit).name;
-  const title = `${capitalised(words.lineName(line.pos))} · ${placementName(words, line)}`;
-  const standing = capitalised(
-    t('plate.useful.sentence', { clauses: underMonthAndDay(words, line) }),
-  );
-  const terms: TermRef[] = [
-    ['relatives', line.relative],
-    ['branches', line.branch],
-    ...glossary(...(line.role === 'none' ? [] : [line.role]), line.strength),
-    ...remarks.flatMap((remark) => remark.terms),
-    ['spirits', line.spirit],
-  ];
-  const spoken = [
-    title,
-    t(`common.lineValues.${line.value}`),
-    role,
-    strength,
-    spirit,
-    ...remarks.map(({ text }) => text),
-    standing,
-  ];
-
-  const preset = english || column < 320 ? 'small' : 'body';
-  const element = term('elements', line.element).name;
-  const cells: Record<ColumnName, ReactNode> = {
-    relative: <Text preset={preset}>{term('relatives', line.relative).name}</Text>,
-    branch: (
-      <Text preset={preset} tone={ELEMENT_TONES[line.element]}>
-        {`${line.stem}${line.branch}${english ? ' ' : ''}${element}`}
-      </Text>
-    ),
-    line: (
-      <LineStroke
-        value={line.value}
-        pos={line.pos}
-        width={Math.min(column * 0.145, 64 * pageScale)}
-      />
-    ),
-    role: (
-      <Text preset={preset} italic>
-        {role}
-      </Text>
-    ),
-    strength: <Text preset={preset}>{strength}</Text>,
-  };
-
+function HexagramName({ number, align }: { number: number; align: 'left' | 'right' }) {
+  const { name, title, palace, kinds, terms } = hexagramHead(useWords(), number);
+  const notes = align === 'left' ? [palace, ...kinds] : kinds.length > 0 ? kinds : [palace];
   return (
     <Explained
-      title={title}
-      lead={<Text>{standing}</Text>}
-      terms={terms}
-      aria-label={spoken.filter(Boolean).join(t('plate.clause'))}
-      style={[
-        styles.row,
-        { borderColor: useful ? colors.cinnabar : CLEAR },
-        useful && { backgroundColor: colors.wash },
-      ]}
+      terms={[...terms, ...glossary('relative', 'self', 'other', 'strength', 'sixSpirits')]}
+      style={styles.name}
     >
-      <Cells cell={(name) => cells[name]} />
-      <Text preset="caption" tone="softInk">
-        {[
-          spirit,
-          briefContact(words, 'month', line.month),
-          briefContact(words, 'day', line.day),
-        ].join(' · ')}
+      <Text preset="small" align={align}>
+        {title ? `${title} ${name}` : name}
       </Text>
-      {remarks.length > 0 && (
-        <Text preset="small" italic>
-          {remarks.map(({ text }) => text).join(' · ')}
-        </Text>
-      )}
+      <Text preset="caption" tone="softInk" align={align} dotted>
+        {notes.join(' · ')}
+      </Text>
     </Explained>
   );
 }
 
-/** The six lines, top line first, as a hexagram is drawn. A row explains itself when tapped. */
-export function LineTable({ plate }: { plate: Plate }) {
-  const { t } = useWords();
-  const { cramped } = useLayout();
+/** Three lines of English, for a row with a hidden spirit. All six then take it, to stay even. */
+const TALL_ROW = 60;
+
+interface LineTableProps {
+  judgement: Judgement;
+  onOpen?: (pos: number) => void;
+}
+
+/** The six lines, top line first, drawn so that they form both hexagrams. */
+export function LineTable({ judgement: { plate, useful }, onOpen }: LineTableProps) {
+  const words = useWords();
+  const { colors } = useTheme();
+  const { scale, stacked } = useTableMeasures();
+  const Cells = stacked ? StackedCells : words.english ? EnglishCells : ChineseCells;
+  const results = resultLinesOf(plate);
+  const tall = words.english && plate.lines.some((line) => line.hidden);
+  const minHeight = stacked ? TOUCH : (tall ? TALL_ROW : TOUCH + 2) * scale;
   return (
-    <Column style={styles.table}>
-      {!cramped && (
-        <Explained
-          terms={glossary('relative', 'branch', 'self', 'other', 'strength', 'sixSpirits')}
-          style={[styles.row, styles.head]}
-        >
-          <Cells
-            cell={(name) => (
-              <Text preset="caption" italic tone="softInk">
-                {t(`plate.columns.${name}`)}
-              </Text>
-            )}
-          />
-        </Explained>
-      )}
-      {[...plate.lines].reverse().map((line) => (
-        <Column key={line.pos}>
-          <Hairline />
-          <LineRow plate={plate} line={line} />
-        </Column>
-      ))}
+    <Column>
+      <Across justify="space-between" align="flex-start" gap={12} style={styles.names}>
+        <HexagramName number={plate.primaryHex} align="left" />
+        {plate.resultHex !== null && <HexagramName number={plate.resultHex} align="right" />}
+      </Across>
+      {[...plate.lines].reverse().map((line) => {
+        const marked = line.pos === useful.pos;
+        const spoken = [
+          capitalised(words.lineName(line.pos)),
+          words.t(`common.lineValues.${line.value}`),
+          ...lineInWords(words, plate, line, useful),
+        ];
+        return (
+          <Touch
+            key={line.pos}
+            aria-label={spoken.join(words.t('plate.clause'))}
+            onPress={() => onOpen?.(line.pos)}
+            style={[
+              styles.row,
+              { minHeight, backgroundColor: marked ? colors.wash : CLEAR },
+              marked && {
+                [useful.kind === 'changed' ? 'borderRightColor' : 'borderLeftColor']: colors.cinnabar,
+              },
+              !results && !stacked && styles.alone,
+            ]}
+          >
+            <Cells plate={plate} line={line} result={results?.[line.pos - 1]} useful={useful} />
+          </Touch>
+        );
+      })}
       <Hairline />
     </Column>
   );
 }
 
 const styles = StyleSheet.create({
-  table: { marginHorizontal: -12 },
-  row: { paddingVertical: 8, paddingLeft: 10, paddingRight: 8, borderLeftWidth: 2, gap: 2 },
-  head: { borderColor: CLEAR, justifyContent: 'flex-end', marginTop: -12 },
-  flowing: { columnGap: 12 },
-  last: { alignItems: 'flex-end' },
+  names: { paddingVertical: 4 },
+  name: { flexShrink: 1 },
+  // The wash runs into the margins, and the words stay on the page's own edges.
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    marginHorizontal: -12,
+    paddingLeft: 10,
+    paddingRight: 2,
+    borderLeftWidth: 2,
+    borderRightWidth: 2,
+    borderLeftColor: CLEAR,
+    borderRightColor: CLEAR,
+  },
+  alone: { paddingRight: '18%' },
 });

@@ -1,6 +1,11 @@
-import { glossary, type TermRef } from '@/components/ui';
+import type { TermRef } from '@/components/ui';
+import { fullName } from '@/content/fullName';
+import { wallClock } from '@/core/calendar/zones';
 import { doubledTrigram } from '@/core/hexagrams';
-import type { Contact, Placement, Plate, PlateLine } from '@/core/plate/types';
+import { chartOf } from '@/core/plate/palaces';
+import type { DatedQuestion } from '@/core/plate/question';
+import { signBeside } from '@/core/plate/signs';
+import type { Placement, Plate, PlateLine, Sign } from '@/core/plate/types';
 import { capitalised } from '@/core/text';
 import type { Words } from '@/i18n';
 
@@ -11,91 +16,71 @@ export const placementName = ({ t, term }: Words, { relative, branch, element }:
     element: term('elements', element).name,
   });
 
-/** "the day controls it and clashes with it" */
-export function contactClause({ t }: Words, actor: string, { element, tie }: Contact): string {
-  const ofElement = t(`plate.actions.${element}`);
-  const ofTie = tie && t(`plate.ties.${tie}`);
-  const both = ofTie && t('plate.withTie', { action: ofElement, tie: ofTie });
-  return t('plate.does', { actor, action: (tie === 'identical' ? ofTie : both) ?? ofElement });
+/** Void and broken if it is either, and otherwise strong or weak. */
+export function statesOf({ strength, monthBreak, vigour }: Sign) {
+  const states = [strength === 'void' && 'void', monthBreak && 'broken'] as const;
+  const gaps = states.filter((state) => state !== false);
+  return gaps.length > 0 ? gaps : [vigour];
 }
 
-/** "day: controls, clashes" */
-export function briefContact(
-  { t, english }: Words,
-  actor: 'month' | 'day',
-  { element, tie }: Contact,
-): string {
-  const kinds = tie === 'identical' ? [tie] : tie ? [element, tie] : [element];
-  const actions = kinds.map((kind) => t(`plate.brief.${kind}`)).join(english ? ', ' : '');
-  return t('plate.briefOf', { actor: t(`plate.${actor}Mark`), actions });
+export const stateName = ({ t, english }: Words, sign: Sign) =>
+  statesOf(sign)
+    .map((state) => t(`plate.states.${state}`))
+    .join(english ? t('plate.clause') : '');
+
+export const glossaryName = ({ term }: Words, key: string) =>
+  term('glossary', key).name.toLowerCase();
+
+/** The line, and any that it changes into or hides. */
+export const signsOf = (plate: Plate, line: PlateLine) =>
+  [line, signBeside(plate, line, 'changed'), signBeside(plate, line, 'hidden')].filter(
+    (sign) => sign !== null,
+  );
+
+/** "hides Officer 酉 metal" */
+export function signName(words: Words, sign: Sign): string {
+  const placement = placementName(words, sign);
+  if (sign.kind === 'primary') return placement;
+  return words.t(sign.kind === 'hidden' ? 'plate.hides' : 'plate.becomes', { placement });
 }
 
-export function changeClause(
-  words: Words,
-  plate: Plate,
-  { changed, changeEffect }: PlateLine,
-): string | null {
-  if (!changed) return null;
-  const { t } = words;
-  return [
-    t('plate.notes.becomes', { placement: placementName(words, changed) }),
-    plate.voidBranches.includes(changed.branch) && t('plate.notes.changedVoid'),
-    changeEffect && t(`plate.effects.${changeEffect}`),
-  ]
-    .filter(Boolean)
-    .join(t('plate.clause'));
+/** All that the table says of a line, for a screen reader and for sharing as text. */
+export function lineInWords(words: Words, plate: Plate, line: PlateLine, useful: Sign): string[] {
+  const { t, term } = words;
+  const told = signsOf(plate, line).map((sign) =>
+    [
+      signName(words, sign),
+      stateName(words, sign),
+      sign.kind === 'primary' && line.role !== 'none' && t(`plate.roles.${line.role}`),
+      sign.kind === 'primary' && line.dayClash && glossaryName(words, line.dayClash),
+      sign.kind === 'changed' && line.changeEffect && glossaryName(words, line.changeEffect),
+      sign.kind === useful.kind && sign.pos === useful.pos && glossaryName(words, 'usefulSpirit'),
+    ]
+      .filter(Boolean)
+      .join(t('plate.clause')),
+  );
+  return [term('spirits', line.spirit).name, ...told];
 }
 
-/** What is particular about a line, each remark with the terms that explain it. */
-export function remarksOn(
-  words: Words,
-  plate: Plate,
-  line: PlateLine,
-): { text: string; terms: TermRef[] }[] {
-  const { t } = words;
-  const remarks: { text: string; terms: TermRef[] }[] = [];
-  const remark = (text: string, ...keys: string[]) =>
-    remarks.push({ text, terms: glossary(...keys) });
-  const change = changeClause(words, plate, line);
+const SOULS: Record<string, string> = { wandering: 'wanderingSoul', returning: 'returningSoul' };
 
-  if (plate.usefulSpirit === line.pos) {
-    remark(
-      t(plate.usefulSpiritHidden ? 'plate.notes.usefulHidden' : 'plate.notes.useful'),
-      'usefulSpirit',
-    );
-  }
-  if (plate.useful.candidates.includes(line.pos)) remark(t('plate.notes.candidate'), 'candidate');
-  if (line.hidden)
-    remark(
-      t('plate.notes.hides', { placement: placementName(words, line.hidden) }),
-      'hiddenSpirit',
-    );
-  if (line.monthBreak) remark(t('plate.notes.monthBreak'), 'monthBreak');
-  if (line.dayClash) remark(t(`plate.notes.${line.dayClash}`), line.dayClash);
-  if (line.voidForNow) remark(t('plate.notes.voidForNow'), 'voidForNow');
-  if (change) remark(change, 'changedLine', ...(line.changeEffect ? [line.changeEffect] : []));
-  return remarks;
+/** A hexagram's names, then its palace and any special kind, with the terms that explain those. */
+export function hexagramHead(words: Words, number: number) {
+  const { t, english, hexagram, language } = words;
+  const { palace, generation, pattern } = chartOf(number);
+  const head = hexagram(doubledTrigram(palace));
+  const kinds = [SOULS[generation], pattern].filter((key) => typeof key === 'string');
+  return {
+    name: fullName(number, language),
+    title: english ? `${number} ${hexagram(number).nameEn}` : null,
+    palace: t('plate.palace', { palace: english ? capitalised(head.pinyin) : head.nameZh }),
+    kinds: kinds.map((key) => glossaryName(words, key).replace(/卦$/, '')),
+    terms: ['palace', ...kinds].map((key): TermRef => ['glossary', key]),
+  };
 }
 
-/** The palace and the hexagram's special names, with the terms that explain them. */
-export function palaceLine({ t, term, english, hexagram }: Words, plate: Plate) {
-  const head = hexagram(doubledTrigram(plate.palace));
-  const soul = { wandering: 'wanderingSoul', returning: 'returningSoul' }[
-    plate.generation as string
-  ];
-  const own = [soul, plate.pattern].filter((key) => typeof key === 'string');
-  const nameOf = (key: string) => term('glossary', key).name.toLowerCase();
-  const palace = english ? capitalised(head.pinyin) : head.nameZh;
-  const parts = [
-    t('plate.palace', { palace, element: term('elements', plate.palaceElement).name }),
-    ...own.map(nameOf),
-    ...(plate.resultPattern
-      ? [t('plate.resultPattern', { pattern: nameOf(plate.resultPattern) })]
-      : []),
-  ];
-  const keys = new Set([...own, ...(plate.resultPattern ? [plate.resultPattern] : [])]);
-  return { text: parts.join(' · '), terms: glossary('palace', ...keys) };
+/** By the clock of the place where it was cast. */
+export function momentName({ t, date, time }: Words, { castAt, utcOffset }: Pick<DatedQuestion, 'castAt' | 'utcOffset'>) {
+  const { day, minutes } = wallClock(Date.parse(castAt), utcOffset);
+  return t('plate.moment.value', { date: date(day), time: time(minutes) });
 }
-
-export const whenLine = ({ t }: Words, { monthBranch, dayStem, dayBranch, voidBranches }: Plate) =>
-  t('plate.when', { month: monthBranch, day: dayStem + dayBranch, voids: voidBranches.join('') });

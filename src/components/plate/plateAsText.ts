@@ -1,49 +1,40 @@
-import { castMoment } from '@/components/reading/castMoment';
+import { tellPlate } from '@/content/plate';
 import type { LineValue } from '@/core/hexagrams';
-import { openCast } from '@/core/journal/cast';
-import type { Reading } from '@/core/journal/records';
+import { isDated, judgeQuestion, type PlateQuestion } from '@/core/plate/question';
+import type { Plate } from '@/core/plate/types';
 import type { Words } from '@/i18n';
 
-import { briefContact, palaceLine, placementName, remarksOn, whenLine } from './lineWords';
-import { usefulAccount } from './usefulWords';
+import { featuresOf } from './features';
+import { hexagramHead, lineInWords, momentName } from './lineWords';
+import { type PillarSigns, pillarSignsOf } from './pillarSigns';
 
 const DRAWN: Record<LineValue, string> = { 6: '━━ ━━ ×', 7: '━━━━━  ', 8: '━━ ━━  ', 9: '━━━━━ ○' };
 
-export function castTitle(
-  { hexagram, english }: Words,
-  { primaryHex, resultHex }: Reading,
-): string {
-  const name = (number: number) => {
-    const { nameZh, nameEn } = hexagram(number);
-    return english ? `${nameZh}\u00a0${nameEn}` : nameZh;
-  };
-  if (resultHex === null) return name(primaryHex);
-  return [primaryHex, resultHex].map(name).join(english ? ' → ' : '之');
-}
+const headsOf = (words: Words, { primaryHex, resultHex }: Plate) =>
+  [primaryHex, resultHex].filter((number) => number !== null).map((number) => hexagramHead(words, number));
 
-/** For pasting to a teacher or a forum. The question stays out: it is the asker's to add. */
-export function plateAsText(words: Words, reading: Reading): string {
+export const plateTitle = (words: Words, plate: Plate) =>
+  headsOf(words, plate).map(({ name, title }) => title ?? name).join(' → ');
+
+/** For pasting to a teacher or a forum. */
+export function plateAsText(words: Words, cast: PlateQuestion, question: string | null): string {
   const { t, term } = words;
-  const { plate, pillars } = openCast(reading);
-  const rows = [...plate.lines].reverse().map((line) => {
-    const cells = [
-      term('spirits', line.spirit).name,
-      placementName(words, line),
-      line.role !== 'none' && t(`plate.roles.${line.role}`),
-      t(`plate.strengths.${line.strength}`),
-      briefContact(words, 'month', line.month),
-      briefContact(words, 'day', line.day),
-      ...remarksOn(words, plate, line).map(({ text }) => text),
-    ];
-    return `${DRAWN[line.value]} ${cells.filter(Boolean).join(' · ')}`;
-  });
-  return [
-    castTitle(words, reading),
-    `${castMoment(words, reading)} · ${Object.values(pillars).join(' ')}`,
-    `${palaceLine(words, plate).text} · ${whenLine(words, plate)}`,
-    '',
-    ...rows,
-    '',
-    ...usefulAccount(words, plate),
-  ].join('\n');
+  const judgement = judgeQuestion(cast);
+  const { plate, useful } = judgement;
+  const told = tellPlate(cast, words.language, judgement);
+  const pillars = Object.entries(pillarSignsOf(cast, plate)).map(
+    ([name, signs]) => `${t(`plate.pillars.${name as keyof PillarSigns}`)} ${signs}`,
+  );
+  const heads = headsOf(words, plate).map(({ name, title, palace, kinds }) =>
+    [title, name, palace, ...kinds].filter(Boolean).join(' · '),
+  );
+  const rows = [...plate.lines].reverse().map((line) => `${DRAWN[line.value]} ${lineInWords(words, plate, line, useful).join(' · ')}`);
+  const features = featuresOf(words, plate).map(({ term: key, value }) => `${term('glossary', key).name} ${value}`);
+  const blocks = [
+    [question, isDated(cast) && momentName(words, cast), pillars.join(' · '), heads.join(' → ')],
+    rows,
+    [features.join(' · ')],
+    [`${t('plate.says')} · ${t(`common.tenors.${told.verdict}`)}`, told.summary, told.whenSentence, told.care],
+  ];
+  return blocks.map((lines) => lines.filter(Boolean).join('\n')).join('\n\n');
 }

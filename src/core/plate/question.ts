@@ -1,4 +1,5 @@
 import { pillarsAtOffset } from '../calendar/pillars';
+import { type LineValue, stillLinesOf } from '../hexagrams';
 import { type Branch, branchOf, type Pillar, stemOf } from '../sexagenary';
 import { judgePlate } from './judgePlate';
 import { matterOf, targetOf, type Topic } from './topics';
@@ -45,5 +46,14 @@ export function judgeQuestion(question: PlateQuestion) {
     target: targetOf(topic),
     matter: matterOf(topic),
     line,
+  });
+}
+
+/** The six values that turn one hexagram into another, which may be the same. */
+export function linesBetween(primaryHex: number, resultHex: number): LineValue[] {
+  const result = stillLinesOf(resultHex);
+  return stillLinesOf(primaryHex).map((value, index) => {
+    if (value === result[index]) return value;
+    return value === 7 ? 9 : 6;
   });
 }

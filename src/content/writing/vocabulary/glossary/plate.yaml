@@ -77,7 +77,7 @@ monthBreak:
   en:
     [
       Month break,
-      'The month’s branch clashes with the line’s and breaks its force. It counts as weak whatever feeds it, unless the day has the line’s own branch.',
+      'The month’s branch clashes with the line’s and breaks its force. It counts as weak whatever generates it, unless the day has the line’s own branch.',
     ]
   zh: [月破, 爻的地支被月建所沖。除非正值日辰，否則縱有生扶也作衰論。]
 secretlyMoving:
@@ -123,7 +123,7 @@ generatesInReturn:
   en:
     [
       Generates in return,
-      'The changed line’s element generates that of the moving line it came from. The change feeds the line and leaves it stronger.',
+      'The changed line’s element generates that of the moving line it came from. The change leaves the line stronger.',
     ]
   zh: [回頭生, 變爻的五行反過來生本位動爻。動而得助，後勁更足。]
 controlsInReturn:
@@ -230,3 +230,27 @@ returningSoul:
       'The last hexagram of a palace, in which the palace’s own trigram comes back below and the self is on line 3. It suggests coming home, or not leaving at all.',
     ]
   zh: [歸魂卦, 每宮的第八卦，內卦變回本宮，世在三爻。主回歸，問出行則多不成行。]
+union:
+  en: [Union of three, 'Three branches that join to act as one strong line of a single element. At least two of their lines must move.']
+  zh: [三合局, 申子辰合水，巳酉丑合金，寅午戌合火，亥卯未合木。三爻中至少兩爻發動才成局，成局後合力為一。]
+reversal:
+  en: [Reversal, 'A trigram changes into one whose three branches clash with its own. Things go back and forth before they settle.']
+  zh: [反吟, 內卦或外卦變出的三個地支，都與原來的相沖。主事情反覆。]
+repetition:
+  en: [Repetition, 'A trigram changes into one with the same three branches. Things stick, and fret, until those are clashed.']
+  zh: [伏吟, 內卦或外卦雖變，三個地支仍與原來相同。主停滯鬱悶，逢沖才解。]
+body:
+  en: [Body of the hexagram, 'A branch counted up to the self line, from Rat if that line is yang and from Horse if yin. Some schools read it as the matter itself.']
+  zh: [卦身, 世爻為陽從子起，為陰從午起，由初爻數至世爻所得的地支。有的流派以它代表所問之事。]
+dayNoble:
+  en: [Noble helper, 'Two branches, set by the day’s stem, that stand for help from someone well placed.']
+  zh: [貴人, 即天乙貴人，依日干而定，共兩個地支。主得人相助。]
+daySalary:
+  en: [Salary, 'The branch that matches the day’s stem, standing for income and office.']
+  zh: [祿, 即祿神，日干臨官之支。主俸祿、衣食。]
+dayHorse:
+  en: [Post horse, 'A branch, set by the day’s, that stands for travel and change of place.']
+  zh: [驛馬, 依日支而定，是三合局首支所沖之支。主出行、遷動。]
+dayBlossom:
+  en: [Peach blossom, 'A branch, set by the day’s, that stands for attraction and love affairs.']
+  zh: [桃花, 又稱咸池，依日支而定。主情緣。]

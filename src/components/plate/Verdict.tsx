@@ -1,0 +1,104 @@
+import { StyleSheet } from 'react-native';
+
+import { Across, Annotated, type Annotation, Column, Explained, glossary, Hairline, Notice, Section, Text } from '@/components/ui';
+import type { ToldPlate, WhenRow } from '@/content/plate';
+import { RELATIVES } from '@/core/plate/types';
+import { useWords, type Words } from '@/i18n';
+import { TENOR_TONES, useLayout } from '@/theme';
+
+import { glossaryName } from './lineWords';
+
+// prettier-ignore
+const SPOKEN_OF = [
+  'usefulSpirit', 'sourceSpirit', 'hostileSpirit', 'hiddenSpirit', 'self', 'other', 'void', 'monthBreak',
+  'sixClash', 'sixHarmony', 'secretlyMoving', 'advancing', 'retreating', 'reversal', 'repetition',
+];
+
+const termsOfArt = (words: Words): Annotation[] => [
+  ...RELATIVES.map((key): Annotation => ({ words: words.term('relatives', key).name, of: ['relatives', key] })),
+  ...SPOKEN_OF.map((key): Annotation => ({ words: glossaryName(words, key).replace(/卦$/, ''), of: ['glossary', key] })),
+];
+
+export function Verdict({ told }: { told: ToldPlate }) {
+  const words = useWords();
+  return (
+    <Section title={words.t('plate.says')} tenor={told.verdict} terms={glossary('plate', 'usefulSpirit')}>
+      <Annotated text={told.summary} terms={termsOfArt(words)} />
+      {told.care && <Notice text={told.care} />}
+    </Section>
+  );
+}
+
+function Time({ row }: { row: WhenRow }) {
+  const { t, english } = useWords();
+  const { cramped } = useLayout();
+  const align = cramped ? 'left' : 'right';
+  return (
+    <Explained terms={[['branches', row.branch]]} style={styles.time}>
+      <Across stacked={cramped} justify="space-between" align={cramped ? undefined : 'baseline'} style={styles.apart}>
+        <Text preset="small" style={styles.shrinks}>
+          <Text dotted={english}>{row.name}</Text>
+          {t('plate.whenRow', { why: row.why })}
+        </Text>
+        {row.days && (
+          <Text preset="small" align={align} style={!cramped && styles.days}>
+            {row.days}
+          </Text>
+        )}
+      </Across>
+      {row.month && (
+        <Text preset="caption" tone="softInk" align={align}>
+          {t('plate.farOff', { month: row.month })}
+        </Text>
+      )}
+    </Explained>
+  );
+}
+
+export function When({ rows }: { rows: WhenRow[] }) {
+  const { t } = useWords();
+  return (
+    <Section title={t('plate.when')} gap={0}>
+      {rows.map((row) => (
+        <Column key={row.branch}>
+          <Time row={row} />
+          <Hairline />
+        </Column>
+      ))}
+      <Text preset="caption" tone="softInk" align="center" style={styles.key}>
+        {t(rows[0]?.days ? 'plate.whenKey.dated' : 'plate.whenKey.undated')}
+      </Text>
+    </Section>
+  );
+}
+
+export function Why({ told }: { told: ToldPlate }) {
+  const words = useWords();
+  const { t } = words;
+  const terms = termsOfArt(words);
+  return (
+    <Section title={t('plate.why')}>
+      <Annotated preset="small" text={told.account} terms={terms} />
+      {told.reasons.map(({ text, source, leaning }) => (
+        <Column key={text}>
+          <Annotated preset="small" text={text} terms={terms} />
+          <Text preset="caption" tone="softInk">
+            <Text tone={TENOR_TONES[leaning]}>{t(`common.tenors.${leaning}`)}</Text>
+            {` · ${t('plate.chapter', { source })}`}
+          </Text>
+        </Column>
+      ))}
+      <Text preset="caption" italic tone="softInk" align="center">
+        {t('plate.caveat')}
+      </Text>
+    </Section>
+  );
+}
+
+const styles = StyleSheet.create({
+  time: { paddingVertical: 6 },
+  apart: { columnGap: 12 },
+  shrinks: { flexShrink: 1 },
+  days: { flexShrink: 0, maxWidth: '60%' },
+  key: { paddingTop: 8 },
+});
