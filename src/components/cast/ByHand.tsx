@@ -1,149 +1,148 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { LineStroke } from '@/components/hexagram/LineStroke';
-import {
-  Across,
-  attempt,
-  Button,
-  Choice,
-  Column,
-  faultMessage,
-  Notice,
-  Row,
-  Sheet,
-  Text,
-  TextAction,
-  Touch,
-} from '@/components/ui';
-import { DateField } from '@/components/ui/DateField';
-import { isoDate, parseDate } from '@/core/calendar/dates';
-import { momentOf, wallClockIn } from '@/core/calendar/zones';
+import { CaseSheet } from '@/components/plate/CaseSheet';
+import { momentName } from '@/components/plate/lineWords';
+import { MomentSheet } from '@/components/plate/MomentSheet';
+import { MARK_WIDTH, PrimaryBar } from '@/components/plate/PlateBar';
+import { Across, Choice, Column, Hairline, Icon, Text, TextAction, Touch } from '@/components/ui';
+import { pillarsAtOffset } from '@/core/calendar/pillars';
+import { utcOffsetAt } from '@/core/calendar/zones';
 import { METHODS } from '@/core/casting';
-import { InputError } from '@/core/errors';
-import { LINE_VALUES, type LineValue } from '@/core/hexagrams';
+import { isMoving, LINE_VALUES, type LineValue } from '@/core/hexagrams';
 import { useClock } from '@/hooks/useClock';
-import { useWords } from '@/i18n';
-import { chooseMethod, useCast } from '@/stores/cast';
-import { useTimeZone } from '@/stores/settings';
+import { useWords, wordsIn } from '@/i18n';
+import { chooseMethod, setThrownAt, useCast } from '@/stores/cast';
 import { useTheme } from '@/theme';
 
-function MomentSheet({ initial, onClose }: { initial: Date; onClose: () => void }) {
+/** The plate depends on the date, so that stays in view, with its pillars, and can be corrected. */
+function ThrownAt() {
   const words = useWords();
   const { t } = words;
   const { now, tz } = useClock();
-  const [date, setDate] = useState(() => isoDate(wallClockIn(initial, tz).day));
-  const [time, setTime] = useState(() => words.time(wallClockIn(initial, tz).minutes));
-
-  const day = attempt(() => parseDate(date));
-  const minutes = Number(time.slice(0, 2)) * 60 + Number(time.slice(3, 5));
-  const complete = date !== '' && time !== '';
-  const moment = complete && typeof day === 'number' ? momentOf({ day, minutes }, tz) : null;
-  const refusal = () => {
-    if (!complete) return t('cast.incompleteMoment');
-    if (day instanceof InputError) return faultMessage(words, day);
-    return moment && moment > now ? t('cast.futureMoment') : null;
-  };
-  const problem = refusal();
-  const keep = (at: Date | null) => {
-    useCast.setState({ thrownAt: at?.toISOString() ?? null });
-    onClose();
-  };
-
-  return (
-    <Sheet title={t('cast.thrownAt')} onClose={onClose}>
-      <Column>
-        <DateField label={t('cast.date')} mode="date" value={date} onChange={setDate} />
-        <DateField label={t('cast.time')} mode="time" value={time} onChange={setTime} />
-      </Column>
-      {problem && <Notice problem text={problem} />}
-      <Button label={t('common.done')} disabled={!!problem} onPress={() => keep(moment)} />
-      <TextAction label={t('cast.justNow')} onPress={() => keep(null)} />
-    </Sheet>
-  );
-}
-
-/** What was thrown and when, for a cast made with real coins or stalks. */
-export function HandDetails({ begun, finished }: { begun: boolean; finished: boolean }) {
-  const { t, date, time } = useWords();
-  const tz = useTimeZone();
-  const method = useCast((cast) => cast.method);
-  const thrownAt = useCast((cast) => cast.thrownAt);
-  const [editing, setEditing] = useState<Date | null>(null);
-  const clock = thrownAt && wallClockIn(new Date(thrownAt), tz);
+  const castAt = useCast((cast) => cast.unsaved?.castAt ?? cast.thrownAt);
+  const [editing, setEditing] = useState(false);
+  const at = castAt ? new Date(castAt) : now;
+  const utcOffset = utcOffsetAt(at, tz);
+  const moment = castAt ? momentName(words, { castAt, utcOffset }) : t('plate.moment.now');
+  const pillars = Object.values(pillarsAtOffset(at, utcOffset)).join(' ');
   return (
     <Column>
-      <Choice
-        label={t('cast.thrownWith')}
-        options={METHODS.map((value) => ({ value, label: t(`cast.thrown.${value}`) }))}
-        value={method}
-        disabled={begun}
-        onChange={(chosen) => chooseMethod({ method: chosen })}
-      />
-      <Row
-        title={t('cast.thrownAt')}
-        value={
-          clock
-            ? t('reading.castOn', { date: date(clock.day), time: time(clock.minutes) })
-            : t('cast.justNow')
-        }
-        onPress={finished ? undefined : () => setEditing(new Date(thrownAt ?? Date.now()))}
-      />
-      <Text preset="caption" tone="softInk">
-        {t(`cast.handHint.${method}`)}
-      </Text>
-      {editing && <MomentSheet initial={editing} onClose={() => setEditing(null)} />}
+      <Hairline />
+      <Touch onPress={() => setEditing(true)} style={styles.moment}>
+        <Across fill wrap justify="space-between" align="center" style={styles.apart}>
+          <Text preset="small">{t('plate.moment.title')}</Text>
+          <Column style={styles.shrinks}>
+            <Text preset="small" tone="cinnabar" align="right">
+              {moment}
+            </Text>
+            <Text preset="caption" tone="softInk" align="right">
+              {pillars}
+            </Text>
+          </Column>
+        </Across>
+        <Icon name="next" size={16} />
+      </Touch>
+      <Hairline />
+      {editing && (
+        <MomentSheet
+          initial={at}
+          zone={tz}
+          onChoose={(chosen) => setThrownAt(chosen, tz)}
+          onNow={() => setThrownAt(null, tz)}
+          onClose={() => setEditing(false)}
+        />
+      )}
     </Column>
   );
 }
 
-export function LineKeys({
-  pos,
-  disabled,
-  onEnter,
-}: {
+/** What was thrown and when, for a cast made with real coins or stalks. */
+export function HandDetails({ begun }: { begun: boolean }) {
+  const { t } = useWords();
+  const method = useCast((cast) => cast.method);
+  const [enteringCase, setEnteringCase] = useState(false);
+  return (
+    <Column>
+      <ThrownAt />
+      {!begun && (
+        <>
+          <Choice
+            label={t('plate.hand.with')}
+            options={METHODS.map((value) => ({ value, label: t(`plate.hand.methods.${value}`) }))}
+            value={method}
+            onChange={(chosen) => chooseMethod({ method: chosen })}
+          />
+          <Text preset="caption" tone="softInk" align="center">
+            {t(`plate.hand.hint.${method}`)}
+          </Text>
+          <TextAction label={t('plate.case.title')} onPress={() => setEnteringCase(true)} />
+        </>
+      )}
+      {enteringCase && <CaseSheet onClose={() => setEnteringCase(false)} />}
+    </Column>
+  );
+}
+
+interface LineKeysProps {
   pos: number;
   disabled: boolean;
   onEnter: (value: LineValue) => void;
-}) {
-  const { t, lineName } = useWords();
+}
+
+export function LineKeys({ pos, disabled, onEnter }: LineKeysProps) {
+  const { t, lineName, english } = useWords();
   const { colors } = useTheme();
+  const method = useCast((cast) => cast.method);
   return (
     <Column gap={4}>
       <Text preset="label" align="center" maxScale={1.3}>
-        {t('cast.enter', { line: lineName(pos) })}
+        {t('plate.hand.enter', { line: lineName(pos) })}
       </Text>
-      <Across gap={8}>
-        {LINE_VALUES.map((value) => (
-          <Touch
-            repeatable
-            key={value}
-            aria-label={`${value}, ${t(`common.lineValues.${value}`)}`}
-            disabled={disabled}
-            onPress={() => onEnter(value)}
-            style={[styles.key, { borderColor: colors[disabled ? 'hairline' : 'softInk'] }]}
-          >
-            <Text preset="subhead" maxScale={1.2}>
-              {value}
-            </Text>
-            <Column style={styles.stroke}>
-              <LineStroke value={value} pos={1} width={36} />
-            </Column>
-          </Touch>
-        ))}
+      <Across gap={6}>
+        {LINE_VALUES.map((value) => {
+          const name = t(`plate.hand.names.${value}`);
+          const count =
+            method === 'coins'
+              ? t(`plate.hand.backs.${value}`)
+              : t('plate.hand.stalks', { number: 4 * value });
+          return (
+            <Touch
+              key={value}
+              repeatable
+              aria-label={[value, name, count].join(', ')}
+              disabled={disabled}
+              onPress={() => onEnter(value)}
+              style={[styles.key, { borderColor: colors[disabled ? 'hairline' : 'softInk'] }]}
+            >
+              <Text preset="small" maxScale={1.1} align="center">
+                {`${value} ${english ? wordsIn('zh-Hant').t(`plate.hand.names.${value}`) : name}`}
+              </Text>
+              <Column style={!isMoving(value) && styles.unmarked}>
+                <PrimaryBar value={value} pos={1} width={32} />
+              </Column>
+              <Text preset="caption" tone="softInk" maxScale={1} align="center">
+                {english ? `${name}\n${count}` : count}
+              </Text>
+            </Touch>
+          );
+        })}
       </Across>
     </Column>
   );
 }
 
 const styles = StyleSheet.create({
+  moment: { flexDirection: 'row', alignItems: 'center', gap: 8, paddingVertical: 4 },
+  apart: { columnGap: 12 },
+  shrinks: { flexShrink: 1, marginLeft: 'auto' },
   key: {
     flex: 1,
     alignItems: 'center',
+    gap: 3,
     borderWidth: 1,
     borderRadius: 8,
-    paddingTop: 4,
-    paddingBottom: 12,
+    paddingVertical: 4,
   },
-  stroke: { marginRight: -7 },
+  unmarked: { marginRight: -MARK_WIDTH },
 });

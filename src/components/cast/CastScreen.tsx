@@ -78,7 +78,7 @@ export function CastScreen() {
           {question.trim()}
         </Text>
       )}
-      {byHand && <HandDetails begun={begun} finished={false} />}
+      {byHand && <HandDetails begun={begun} />}
       <Column justify="space-evenly" style={styles.stage}>
         {begun && (
           <GrowingCast

@@ -66,7 +66,11 @@ export function CaseSheet({ onClose }: { onClose: () => void }) {
           onChange={(branch) => setPair(dayBranches.indexOf(branch))}
         />
         <Rows>
-          <Row title={t('plate.case.primary')} value={nameOf(primary)} onPress={() => setPicking('primary')} />
+          <Row
+            title={t('plate.case.primary')}
+            value={nameOf(primary)}
+            onPress={() => setPicking('primary')}
+          />
           <Row
             title={t('plate.case.result')}
             value={changed === primary ? t('plate.case.still') : nameOf(changed)}

@@ -55,7 +55,9 @@ export function EnglishCells(props: CellsProps) {
   const { scale, roomy, bar } = useTableMeasures();
   const tight = { lineHeight: 20 * scale };
   const roleWidth = (roomy ? 36 : 31) * scale;
-  const state = roomy ? stateName(words, line) : t(`plate.states.${statesOf(line)[0]}`);
+  const state = roomy
+    ? stateName(words, line)
+    : t(`plate.states.${statesOf(line)[0] ?? line.vigour}`);
   return (
     <>
       <Column fill>

@@ -1,4 +1,13 @@
-import { Annotated, Column, Definition, Hairline, Sheet, type TermRef, Text, TextAction } from '@/components/ui';
+import {
+  Annotated,
+  Column,
+  Definition,
+  Hairline,
+  Sheet,
+  type TermRef,
+  Text,
+  TextAction,
+} from '@/components/ui';
 import { contactsInWords } from '@/content/plate/contacts';
 import { contactOf } from '@/core/plate/contacts';
 import type { Judgement } from '@/core/plate/judgePlate';
@@ -67,9 +76,16 @@ export function LineSheet({ judgement, pos, onChoose, onClose }: LineSheetProps)
   const words = useWords();
   const { plate, useful } = judgement;
   const line = lineAt(plate, pos);
-  const terms: TermRef[] = [['relatives', line.relative], ['spirits', line.spirit], ['branches', line.branch]];
+  const terms: TermRef[] = [
+    ['relatives', line.relative],
+    ['spirits', line.spirit],
+    ['branches', line.branch],
+  ];
   return (
-    <Sheet title={`${capitalised(words.lineName(pos))} · ${line.stem}${line.branch}`} onClose={onClose}>
+    <Sheet
+      title={`${capitalised(words.lineName(pos))} · ${line.stem}${line.branch}`}
+      onClose={onClose}
+    >
       {(close) => (
         <>
           {signsOf(plate, line).map((sign) => (

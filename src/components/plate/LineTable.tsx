@@ -67,7 +67,8 @@ export function LineTable({ judgement: { plate, useful }, onOpen }: LineTablePro
               styles.row,
               { minHeight, backgroundColor: marked ? colors.wash : CLEAR },
               marked && {
-                [useful.kind === 'changed' ? 'borderRightColor' : 'borderLeftColor']: colors.cinnabar,
+                [useful.kind === 'changed' ? 'borderRightColor' : 'borderLeftColor']:
+                  colors.cinnabar,
               },
               !results && !stacked && styles.alone,
             ]}

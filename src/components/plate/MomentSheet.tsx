@@ -1,6 +1,15 @@
 import { useState } from 'react';
 
-import { attempt, Button, Column, Definition, faultMessage, Notice, Sheet, TextAction } from '@/components/ui';
+import {
+  attempt,
+  Button,
+  Column,
+  Definition,
+  faultMessage,
+  Notice,
+  Sheet,
+  TextAction,
+} from '@/components/ui';
 import { DateField } from '@/components/ui/DateField';
 import { DAY_MS, isoDate, MINUTE_MS, parseDate } from '@/core/calendar/dates';
 import { pillarsAtOffset } from '@/core/calendar/pillars';
@@ -77,7 +86,9 @@ export function MomentSheet({ initial, zone, onChoose, onNow, onClose }: MomentS
               }}
             />
           )}
-          {PILLAR_TERMS.map((term) => (<Definition key={term[1]} of={term} />))}
+          {PILLAR_TERMS.map((term) => (
+            <Definition key={term[1]} of={term} />
+          ))}
         </>
       )}
     </Sheet>

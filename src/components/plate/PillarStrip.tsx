@@ -10,7 +10,9 @@ import type { PillarSigns } from './pillarSigns';
 export const PILLAR_TERMS = glossary('pillars', 'void');
 
 const toneOf = (sign: string) =>
-  ELEMENT_TONES[STEMS.includes(sign as Stem) ? stemElement(sign as Stem) : branchElement(sign as Branch)];
+  ELEMENT_TONES[
+    STEMS.includes(sign as Stem) ? stemElement(sign as Stem) : branchElement(sign as Branch)
+  ];
 
 /** Pillars side by side, each sign in its element's colour. */
 export function PillarStrip({ pillars }: { pillars: PillarSigns }) {

@@ -2,7 +2,19 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { TopicSwitch } from '@/components/reading/TopicSheet';
-import { Across, Column, Explained, glossary, Hairline, Later, Row, Section, Text, TextAction, Touch } from '@/components/ui';
+import {
+  Across,
+  Column,
+  Explained,
+  glossary,
+  Hairline,
+  Later,
+  Row,
+  Section,
+  Text,
+  TextAction,
+  Touch,
+} from '@/components/ui';
 import { tellPlate } from '@/content/plate';
 import { isKnownZone } from '@/core/calendar/zones';
 import { isDated, judgeQuestion, type PlateQuestion } from '@/core/plate/question';
@@ -66,10 +78,16 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
           {told.when.length > 0 && <When rows={told.when} />}
           <Why told={told} />
           <FigureFeatures plate={plate} />
-          <Section title={term('glossary', 'branchCircle').name} terms={glossary('branchCircle', 'clash', 'combine', 'void')}>
+          <Section
+            title={term('glossary', 'branchCircle').name}
+            terms={glossary('branchCircle', 'clash', 'combine', 'void')}
+          >
             <BranchCircle plate={plate} useful={useful} />
           </Section>
-          <Section title={term('glossary', 'elementStrengths').name} terms={glossary('elementStrengths')}>
+          <Section
+            title={term('glossary', 'elementStrengths').name}
+            terms={glossary('elementStrengths')}
+          >
             <ElementStrengths strengths={plate.elementStrengths} />
           </Section>
           {dated && (
@@ -82,7 +100,12 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
         </Column>
       </Later>
       {openLine !== null && (
-        <LineSheet judgement={judgement} pos={openLine} onChoose={onLine} onClose={() => setOpenLine(null)} />
+        <LineSheet
+          judgement={judgement}
+          pos={openLine}
+          onChoose={onLine}
+          onClose={() => setOpenLine(null)}
+        />
       )}
       {redating && dated && onMoment && (
         <MomentSheet

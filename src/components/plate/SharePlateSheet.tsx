@@ -68,7 +68,6 @@ export function SharePlateSheet({ cast, question, onClose }: Shared & { onClose:
             toggles
             title={t('plate.share.question')}
             checked={withQuestion}
-            trailing={<Toggle on={withQuestion} />}
             onPress={() => {
               text.reset();
               setWithQuestion(!withQuestion);

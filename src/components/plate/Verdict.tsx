@@ -1,6 +1,17 @@
 import { StyleSheet } from 'react-native';
 
-import { Across, Annotated, type Annotation, Column, Explained, glossary, Hairline, Notice, Section, Text } from '@/components/ui';
+import {
+  Across,
+  Annotated,
+  type Annotation,
+  Column,
+  Explained,
+  glossary,
+  Hairline,
+  Notice,
+  Section,
+  Text,
+} from '@/components/ui';
 import type { ToldPlate, WhenRow } from '@/content/plate';
 import { RELATIVES } from '@/core/plate/types';
 import { useWords, type Words } from '@/i18n';
@@ -15,14 +26,24 @@ const SPOKEN_OF = [
 ];
 
 const termsOfArt = (words: Words): Annotation[] => [
-  ...RELATIVES.map((key): Annotation => ({ words: words.term('relatives', key).name, of: ['relatives', key] })),
-  ...SPOKEN_OF.map((key): Annotation => ({ words: glossaryName(words, key).replace(/卦$/, ''), of: ['glossary', key] })),
+  ...RELATIVES.map((key): Annotation => ({
+    words: words.term('relatives', key).name,
+    of: ['relatives', key],
+  })),
+  ...SPOKEN_OF.map((key): Annotation => ({
+    words: glossaryName(words, key).replace(/卦$/, ''),
+    of: ['glossary', key],
+  })),
 ];
 
 export function Verdict({ told }: { told: ToldPlate }) {
   const words = useWords();
   return (
-    <Section title={words.t('plate.says')} tenor={told.verdict} terms={glossary('plate', 'usefulSpirit')}>
+    <Section
+      title={words.t('plate.says')}
+      tenor={told.verdict}
+      terms={glossary('plate', 'usefulSpirit')}
+    >
       <Annotated text={told.summary} terms={termsOfArt(words)} />
       {told.care && <Notice text={told.care} />}
     </Section>
@@ -35,7 +56,12 @@ function Time({ row }: { row: WhenRow }) {
   const align = cramped ? 'left' : 'right';
   return (
     <Explained terms={[['branches', row.branch]]} style={styles.time}>
-      <Across stacked={cramped} justify="space-between" align={cramped ? undefined : 'baseline'} style={styles.apart}>
+      <Across
+        stacked={cramped}
+        justify="space-between"
+        align={cramped ? undefined : 'baseline'}
+        style={styles.apart}
+      >
         <Text preset="small" style={styles.shrinks}>
           <Text dotted={english}>{row.name}</Text>
           {t('plate.whenRow', { why: row.why })}

@@ -14,7 +14,10 @@ export function featuresOf({ t, term }: Words, plate: Plate): Feature[] {
   return [
     ...unionsOf(plate).map(({ branches, element }) => ({
       term: 'union',
-      value: t('plate.union', { branches: branches.join(''), element: term('elements', element).name }),
+      value: t('plate.union', {
+        branches: branches.join(''),
+        element: term('elements', element).name,
+      }),
     })),
     ...echoesOf(plate).map(({ kind, trigram }) => ({
       term: kind,

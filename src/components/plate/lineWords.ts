@@ -80,7 +80,10 @@ export function hexagramHead(words: Words, number: number) {
 }
 
 /** By the clock of the place where it was cast. */
-export function momentName({ t, date, time }: Words, { castAt, utcOffset }: Pick<DatedQuestion, 'castAt' | 'utcOffset'>) {
+export function momentName(
+  { t, date, time }: Words,
+  { castAt, utcOffset }: Pick<DatedQuestion, 'castAt' | 'utcOffset'>,
+) {
   const { day, minutes } = wallClock(Date.parse(castAt), utcOffset);
   return t('plate.moment.value', { date: date(day), time: time(minutes) });
 }

@@ -11,10 +11,14 @@ import { type PillarSigns, pillarSignsOf } from './pillarSigns';
 const DRAWN: Record<LineValue, string> = { 6: '━━ ━━ ×', 7: '━━━━━  ', 8: '━━ ━━  ', 9: '━━━━━ ○' };
 
 const headsOf = (words: Words, { primaryHex, resultHex }: Plate) =>
-  [primaryHex, resultHex].filter((number) => number !== null).map((number) => hexagramHead(words, number));
+  [primaryHex, resultHex]
+    .filter((number) => number !== null)
+    .map((number) => hexagramHead(words, number));
 
 export const plateTitle = (words: Words, plate: Plate) =>
-  headsOf(words, plate).map(({ name, title }) => title ?? name).join(' → ');
+  headsOf(words, plate)
+    .map(({ name, title }) => title ?? name)
+    .join(' → ');
 
 /** For pasting to a teacher or a forum. */
 export function plateAsText(words: Words, cast: PlateQuestion, question: string | null): string {
@@ -28,13 +32,22 @@ export function plateAsText(words: Words, cast: PlateQuestion, question: string 
   const heads = headsOf(words, plate).map(({ name, title, palace, kinds }) =>
     [title, name, palace, ...kinds].filter(Boolean).join(' · '),
   );
-  const rows = [...plate.lines].reverse().map((line) => `${DRAWN[line.value]} ${lineInWords(words, plate, line, useful).join(' · ')}`);
-  const features = featuresOf(words, plate).map(({ term: key, value }) => `${term('glossary', key).name} ${value}`);
+  const rows = [...plate.lines]
+    .reverse()
+    .map((line) => `${DRAWN[line.value]} ${lineInWords(words, plate, line, useful).join(' · ')}`);
+  const features = featuresOf(words, plate).map(
+    ({ term: key, value }) => `${term('glossary', key).name} ${value}`,
+  );
   const blocks = [
     [question, isDated(cast) && momentName(words, cast), pillars.join(' · '), heads.join(' → ')],
     rows,
     [features.join(' · ')],
-    [`${t('plate.says')} · ${t(`common.tenors.${told.verdict}`)}`, told.summary, told.whenSentence, told.care],
+    [
+      `${t('plate.says')} · ${t(`common.tenors.${told.verdict}`)}`,
+      told.summary,
+      told.whenSentence,
+      told.care,
+    ],
   ];
   return blocks.map((lines) => lines.filter(Boolean).join('\n')).join('\n\n');
 }

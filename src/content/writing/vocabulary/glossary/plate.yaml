@@ -231,19 +231,43 @@ returningSoul:
     ]
   zh: [歸魂卦, 每宮的第八卦，內卦變回本宮，世在三爻。主回歸，問出行則多不成行。]
 union:
-  en: [Union of three, 'Three branches that join to act as one strong line of a single element. At least two of their lines must move.']
-  zh: [三合局, 申子辰合水，巳酉丑合金，寅午戌合火，亥卯未合木。三爻中至少兩爻發動才成局，成局後合力為一。]
+  en:
+    [
+      Union of three,
+      'Three branches that join to act as one strong line of a single element. At least two of their lines must move.',
+    ]
+  zh:
+    [
+      三合局,
+      申子辰合水，巳酉丑合金，寅午戌合火，亥卯未合木。三爻中至少兩爻發動才成局，成局後合力為一。,
+    ]
 reversal:
-  en: [Reversal, 'A trigram changes into one whose three branches clash with its own. Things go back and forth before they settle.']
+  en:
+    [
+      Reversal,
+      'A trigram changes into one whose three branches clash with its own. Things go back and forth before they settle.',
+    ]
   zh: [反吟, 內卦或外卦變出的三個地支，都與原來的相沖。主事情反覆。]
 repetition:
-  en: [Repetition, 'A trigram changes into one with the same three branches. Things stick, and fret, until those are clashed.']
+  en:
+    [
+      Repetition,
+      'A trigram changes into one with the same three branches. Things stick, and fret, until those are clashed.',
+    ]
   zh: [伏吟, 內卦或外卦雖變，三個地支仍與原來相同。主停滯鬱悶，逢沖才解。]
 body:
-  en: [Body of the hexagram, 'A branch counted up to the self line, from Rat if that line is yang and from Horse if yin. Some schools read it as the matter itself.']
+  en:
+    [
+      Body of the hexagram,
+      'A branch counted up to the self line, from Rat if that line is yang and from Horse if yin. Some schools read it as the matter itself.',
+    ]
   zh: [卦身, 世爻為陽從子起，為陰從午起，由初爻數至世爻所得的地支。有的流派以它代表所問之事。]
 dayNoble:
-  en: [Noble helper, 'Two branches, set by the day’s stem, that stand for help from someone well placed.']
+  en:
+    [
+      Noble helper,
+      'Two branches, set by the day’s stem, that stand for help from someone well placed.',
+    ]
   zh: [貴人, 即天乙貴人，依日干而定，共兩個地支。主得人相助。]
 daySalary:
   en: [Salary, 'The branch that matches the day’s stem, standing for income and office.']
