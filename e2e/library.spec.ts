@@ -1,6 +1,6 @@
 import { expect, type Page, test } from '@playwright/test';
 
-import { button, tab } from './support/app';
+import { button, liftFinger, tab } from './support/app';
 
 const link = (page: Page, name: string | RegExp) => page.getByRole('link', { name });
 const heading = (page: Page, name: string) => page.getByRole('heading', { name, exact: true });
@@ -62,6 +62,7 @@ test('turning pages keeps the tab, starts at the top and leaves one step back', 
   await link(page, /^Hexagram 63,/).click();
   await tab(page, 'Essay').click();
   await link(page, /^Next: Hexagram 64/).click();
+  await liftFinger(page);
   await link(page, /^Next: Hexagram 1,/).click();
   await expect(page).toHaveURL('/hexagram/1?tab=essay');
   await expect(heading(page, 'Heaven')).toBeInViewport();

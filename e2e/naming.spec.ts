@@ -3,12 +3,15 @@ import { readFile } from 'node:fs/promises';
 import { expect, type Page, test } from '@playwright/test';
 
 import palettes from '../src/theme/palettes.json';
-import { button, preset } from './support/app';
+import { button, liftFinger, preset } from './support/app';
 
 const PINE_MOON = { hant: '松月', hans: '松月' };
 
 async function answer(page: Page, ...answers: string[]) {
-  for (const words of answers) await button(page, words).click();
+  for (const words of answers) {
+    await button(page, words).click();
+    await liftFinger(page);
+  }
 }
 
 const heading = (page: Page, name: string) => page.getByRole('heading', { name, exact: true });

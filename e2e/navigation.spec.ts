@@ -67,8 +67,8 @@ test('a second tap on the open tab scrolls its page to the top', async ({ page }
   ]) {
     await page.goto(address);
     const first = page.getByRole('main').getByRole('textbox').or(button(page, 'Next day'));
-    await first.hover();
-    await page.mouse.wheel(0, 900);
+    await first.waitFor();
+    await page.getByRole('main').getByRole('link').last().scrollIntoViewIfNeeded();
     await expect(first).not.toBeInViewport();
     await tab(page, name).click();
     await expect(first).toBeInViewport();

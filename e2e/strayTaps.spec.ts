@@ -24,7 +24,8 @@ test('a double tap on a deletion leaves its question open, and deletes nothing',
   page,
 }) => {
   await castAndSave(page, 'Shall I keep this?');
-  await button(page, 'Saved').click();
+  await page.goto('/journal');
+  await page.getByText('Shall I keep this?').click();
   await doubleTap(page, button(page, 'Delete this entry'));
   await expect(page.getByRole('dialog')).toBeVisible();
   await page.goto('/settings');

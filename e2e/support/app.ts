@@ -12,6 +12,9 @@ export const preset = (page: Page, store: string, state: object) =>
 export const button = (page: Page, name: string | RegExp) =>
   page.getByRole('button', { name, exact: typeof name === 'string' });
 
+/** Waits out the time in which a second tap on the same spot is taken for a double tap. */
+export const liftFinger = (page: Page) => page.waitForTimeout(520);
+
 export const tab = (page: Page, name: string) => page.getByRole('tab', { name, exact: true });
 
 /** A reading grows as its verse and commentary arrive, which moves what lies below them. */

@@ -21,7 +21,7 @@ import { useStageScale } from './useStageScale';
 /** The width, at a scale of 1, of the picture with the lines beside it. */
 const SIDE_BY_SIDE = 527;
 /** Before the first toss the coins or stalks have the page to themselves. */
-const WAITING_SCALE = { coins: 1.2, yarrow: 2.2 };
+const WAITING_SCALE = { coins: 1.2, yarrow: 1.9 };
 
 export function CastScreen() {
   const { t, lineName } = useWords();

@@ -10,7 +10,7 @@ import Animated, {
 import Svg, { Path } from 'react-native-svg';
 
 import type { YarrowCount } from '@/core/casting';
-import { useTheme } from '@/theme';
+import { BRONZE, useTheme } from '@/theme';
 
 import { MAT, type Place, STAGE_COUNT, stalkPlaces, YARROW_COUNT_MS } from './yarrowLayout';
 
@@ -74,8 +74,9 @@ function Stalk({ places, index, scale, clock }: StalkProps) {
       >
         <Path
           d={stemOf(index)}
-          fill={index % 5 === 0 ? colors.softInk : colors.earth}
-          opacity={0.62 + (index % 3) * 0.17}
+          fill={index % 3 === 0 ? colors.earth : BRONZE.rim}
+          stroke={BRONZE.edge}
+          strokeWidth={0.2}
         />
       </Svg>
     </Animated.View>

@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 const FIXED_HEIGHT = 330;
 /** The picture, the lines and the coins, on a phone of 390 × 844. */
 const STAGE = { width: 374, height: 514 };
-const LEAST_SCALE = 0.56;
+const LEAST_SCALE = 0.42;
 
 /** How large the ritual is drawn, so that it fills a tablet and fits a short phone. */
 export function useStageScale() {
