@@ -6,6 +6,7 @@ import type { Step } from './step';
 import { versesStep } from './verses';
 import { vocabularyStep } from './vocabulary';
 import { zhouyiStep } from './zhouyi';
+import { zonesStep } from './zones';
 
 /** Each step turns sources and our writing into files. The fonts are then cut to fit what they show. */
 export const STEPS: Step[] = [
@@ -16,4 +17,5 @@ export const STEPS: Step[] = [
   readingsStep,
   namesStep,
   foldStep,
+  zonesStep,
 ];

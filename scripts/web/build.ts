@@ -3,14 +3,11 @@ import path from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 
-import { generateSW } from 'workbox-build';
-
 import { expoExport } from '../expo';
 import { filesUnder } from '../texts/files';
 import { ROOT } from '../texts/paths';
+import { keepOffline } from './offline';
 import { BOOT_SCRIPT, dressPage, dressScript, MANIFEST } from './shell';
-
-const LARGEST_CACHED_FILE = 8 * 1024 * 1024;
 
 async function compress(folder: string) {
   const files = filesUnder(folder, '.', /\.(js|ttf)$/).map((name) => path.join(folder, name));
@@ -23,27 +20,6 @@ async function compress(folder: string) {
       writeFileSync(`${file}.gz`, await promisify(gzip)(content));
     }),
   );
-}
-
-async function keepOffline(folder: string) {
-  await generateSW({
-    globDirectory: folder,
-    globPatterns: ['**/*.{html,js,ttf,png,ico}'],
-    globIgnores: ['fonts/**'],
-    swDest: path.join(folder, 'sw.js'),
-    maximumFileSizeToCacheInBytes: LARGEST_CACHED_FILE,
-    inlineWorkboxRuntime: true,
-    sourcemap: false,
-    clientsClaim: true,
-    directoryIndex: null,
-    runtimeCaching: [
-      {
-        urlPattern: ({ request }) => request.mode === 'navigate',
-        handler: 'NetworkOnly',
-        options: { precacheFallback: { fallbackURL: '/index.html' } },
-      },
-    ],
-  });
 }
 
 export async function buildWeb(folder: string) {

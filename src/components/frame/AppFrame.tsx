@@ -1,5 +1,6 @@
 // Imported for their effect: a store must exist before `restoreStores` can read it.
 import '@/stores/cast';
+import '@/stores/hiddenPosts';
 import '@/stores/profile';
 import '@/stores/settings';
 

@@ -1,3 +1,4 @@
+import { about } from './about';
 import { account } from './account';
 import { almanac } from './almanac';
 import { calendar } from './calendar';
@@ -8,8 +9,10 @@ import { guidance } from './guidance';
 import { journal } from './journal';
 import { library } from './library';
 import { naming } from './naming';
+import { password } from './password';
 import { patron } from './patron';
 import { plate } from './plate';
+import { privacy } from './privacy';
 import { reading } from './reading';
 import { settings } from './settings';
 import { today } from './today';
@@ -26,8 +29,11 @@ export const en = {
   journal,
   settings,
   naming,
+  password,
   patron,
+  privacy,
   guidance,
+  about,
   account,
   community,
 };

@@ -1,4 +1,5 @@
 import type { Messages } from '../messages';
+import { about } from './about';
 import { account } from './account';
 import { almanac } from './almanac';
 import { calendar } from './calendar';
@@ -9,8 +10,10 @@ import { guidance } from './guidance';
 import { journal } from './journal';
 import { library } from './library';
 import { naming } from './naming';
+import { password } from './password';
 import { patron } from './patron';
 import { plate } from './plate';
+import { privacy } from './privacy';
 import { reading } from './reading';
 import { settings } from './settings';
 import { today } from './today';
@@ -27,8 +30,11 @@ export const zhHans: Messages = {
   journal,
   settings,
   naming,
+  password,
   patron,
+  privacy,
   guidance,
+  about,
   account,
   community,
 };
