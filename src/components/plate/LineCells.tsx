@@ -26,7 +26,7 @@ export function useTableMeasures() {
   const scale = Math.max(1, textScale) * pageScale;
   const room = column / scale;
   const roomy = room >= ROOMY;
-  const bar = (room > 420 ? 64 : roomy ? 42 : 28) * scale;
+  const bar = Math.min(24 + (room - LEAST_ROOM) / 4, 80) * scale;
   return { scale, roomy, bar, stacked: room < LEAST_ROOM };
 }
 
@@ -54,7 +54,7 @@ export function EnglishCells(props: CellsProps) {
   const { t, term } = words;
   const { scale, roomy, bar } = useTableMeasures();
   const tight = { lineHeight: 20 * scale };
-  const roleWidth = (roomy ? 36 : 31) * scale;
+  const roleWidth = (roomy ? 38 : 32) * scale;
   const state = roomy
     ? stateName(words, line)
     : t(`plate.states.${statesOf(line)[0] ?? line.vigour}`);
@@ -106,27 +106,27 @@ export function ChineseCells(props: CellsProps) {
   const { line, result } = props;
   const words = useWords();
   const { t, term } = words;
-  const { scale, bar } = useTableMeasures();
+  const { scale, roomy, bar } = useTableMeasures();
   const tight = { lineHeight: 20 * scale };
   const note = changeNote(words, props);
   const plain = line.strength !== 'void' && !line.monthBreak;
   return (
     <>
-      <Text preset="caption" tone="softInk" style={{ width: 30 * scale }}>
+      <Text preset="caption" tone="softInk" style={{ width: (roomy ? 32 : 28) * scale }}>
         {term('spirits', line.spirit).name}
       </Text>
       <Column fill>
-        <Text preset="small" style={[tight, styles.overhang]}>
+        <Text preset="small" style={tight}>
           {term('relatives', line.relative).name}
           <Text tone={ELEMENT_TONES[line.element]}>{line.stem + signsIn(words, line)}</Text>
         </Text>
         <Hidden {...props} reach={bar} />
       </Column>
       <PrimaryBar value={line.value} pos={line.pos} width={bar} />
-      <Text preset="small" style={{ width: 17 * scale }}>
+      <Text preset="small" style={{ width: (roomy ? 20 : 16) * scale }}>
         {line.role === 'none' ? '' : t(`plate.roles.${line.role}`)}
       </Text>
-      <Text preset="caption" tone="softInk" style={{ width: 28 * scale }}>
+      <Text preset="caption" tone="softInk" style={{ width: (roomy ? 30 : 27) * scale }}>
         {plain && line.dayClash ? glossaryName(words, line.dayClash) : stateName(words, line)}
       </Text>
       {result && (

@@ -40,7 +40,7 @@ interface LineTableProps {
 export function LineTable({ judgement: { plate, useful }, onOpen }: LineTableProps) {
   const words = useWords();
   const { colors } = useTheme();
-  const { scale, stacked } = useTableMeasures();
+  const { scale, roomy, stacked } = useTableMeasures();
   const Cells = stacked ? StackedCells : words.english ? EnglishCells : ChineseCells;
   const results = resultLinesOf(plate);
   const tall = words.english && plate.lines.some((line) => line.hidden);
@@ -70,6 +70,7 @@ export function LineTable({ judgement: { plate, useful }, onOpen }: LineTablePro
                 [useful.kind === 'changed' ? 'borderRightColor' : 'borderLeftColor']:
                   colors.cinnabar,
               },
+              (roomy || stacked) && styles.roomy,
               !results && !stacked && styles.alone,
             ]}
           >
@@ -97,5 +98,6 @@ const styles = StyleSheet.create({
     borderLeftColor: CLEAR,
     borderRightColor: CLEAR,
   },
+  roomy: { paddingRight: 10 },
   alone: { paddingRight: '18%' },
 });

@@ -76,7 +76,7 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
       <Later>
         <Column gap={16}>
           {told.when.length > 0 && <When rows={told.when} />}
-          <Why told={told} />
+          <Why told={told} judgement={judgement} />
           <FigureFeatures plate={plate} />
           <Section
             title={term('glossary', 'branchCircle').name}

@@ -13,15 +13,18 @@ import {
   Text,
 } from '@/components/ui';
 import type { ToldPlate, WhenRow } from '@/content/plate';
+import { type Element, elementAfter } from '@/core/elements';
+import type { Judgement } from '@/core/plate/judgePlate';
 import { RELATIVES } from '@/core/plate/types';
 import { useWords, type Words } from '@/i18n';
 import { TENOR_TONES, useLayout } from '@/theme';
 
+import { useTableMeasures } from './LineCells';
 import { glossaryName } from './lineWords';
 
 // prettier-ignore
 const SPOKEN_OF = [
-  'usefulSpirit', 'sourceSpirit', 'hostileSpirit', 'hiddenSpirit', 'self', 'other', 'void', 'monthBreak',
+  'usefulSpirit', 'sourceSpirit', 'hostileSpirit', 'hiddenSpirit', 'candidate', 'self', 'other', 'void', 'monthBreak',
   'sixClash', 'sixHarmony', 'secretlyMoving', 'advancing', 'retreating', 'reversal', 'repetition',
 ];
 
@@ -38,9 +41,10 @@ const termsOfArt = (words: Words): Annotation[] => [
 
 export function Verdict({ told }: { told: ToldPlate }) {
   const words = useWords();
+  const { roomy } = useTableMeasures();
   return (
     <Section
-      title={words.t('plate.says')}
+      title={words.t(roomy ? 'plate.says' : 'plate.verdict')}
       tenor={told.verdict}
       terms={glossary('plate', 'usefulSpirit')}
     >
@@ -98,13 +102,38 @@ export function When({ rows }: { rows: WhenRow[] }) {
   );
 }
 
-export function Why({ told }: { told: ToldPlate }) {
+/** The source and the hostile spirit, and any other line that could have served. */
+function companions(words: Words, { plate, useful, target }: Judgement): string {
+  const { t, term, list, lineName } = words;
+  const where = (element: Element) => {
+    const holders = plate.lines.filter((line) => line.element === element && line !== useful);
+    return list(holders.map(({ pos }) => t('plate.onLine', { line: lineName(pos) })));
+  };
+  const spirit = (key: 'source' | 'hostile', steps: number) => {
+    const element = elementAfter(useful.element, steps);
+    return t(`plate.${key}`, {
+      element: term('elements', element).name,
+      where: where(element) || t('plate.absent'),
+    });
+  };
+  const candidates = target === useful.relative && where(useful.element);
+  return [
+    spirit('source', -1),
+    spirit('hostile', -2),
+    candidates && t('plate.candidates', { where: candidates }),
+  ]
+    .filter(Boolean)
+    .join(t('common.sentenceGap'));
+}
+
+export function Why({ told, judgement }: { told: ToldPlate; judgement: Judgement }) {
   const words = useWords();
   const { t } = words;
   const terms = termsOfArt(words);
   return (
     <Section title={t('plate.why')}>
       <Annotated preset="small" text={told.account} terms={terms} />
+      <Annotated preset="small" text={companions(words, judgement)} terms={terms} />
       {told.reasons.map(({ text, source, leaning }) => (
         <Column key={text}>
           <Annotated preset="small" text={text} terms={terms} />

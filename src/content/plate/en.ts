@@ -21,6 +21,17 @@ export const en: PlatePhrases = {
     other: 'the line for the other person',
     chosen: 'the chosen line',
   },
+  briefly: {
+    relationship: 'your partner’s line',
+    husband: 'your partner’s line',
+    wife: 'your partner’s line',
+    pregnancy: 'the child’s line',
+    parents: 'your elder’s line',
+    children: 'their line',
+    friends: 'their line',
+    other: 'their line',
+    otherwise: '{about}',
+  },
   role: '{about}, the {relative},',
   roleOfLine: { self: '{about}', other: '{about}' },
   standing: {
@@ -32,8 +43,9 @@ export const en: PlatePhrases = {
   },
   opening: {
     primary: '{role} is {standing}',
-    changed: '{role} arises from a change and is {standing}',
+    changed: '{role} appears in a change and is {standing}',
     hidden: '{role} is out of sight and {standing}',
+    hiddenStrong: '{role} is out of sight but {standing}',
   },
   readFrom: {
     primary: '{role} is {branch} {element} on the {place} line.',
@@ -285,9 +297,13 @@ export const en: PlatePhrases = {
       'one obstacle only delays {it}',
       'A line that the month or the day upholds survives a single attack, and waits until {branch} is clashed.',
     ],
-    standsIn: [
-      'the month or the day stands in for {it}',
-      'When no line holds the relative, a month or a day of its element serves instead.',
+    dayStandsIn: [
+      'the day itself stands in for {it}',
+      'When no line holds the relative, a day of its element serves instead.',
+    ],
+    monthStandsIn: [
+      'the month itself stands in for {it}',
+      'When no line holds the relative, a month of its element serves instead.',
     ],
     comesOut: [
       '{it} can come into the open',
@@ -307,7 +323,7 @@ export const en: PlatePhrases = {
       'The tomb or the end of its element is bad for a line that is weak and controlled.',
     ],
     supported: [
-      '{it} has the time on its side',
+      '{it} is well supported',
       'The month, the day or a moving line upholds it, and nothing controls it.',
     ],
     rescued: [
@@ -344,8 +360,8 @@ export const en: PlatePhrases = {
       'Six clashes make things quick and short-lived.',
     ],
     lasting: [
-      'the six harmonies say that it will be slow to change',
-      'Six harmonies make things last, good or bad.',
+      'the six harmonies say that it will take time',
+      'Six harmonies make things last, and so draw a trouble out.',
     ],
   },
   line: '{branch} on the {place} line',
@@ -379,9 +395,9 @@ export const en: PlatePhrases = {
   twoDays: { sameMonth: '{firstDay}, {second}', apart: '{first}, {second}' },
   span: '{first} to {last}',
   when: {
-    favourable: 'Look for it on {days}',
+    favourable: 'The likeliest times are {days}',
     mixed: 'Things should become clearer on {days}',
-    adverse: 'Take most care on {days}',
+    adverse: 'The difficulty should tell most on {days}',
   },
   whenDated: '{lead}: {dates}. If the matter is a distant one, read it as the month from {month}.',
   whenNear: '{lead}: {dates}.',

@@ -1,4 +1,4 @@
-import { type Finding, RULES } from '../../core/plate/judgement/findings';
+import { type Finding, found, RULES } from '../../core/plate/judgement/findings';
 import type { Judgement } from '../../core/plate/judgePlate';
 import { judgeQuestion, type PlateQuestion } from '../../core/plate/question';
 import { aboutOf, isMedical, matterOf, targetOf, type Topic } from '../../core/plate/topics';
@@ -51,12 +51,19 @@ export function tellPlate(
 ): ToldPlate {
   const phrases = PHRASES[language];
   const { topic } = question;
-  const { verdict, findings, useful, target } = judgement;
-  const [deciding, qualifying] = findings;
+  const { verdict, useful, target } = judgement;
+  const medical = isMedical(topic);
+  // A tomb is no word for an illness. Its line is always controlled too, so that is said instead.
+  const findings = judgement.findings.map((finding) =>
+    medical && finding.rule === 'entombed' ? found('oppressed') : finding,
+  );
+  const [deciding, qualifying] = findings as Judgement['findings'];
   const subject =
     target === targetOf(topic) ? aboutOf(topic) : target === 'self' ? target : 'chosen';
   const about = phrases.about[subject];
-  const clause = ({ rule }: Finding, it: string) => fill(phrases.rules[rule][0], { it });
+  const briefly = fill(phrases.briefly[subject] ?? phrases.briefly.otherwise, { about });
+  const it = fill(phrases.it, { briefly });
+  const clause = ({ rule }: Finding, name: string) => fill(phrases.rules[rule][0], { it: name });
 
   const standing = standingOf(useful);
   const names = {
@@ -72,14 +79,18 @@ export function tellPlate(
   );
   const opposing = standing === 'strong' ? verdict !== 'favourable' : verdict === 'favourable';
   const state = fill(phrases.joined[opposing ? 'opposing' : 'agreeing'], {
-    opening: fill(phrases.opening[useful.kind], { role, standing: phrases.standing[standing] }),
-    clause: clause(deciding, phrases.it),
+    opening: fill(
+      phrases.opening[
+        useful.kind === 'hidden' && standing === 'strong' ? 'hiddenStrong' : useful.kind
+      ],
+      { role, standing: phrases.standing[standing] },
+    ),
+    clause: clause(deciding, it),
   });
   const outcome = phrases.outcomes[outcomeKindOf(topic)][verdict];
-  const medical = isMedical(topic);
   const upshot =
     qualifying && verdict === 'favourable' && !medical
-      ? fill(phrases.qualified, { outcome, clause: clause(qualifying, phrases.it) })
+      ? fill(phrases.qualified, { outcome, clause: clause(qualifying, it) })
       : fill(phrases.sentence, { clause: outcome });
 
   const reasonOf = ({ rule, leaning, by }: Finding) => {
@@ -94,9 +105,7 @@ export function tellPlate(
 
   return {
     verdict,
-    line: capitalised(
-      fill(phrases.sentence, { clause: clause(deciding, language === 'en' ? about : phrases.it) }),
-    ),
+    line: capitalised(fill(phrases.sentence, { clause: clause(deciding, briefly) })),
     summary: capitalised(state) + phrases.gap + upshot,
     account: [
       capitalised(fill(phrases.readFrom[useful.kind], { ...names, role })),

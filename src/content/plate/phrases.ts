@@ -6,6 +6,8 @@ import type { Tenor } from '../../core/tenor';
 
 type Phrases<Key extends string> = Record<Key, string>;
 
+type About = ReturnType<typeof aboutOf> | 'chosen';
+
 export type OutcomeKind = 'gain' | 'lost' | 'love' | 'trouble' | 'return' | 'medical' | 'general';
 
 /** The judgement's words in one language. A name in braces is filled in by `fill`. */
@@ -29,10 +31,12 @@ export interface PlatePhrases extends Phrases<
   | 'whenUndated'
 > {
   /** Who or what the useful spirit stands for. */
-  about: Phrases<ReturnType<typeof aboutOf> | 'chosen'>;
+  about: Phrases<About>;
+  /** The same, in the verdict's one line. */
+  briefly: Partial<Phrases<About>> & Phrases<'otherwise'>;
   roleOfLine: Phrases<'self' | 'other'>;
   standing: Phrases<'strong' | 'weak' | 'voidForNow' | 'void' | 'broken'>;
-  opening: Phrases<LineChoice['kind']>;
+  opening: Phrases<LineChoice['kind'] | 'hiddenStrong'>;
   readFrom: Phrases<LineChoice['kind']>;
   actors: Phrases<'month' | 'day' | 'mover' | 'secretMover'>;
   actions: Phrases<Contact['element'] | NonNullable<Contact['tie']>>;

@@ -39,7 +39,7 @@ function datesInWords(phrases: PlatePhrases, branch: Branch, question: DatedQues
       month &&
       fill(phrases.span, {
         first: date(month.first, partsOf(month.first).year !== castYear),
-        last: date(month.last, partsOf(month.last).year !== partsOf(month.first).year),
+        last: date(month.last, partsOf(month.last).year !== castYear),
       }),
   };
 }

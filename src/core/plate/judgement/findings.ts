@@ -56,7 +56,8 @@ export const RULES = {
   hostileFades: ['favourable', '元神忌神衰旺'],
   onlyDelayed: ['favourable', '月將'],
 
-  standsIn: ['favourable', '飛伏神'],
+  dayStandsIn: ['favourable', '飛伏神'],
+  monthStandsIn: ['favourable', '飛伏神'],
   comesOut: ['favourable', '飛伏神'],
   staysHidden: ['adverse', '飛伏神'],
 

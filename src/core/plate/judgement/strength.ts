@@ -64,7 +64,7 @@ export const ownChange: Test = (scene) => {
 
 export const root: Test = ({ useful }) => (isRootless(useful) ? found('rootless') : null);
 
-export const union: Test = ({ forces, useful, self, plate, matter }) => {
+export const union: Test = ({ forces, useful, self, plate, matter, target }) => {
   for (const force of forces) {
     if (!force.union) continue;
     const onUseful = contactOf(force.branch, useful.branch);
@@ -76,7 +76,11 @@ export const union: Test = ({ forces, useful, self, plate, matter }) => {
     const reaches = (pos: number) =>
       force.union?.members.includes(pos) ||
       contactOf(force.branch, lineAt(plate, pos).branch).element === 'generates';
-    const elsewhere = matter === 'gain' && !reaches(self.pos) && reaches(((self.pos + 2) % 6) + 1);
+    const elsewhere =
+      matter === 'gain' &&
+      target !== 'other' &&
+      !reaches(self.pos) &&
+      reaches(((self.pos + 2) % 6) + 1);
     return found(elsewhere ? 'unionElsewhere' : 'unionHelps', force);
   }
   return null;
@@ -101,10 +105,11 @@ export const movers: Test = (scene) => {
 };
 
 /** 飛伏神章: the month or the day serves before a hidden line, and no moving line can harm those. */
-export const standIn: Test = ({ useful: { kind, month, day } }) =>
-  kind === 'hidden' && (month.element === 'same' || day.element === 'same')
-    ? found('standsIn')
-    : null;
+export const standIn: Test = ({ useful: { kind, month, day } }) => {
+  if (kind !== 'hidden') return null;
+  if (day.element === 'same') return found('dayStandsIn');
+  return month.element === 'same' ? found('monthStandsIn') : null;
+};
 
 export const hiding: Test = (scene) => {
   const { plate, useful, forces } = scene;
@@ -162,6 +167,8 @@ export function qualifications(scene: Scene): Finding[] {
   if (own && bondOf(plate, own)) findings.push(found('waitsOnBond'));
   for (const kind of new Set(echoes.map((echo) => echo.kind))) findings.push(found(kind));
   const pattern = plate.resultHex === null ? plate.pattern : plate.resultPattern;
-  if (plain && pattern) findings.push(found(pattern === 'sixClash' ? 'fleeting' : 'lasting'));
+  const wanted = matter === 'gain' || matter === 'general';
+  if (wanted && pattern === 'sixClash') findings.push(found('fleeting'));
+  if (matter === 'trouble' && pattern === 'sixHarmony') findings.push(found('lasting'));
   return findings;
 }
