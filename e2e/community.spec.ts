@@ -9,10 +9,11 @@ const feedSize = async (page: Page) => (await fromServer(page, '/communal')).ite
 
 async function share(page: Page) {
   await castAndSave(page, QUESTION);
-  await button(page, 'Share in the communal space').click();
+  await button(page, 'Post to the communal space').click();
   await expect(page.getByRole('dialog').getByText(QUESTION)).toBeVisible();
+  await expect(page.getByRole('dialog').getByText(/^No abuse, hatred/)).toBeVisible();
   expect(await feedSize(page)).toBe(0);
-  await button(page, 'Share publicly').click();
+  await button(page, 'Post publicly').click();
   await button(page, 'Withdraw').waitFor();
 }
 

@@ -10,6 +10,8 @@ export const test = base.extend<{ wellCapacity: number }>({
       WEB_DIR: process.env.WEB_DIR ?? 'dist/web',
       WELL_CAPACITY: String(wellCapacity),
       GUIDANCE_PER_DAY: '2',
+      TRUSTED_PROXIES: '1',
+      OPERATOR_CONTACT: 'keeper@example.org',
     });
     await use(url);
     await stop();

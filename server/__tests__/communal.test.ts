@@ -132,6 +132,8 @@ onEachEngine('blank lines collapse, however they are made', async ({ start }) =>
     await questions(url),
     times(3, () => 'Up\ndown'),
   );
+  await share(url, randomUUID(), { question: '高\n'.repeat(250) });
+  assert.equal((await questions(url))[0], `${'高\n'.repeat(9)}高${' 高'.repeat(240)}`);
 });
 
 onEachEngine('a question is erased after 30 days, with its address', async (world) => {

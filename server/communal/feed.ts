@@ -1,10 +1,10 @@
 import { type Selectable, sql } from 'kysely';
 
 import {
+  asPosted,
   type CommunalItem,
   MAX_COMMUNAL_ITEMS,
   MAX_POSTS_OF_AN_ADDRESS,
-  withoutBlankLines,
 } from '../../src/core/api';
 import type { Db, Tables } from '../db/tables';
 import { expiryAt, isSharingOff } from './posts';
@@ -46,7 +46,7 @@ const shownPosts = (db: Db, now: Date, hidden: string[]) =>
     .execute();
 
 export function itemOf({ id, hex, resultHex, at, source, questionJson }: Row): CommunalItem {
-  const question = questionJson && withoutBlankLines(JSON.parse(questionJson) as string);
+  const question = questionJson && asPosted(JSON.parse(questionJson) as string);
   return { id, hex, resultHex, at, source, ...(question && { question }) };
 }
 

@@ -31,7 +31,7 @@ export function answerFault(fault: Error, c: Context): Response {
     logFault(`${c.req.method} request`, fault);
     return answerFault(new Refusal('serverFault', 'The server failed. Try again.'), c);
   }
-  if (fault.cause) logFault(fault.message, fault.cause);
+  if (fault.cause) logFault(`Refused (${fault.message})`, fault.cause);
   const body: ErrorResponse = { error: fault.code, message: fault.message };
   return c.json(body, ERROR_STATUS[fault.code], fault.headers);
 }

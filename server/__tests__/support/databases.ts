@@ -11,8 +11,8 @@ const { TEST_DATABASE_URL } = process.env;
 
 export const ENGINES: Engine[] = TEST_DATABASE_URL ? ['SQLite', 'PostgreSQL'] : ['SQLite'];
 
-export async function administer(statement: string) {
-  const client = new pg.Client(TEST_DATABASE_URL);
+export async function administer(statement: string, address = TEST_DATABASE_URL) {
+  const client = new pg.Client(address);
   await client.connect();
   await client.query(statement).finally(() => client.end());
 }

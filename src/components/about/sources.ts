@@ -1,4 +1,6 @@
-import type { AboutText } from './en';
+import type { Messages } from '@/i18n/messages';
+
+type AboutText = Messages['about'];
 
 export interface Source {
   id: keyof AboutText['credits'];
@@ -24,6 +26,7 @@ export const SOURCES: Record<keyof AboutText['groups'], Source[]> = {
     { id: 'almanac', address: 'github.com/kanripo/KR3g0051' },
     { id: 'astronomy', licence: 'MIT', address: 'github.com/6tail/tyme4ts' },
     { id: 'zones', licence: 'CC0 1.0 · ODbL 1.0', address: 'openstreetmap.org/copyright' },
+    { id: 'cldr', licence: 'Unicode-3.0', address: 'cldr.unicode.org' },
   ],
   fonts: [
     { id: 'garamond', ...OFL },

@@ -5,6 +5,8 @@ import { Across, Column, Text } from '@/components/ui';
 import { isYang, type LineValue, stillLinesOf } from '@/core/hexagrams';
 import { useWords, type Words } from '@/i18n';
 
+const CLAMPED_LINES = 4;
+
 interface Cast {
   hex: number;
   resultHex: number | null;
@@ -25,10 +27,12 @@ export function castName({ t, hexagramName }: Words, { hex, resultHex }: Cast) {
 interface CastLineProps extends Cast {
   question?: string | null;
   note?: string;
+  /** Shows only the question's first lines. */
+  clamped?: boolean;
 }
 
 /** A cast as the communal space shows it. */
-export function CastLine({ question, note, ...cast }: CastLineProps) {
+export function CastLine({ question, note, clamped, ...cast }: CastLineProps) {
   const words = useWords();
   return (
     <Across gap={12} style={styles.line}>
@@ -38,7 +42,12 @@ export function CastLine({ question, note, ...cast }: CastLineProps) {
       <Column fill gap={2}>
         <Text>{castName(words, cast)}</Text>
         {!!question && (
-          <Text typed italic>
+          <Text
+            typed
+            italic
+            numberOfLines={clamped ? CLAMPED_LINES : undefined}
+            style={styles.question}
+          >
             {question}
           </Text>
         )}
@@ -54,5 +63,7 @@ export function CastLine({ question, note, ...cast }: CastLineProps) {
 
 const styles = StyleSheet.create({
   line: { paddingVertical: 12 },
+  // Marks piled on one letter would otherwise be drawn over other people's posts.
+  question: { overflow: 'hidden' },
   figure: { width: 44, paddingTop: 6 },
 });

@@ -1,29 +1,29 @@
-import { useQuery } from '@tanstack/react-query';
+import { FlashList } from '@shopify/flash-list';
+import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
+import { useState } from 'react';
 import { RefreshControl } from 'react-native';
 
 import { troubleText } from '@/components/account/troubleText';
-import { EmptyState, HeadAction, Notice, Page, Rows, Text, Touch } from '@/components/ui';
+import {
+  Column,
+  EmptyState,
+  Hairline,
+  HeadAction,
+  Notice,
+  Page,
+  Pending,
+  Text,
+  TextAction,
+} from '@/components/ui';
 import type { CommunalItem } from '@/core/api';
-import { wallClockIn } from '@/core/calendar/zones';
 import { useWords } from '@/i18n';
 import { api } from '@/services/api';
 import { type Trouble, troubleOf } from '@/services/api/errors';
 import { ALWAYS_FRESH } from '@/services/queries';
-import { useTimeZone } from '@/stores/settings';
+import { showHiddenPosts, useHiddenPosts } from '@/stores/hiddenPosts';
 
-import { CastLine } from './CastLine';
-
-function Item({ item: { hex, resultHex, question, at, source } }: { item: CommunalItem }) {
-  const { t, date, time } = useWords();
-  const { day, minutes } = wallClockIn(new Date(at), useTimeZone());
-  const note = `${t(`community.sources.${source}`)} · ${date(day)} ${time(minutes)}`;
-  return (
-    <Touch role="link" onPress={() => router.push(`/hexagram/${hex}`)}>
-      <CastLine hex={hex} resultHex={resultHex} question={question} note={note} />
-    </Touch>
-  );
-}
+import { FeedItem, PostSheet } from './FeedItem';
 
 function Unreachable({ trouble, retry }: { trouble: Trouble; retry: () => void }) {
   const words = useWords();
@@ -42,49 +42,72 @@ function Unreachable({ trouble, retry }: { trouble: Trouble; retry: () => void }
 export function CommunityScreen() {
   const words = useWords();
   const { t } = words;
-  const feed = useQuery({ queryKey: ['communal'], queryFn: () => api.communal(), ...ALWAYS_FRESH });
-  const { data: value, isFetching: loading } = feed;
-  const trouble = feed.error && troubleOf(feed.error);
-  const refresh = () => void feed.refetch();
-  const items = value?.items ?? [];
+  const hidden = useHiddenPosts(({ ids }) => ids);
+  const [opened, setOpened] = useState<CommunalItem | null>(null);
+  const { data, error, isFetching, refetch } = useQuery({
+    queryKey: ['communal', hidden],
+    queryFn: () => api.communal(hidden),
+    placeholderData: keepPreviousData,
+    ...ALWAYS_FRESH,
+  });
+  const trouble = error && troubleOf(error);
+  const refresh = () => void refetch();
+  // A post goes at once. Its author's others go when the server has answered.
+  const items = data?.items.filter(({ id }) => !hidden.includes(id)) ?? [];
+  const unhide = hidden.length > 0 && (
+    <TextAction tone="softInk" label={t('community.showHidden')} onPress={showHiddenPosts} />
+  );
 
-  function content() {
-    if (items.length > 0) {
-      return (
-        <>
-          <Text preset="small" italic tone="softInk" align="center">
-            {t('community.lead')}
-          </Text>
-          {trouble && <Notice problem text={troubleText(words, trouble)} />}
-          <Rows>
-            {items.map((item) => (
-              <Item key={item.id} item={item} />
-            ))}
-          </Rows>
-        </>
-      );
-    }
+  function inPlaceOfItems() {
     if (trouble) return <Unreachable trouble={trouble} retry={refresh} />;
-    if (!value) return <Notice text={t('common.loading')} />;
+    if (!data) return <Pending />;
     return (
-      <EmptyState
-        mark="同"
-        title={t('community.empty.title')}
-        text={t('community.empty.text')}
-        action={{ label: t('community.empty.action'), onPress: () => router.dismissTo('/cast') }}
-      />
+      <>
+        <EmptyState
+          mark="同"
+          title={t('community.empty.title')}
+          text={t('community.empty.text')}
+          action={{ label: t('community.empty.action'), onPress: () => router.dismissTo('/cast') }}
+        />
+        {unhide}
+      </>
     );
   }
 
   return (
-    <Page
-      back="/settings"
-      title={t('community.title')}
-      gap={12}
-      right={<HeadAction label={t('community.refresh')} disabled={loading} onPress={refresh} />}
-      refreshControl={<RefreshControl refreshing={loading && !!value} onRefresh={refresh} />}
-    >
-      {content()}
-    </Page>
+    <>
+      <Page
+        back="/settings"
+        title={t('community.title')}
+        gap={12}
+        scroll={items.length === 0}
+        right={
+          <HeadAction label={t('community.refresh')} disabled={isFetching} onPress={refresh} />
+        }
+      >
+        {items.length === 0 ? (
+          inPlaceOfItems()
+        ) : (
+          <FlashList
+            data={items}
+            keyExtractor={({ id }) => id}
+            renderItem={({ item }) => <FeedItem item={item} onOpen={() => setOpened(item)} />}
+            ItemSeparatorComponent={Hairline}
+            maintainVisibleContentPosition={{ disabled: true }}
+            refreshControl={<RefreshControl refreshing={isFetching} onRefresh={refresh} />}
+            ListHeaderComponent={
+              <Column gap={8}>
+                <Text preset="small" italic tone="softInk" align="center">
+                  {t('community.lead')}
+                </Text>
+                {trouble && <Notice problem text={troubleText(words, trouble)} />}
+                {unhide}
+              </Column>
+            }
+          />
+        )}
+      </Page>
+      {opened && <PostSheet item={opened} onClose={() => setOpened(null)} />}
+    </>
   );
 }

@@ -3,47 +3,52 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { troubleText } from '@/components/account/troubleText';
-import { Across, Button, Column, Hairline, Notice, Sheet, Text, TextAction } from '@/components/ui';
+import { Across, Button, Column, Notice, Section, Sheet, Text, TextAction } from '@/components/ui';
+import { asPosted, MAX_POSTS_OF_AN_ADDRESS } from '@/core/api';
+import { isShared, POST_LIFE_DAYS } from '@/core/journal/posts';
 import type { Reading } from '@/core/journal/records';
 import { useWords } from '@/i18n';
-import { type Trouble, troubleOf } from '@/services/api/errors';
+import { troubleOf } from '@/services/api/errors';
 import { shareReading, unshareReading, useWaitingWithdrawals } from '@/stores/sharing';
 
 import { CastLine } from './CastLine';
 
-function ShareTrouble({ trouble }: { trouble: Trouble }) {
+const REFUSALS = ['dailyLimit', 'wrongSecret', 'sharingOff', 'blocked'] as const;
+
+function ShareTrouble({ error }: { error: Error }) {
   const words = useWords();
-  const own = trouble === 'dailyLimit' || trouble === 'wrongSecret';
-  const text = own ? words.t(`community.share.${trouble}`) : troubleText(words, trouble);
+  const trouble = troubleOf(error);
+  const refusal = REFUSALS.find((each) => each === trouble);
+  const text = refusal ? words.t(`community.share.${refusal}`) : troubleText(words, trouble);
   return <Notice problem text={text} />;
 }
 
 function SharePreview({ reading, onClose }: { reading: Reading; onClose: () => void }) {
   const { t } = useWords();
-  const {
-    isPending: busy,
-    error,
-    mutate: run,
-  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
-  const trouble = error && troubleOf(error);
+  const post = useMutation({ mutationFn: () => shareReading(reading) });
   const { primaryHex, resultHex, question } = reading;
   return (
     <Sheet title={t('community.share.title')} onClose={onClose}>
-      <Text>{t('community.share.preview')}</Text>
-      <Column>
-        <Hairline />
-        <CastLine hex={primaryHex} resultHex={resultHex} question={question} />
-        <Hairline />
-      </Column>
-      <Text preset="small" tone="softInk">
-        {t('community.share.terms')}
-      </Text>
-      {trouble && <ShareTrouble trouble={trouble} />}
-      <Button
-        label={t('community.share.confirm')}
-        disabled={busy}
-        onPress={() => run(() => shareReading(reading).then(onClose))}
-      />
+      {(close) => (
+        <>
+          <Column>
+            <Text>{t('community.share.preview')}</Text>
+            <CastLine hex={primaryHex} resultHex={resultHex} question={asPosted(question ?? '')} />
+            <Text preset="small" tone="softInk">
+              {t('community.share.terms', { days: POST_LIFE_DAYS, most: MAX_POSTS_OF_AN_ADDRESS })}
+            </Text>
+          </Column>
+          <Section title={t('community.rules.title')}>
+            <Text preset="small">{t('community.rules.text')}</Text>
+          </Section>
+          {post.error && <ShareTrouble error={post.error} />}
+          <Button
+            label={t('community.share.confirm')}
+            disabled={post.isPending}
+            onPress={() => post.mutate(undefined, { onSuccess: close })}
+          />
+        </>
+      )}
     </Sheet>
   );
 }
@@ -52,19 +57,15 @@ function SharePreview({ reading, onClose }: { reading: Reading; onClose: () => v
 export function ShareBlock({ reading }: { reading: Reading }) {
   const { t } = useWords();
   const [previewing, setPreviewing] = useState(false);
-  const {
-    isPending: busy,
-    error,
-    mutate: run,
-  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
-  const trouble = error && troubleOf(error);
+  const withdrawal = useMutation({ mutationFn: () => unshareReading(reading.id) });
   const waiting = useWaitingWithdrawals(({ readingIds }) => readingIds.includes(reading.id));
+  const shared = isShared(reading);
 
   return (
     <Column gap={8}>
-      {trouble && <ShareTrouble trouble={trouble} />}
-      {waiting && !reading.shared && <Notice text={t('community.share.waiting')} />}
-      {reading.shared ? (
+      {withdrawal.error && <ShareTrouble error={withdrawal.error} />}
+      {waiting && !shared && <Notice text={t('community.share.waiting')} />}
+      {shared ? (
         <Across wrap justify="space-evenly">
           <TextAction
             leads
@@ -74,13 +75,14 @@ export function ShareBlock({ reading }: { reading: Reading }) {
           />
           <TextAction
             label={t('community.share.withdraw')}
-            onPress={() => run(() => unshareReading(reading.id))}
+            disabled={withdrawal.isPending}
+            onPress={() => withdrawal.mutate()}
           />
         </Across>
       ) : (
         <TextAction
           label={t('community.share.action')}
-          disabled={busy}
+          disabled={withdrawal.isPending}
           onPress={() => setPreviewing(true)}
         />
       )}

@@ -42,12 +42,13 @@ const LINE_BREAK = /[\n\v\f\r\u0085\u2028\u2029]/;
 /** The braille blank is a symbol to Unicode, but draws nothing. */
 const VISIBLE = /[^\s\p{Cc}\p{Default_Ignorable_Code_Point}\u2800]/u;
 
-/** A question as the feed shows it, without its blank lines. */
-export const withoutBlankLines = (question: string) =>
-  question
-    .split(LINE_BREAK)
-    .filter((line) => VISIBLE.test(line))
-    .join('\n');
+const MAX_LINES = 10;
+
+/** A question as the feed shows it: blank lines go, and those past the tenth are run together. */
+export function asPosted(question: string): string {
+  const lines = question.split(LINE_BREAK).filter((line) => VISIBLE.test(line));
+  return [lines.slice(0, MAX_LINES).join('\n'), ...lines.slice(MAX_LINES)].join(' ');
+}
 
 export type CommunalItem = z.infer<typeof communalItemSchema>;
 export type CommunalResponse = z.infer<typeof communalResponseSchema>;

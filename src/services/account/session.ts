@@ -3,6 +3,7 @@ import * as z from 'zod/mini';
 import { type Account, accountSchema, API_PATHS, OAUTH_CLIENT_ID } from '@/core/api';
 import { failedWith } from '@/services/api/errors';
 import { type Call, send, withinTimeout } from '@/services/api/send';
+import { logFault } from '@/services/faults';
 
 export interface Keychain {
   read(): Promise<string | null>;
@@ -36,9 +37,11 @@ type SignIn = z.infer<typeof signInSchema>;
 const RENEW_EARLY_MS = 60_000;
 
 function decode(text: string | null): SignIn | null {
+  if (text === null) return null;
   try {
-    return signInSchema.parse(JSON.parse(text ?? ''));
-  } catch {
+    return signInSchema.parse(JSON.parse(text));
+  } catch (error) {
+    logFault('reading the sign-in', error);
     return null;
   }
 }
@@ -50,7 +53,8 @@ export function createSession(server: string | null, keychain: Keychain) {
 
   const stored = async () => decode(await keychain.read());
   /** Neither a call that needs no token nor signing out has to wait for a keychain that fails. */
-  const storedIfReadable = () => stored().catch(() => null);
+  const storedIfReadable = () =>
+    stored().catch((error: unknown) => logFault('reading the keychain', error));
   const keep = (signIn: SignIn) => keychain.write(JSON.stringify(signIn));
   const sendAs = <Answer>(request: Call<Answer>, bearer?: string) =>
     withinTimeout((signal) => send(server, request, signal, bearer));
@@ -123,7 +127,9 @@ export function createSession(server: string | null, keychain: Keychain) {
       await keychain.clear();
       if (!signIn) return;
       const form = { token: signIn.refreshToken, client_id: OAUTH_CLIENT_ID };
-      sendAs({ method: 'POST', path: API_PATHS.revoke, form, answer: z.unknown() }).catch(() => {});
+      sendAs({ method: 'POST', path: API_PATHS.revoke, form, answer: z.unknown() }).catch(
+        (error: unknown) => logFault('revoking the sign-in', error),
+      );
     },
   };
 }

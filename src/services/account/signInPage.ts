@@ -7,6 +7,7 @@ import {
   PHONE_REDIRECT_URI,
   WEB_REDIRECT_PATH,
 } from '@/core/api';
+import { logFault } from '@/services/faults';
 
 import type { Authorization } from './session';
 
@@ -31,7 +32,7 @@ export async function prepareSignInPage(server: string, appearance: Record<strin
     // The page keeps no cookie, so iOS need not ask the user to share Safari's.
     const result = await request
       .promptAsync(endpoints, { preferEphemeralSession: true })
-      .catch(() => null);
+      .catch((error: unknown) => logFault('opening the sign-in page', error));
     if (!result) return 'blocked';
     if (result.type !== 'success') return result.type === 'error' ? 'refused' : 'closed';
     const { code } = result.params;
