@@ -4,10 +4,11 @@ import { almanacFor, findDates } from '@/core';
 import { ACTIVITY_IDS, ruleFor } from '@/core/almanac/activities';
 import { almanacOn } from '@/core/almanac/day';
 import { starFacts } from '@/core/almanac/stars';
-import { nextSuitableDay, VERDICTS } from '@/core/almanac/verdicts';
+import { VERDICTS } from '@/core/almanac/verdicts';
 import { dayOf, FIRST_DAY, isoDate, LAST_DAY } from '@/core/calendar/dates';
 
 import { describeWithReference, referenceJson } from '../reference';
+import { digestOf } from '../support/digest';
 
 const daysFrom = (year: number, count: number) =>
   Array.from({ length: count }, (_, index) => almanacOn(dayOf(year, 1, 1) + index));
@@ -83,6 +84,35 @@ describeWithReference('against 協紀辨方書', () => {
   });
 });
 
+// Each digest was taken from output that passed the comparisons above.
+describe('as verified against the book', () => {
+  const days = daysFrom(2020, 4500);
+
+  test('the stars of 4,500 days, which fill all 720 cells, and the facts of each star', () => {
+    const stars = days.map((day) => [...day.stars].sort());
+    const facts = [...new Set(stars.flat())].sort().map((star) => {
+      const { good, chapter } = starFacts(star);
+      return [star, good, chapter];
+    });
+    expect(digestOf([stars, facts])).toBe('8432faf7eca71712');
+  });
+
+  test('the steps, directions and hexagrams of those days', () => {
+    expect(digestOf(days.map((day) => [day.jianchu, day.directions, day.hexagram]))).toBe('8bedac7eb1878b18');
+  });
+
+  test('the rules of the 28 activities', () => {
+    expect(digestOf(ACTIVITY_IDS.map(ruleFor))).toBe('484c57e8fe5742f5');
+  });
+
+  test('the verdicts of 2027', () => {
+    const verdicts = ACTIVITY_IDS.map((activityId) =>
+      findDates({ activityId, ...YEAR }).map(({ date, verdict }) => [date, verdict]),
+    );
+    expect(digestOf(verdicts)).toBe('9d1013b52315a88c');
+  });
+});
+
 test('6 January 2027', () => {
   const day = almanacFor('2027-01-06');
   expect(day).toMatchObject({
@@ -134,13 +164,6 @@ test('any search is complete, ranked, and has conflicts exactly on days to avoid
     },
   );
   fc.assert(property, { seed: 28, numRuns: 40 });
-});
-
-test('the next suitable day is the first that a search would find', () => {
-  const suitable = findDates({ activityId: 'wedding', ...YEAR, minVerdict: 'suitable' });
-  const [first] = suitable.map((day) => day.date).sort();
-  expect(isoDate(nextSuitableDay('wedding', dayOf(2026, 12, 31)))).toBe(first);
-  expect(nextSuitableDay('wedding', LAST_DAY)).toBeNull();
 });
 
 test.each([

@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { SolarDay, SolarTime } from 'tyme4ts';
 
 import { almanacFor, pillarsAt } from '@/core';
 import { dayOf, FIRST_DAY, isoDate, LAST_DAY, parseDate, parseMoment } from '@/core/calendar/dates';
@@ -11,6 +12,7 @@ import { pillarAt } from '@/core/sexagenary';
 
 import { computeSky } from '../../../scripts/sky/compute';
 import { describeWithReference, referenceRows } from '../reference';
+import { digestOf } from '../support/digest';
 
 const ZONES = [
   'Pacific/Pago_Pago',
@@ -65,6 +67,44 @@ describeWithReference('against the observatories', () => {
       );
     });
   });
+});
+
+// Each digest was taken from output that passed the comparisons above.
+describe('as verified against the observatories', () => {
+  const days = Array.from({ length: LAST_DAY - FIRST_DAY + 1 }, (_, index) => FIRST_DAY + index);
+
+  test('the first day of every lunar month', () => {
+    const firsts = days.map((day) => [day, lunarDateOf(day)]).filter(([, { day }]) => day === 1);
+    expect(digestOf(firsts)).toBe('055a7360701fc327');
+  });
+
+  test('the date and instant of every term', () => {
+    const terms = Array.from({ length: 200 }, (_, index) => termsOfYear(1901 + index));
+    expect(digestOf(terms)).toBe('e10c3c71e9f89cb7');
+  });
+});
+
+test('in Beijing, a moment has the pillars and the lunar date that tyme4ts gives it', () => {
+  const property = fc.property(moments, (at) => {
+    const clock = new Date(at.getTime() + 8 * 3_600_000).toISOString();
+    const [year, month, day, hour, minute, second] = clock.split(/\D/).map(Number);
+    const theirs = SolarTime.fromYmdHms(year, month, day, hour, minute, second).getSixtyCycleHour();
+    const lunar = SolarDay.fromYmd(year, month, day).getLunarDay();
+    expect(pillarsAt(at, 'Etc/GMT-8')).toEqual({
+      year: theirs.getYear().getName(),
+      month: theirs.getMonth().getName(),
+      // Its own day pillar turns at 23:00.
+      day: lunar.getSixtyCycle().getName(),
+      hour: theirs.getSixtyCycle().getName(),
+    });
+    expect(lunarDateOf(dayOf(year, month, day))).toEqual({
+      year: lunar.getYear(),
+      month: Math.abs(lunar.getMonth()),
+      day: lunar.getDay(),
+      leap: lunar.getMonth() < 0,
+    });
+  });
+  fc.assert(property, SEEDED);
 });
 
 test('the month turns at the very instant of each 節', () => {

@@ -3,6 +3,7 @@ import { memo } from '../memo';
 import { ACTIVITY_TABLE } from './activityTable';
 import { type Step, STEPS } from './day';
 import { words } from './stars';
+import { YELLOW_PATH_STARS } from './starTable';
 
 export type ActivityId = keyof typeof ACTIVITY_TABLE;
 export const ACTIVITY_IDS = Object.keys(ACTIVITY_TABLE) as ActivityId[];
@@ -17,7 +18,7 @@ export interface ActivityRule {
   leaf: string;
 }
 
-const YELLOW_PATH = '青龍 明堂 金匱 寶光 玉堂 司命';
+const YELLOW_PATH = YELLOW_PATH_STARS.map(([name]) => name).join(' ');
 const ALL_TABOO = '諸事皆忌';
 const KEY_BRANCH_CLASHES = '月破 歲破';
 

@@ -1,4 +1,5 @@
 import { isoDate, parseDate } from '../calendar/dates';
+import { type Festival, festivalsOn } from '../calendar/festivals';
 import { type LunarDate, lunarDateOf } from '../calendar/lunar';
 import { dayIndex, hourPillar, monthIndex, yearIndex } from '../calendar/pillars';
 import {
@@ -9,10 +10,12 @@ import {
   termName,
   termOfDay,
 } from '../calendar/solarTerms';
-import { cycleAt } from '../cyclic';
+import { cycleAt, mod } from '../cyclic';
 import { memo } from '../memo';
 import { type Branch, branchAt, BRANCHES, type Pillar, pillarAt, stemAt } from '../sexagenary';
+import { type Caution, cautionsOfDay } from './cautions';
 import { dayHexagram } from './dayHexagram';
+import { yellowHours } from './hours';
 import { starsOfMonth } from './stars';
 
 // prettier-ignore
@@ -39,14 +42,21 @@ export interface DayAlmanac {
   clashBranch: Branch;
   lunar: LunarDate;
   hexagram: { number: number; line: number };
+  festivals: Festival[];
+  yellowHours: Branch[];
 }
 
 export interface DayOmens {
+  day: number;
   date: string;
   step: Step;
   stars: string[];
   /** The stars, and the names that the activities' lists give a day by its step, stem or branch. */
   signs: string[];
+  clashBranch: Branch;
+  cautions: Caution[];
+  /** Its place in the table of common almanacs: 60 for each month from 寅, and the day's pillar. */
+  cell: number;
 }
 
 const dayNamed = memo((sign: string) => `${sign}日`);
@@ -56,6 +66,7 @@ const omensOfMonth = memo((month: number) => {
   const first = termDay(openingTermOf(month));
   const firstPillar = dayIndex(first);
   const monthPillar = monthIndex(month);
+  const monthOfYear = mod(month, 12);
   const days = starsOfMonth(month).map((stars, index): DayOmens => {
     const pillar = firstPillar + index;
     const step = cycleAt(STEPS, pillar - monthPillar);
@@ -64,7 +75,17 @@ const omensOfMonth = memo((month: number) => {
       dayNamed(stemAt(pillar)),
       dayNamed(branchAt(pillar)),
     ]);
-    return { date: isoDate(first + index), step, stars, signs };
+    const day = first + index;
+    return {
+      day,
+      date: isoDate(day),
+      step,
+      stars,
+      signs,
+      clashBranch: branchAt(pillar + 6),
+      cautions: cautionsOfDay(monthOfYear, branchAt(pillar), lunarDateOf(day)),
+      cell: monthOfYear * 60 + (pillar % 60),
+    };
   });
   return { first, days };
 });
@@ -82,7 +103,7 @@ export function omensBetween(from: number, to: number): DayOmens[] {
 export const omensOf = (day: number) => omensBetween(day, day)[0] as DayOmens;
 
 export function almanacOn(day: number): DayAlmanac {
-  const { date, step, stars } = omensOf(day);
+  const { date, step, stars, clashBranch } = omensOf(day);
   const term = termOfDay(day);
   const month = monthOfTerm(term);
   const pillar = dayIndex(day);
@@ -104,9 +125,11 @@ export function almanacOn(day: number): DayAlmanac {
       noble: cycleAt(NOBLE, pillar),
     },
     stars: [...stars],
-    clashBranch: branchAt(pillar + 6),
+    clashBranch,
     lunar: lunarDateOf(day),
     hexagram: dayHexagram(day, term),
+    festivals: festivalsOn(day),
+    yellowHours: yellowHours(day),
   };
 }
 

@@ -12,6 +12,15 @@ import {
 /** The names of one star, the chapter of 欽定協紀辨方書 that defines it, and where it falls. */
 export type StarRow = [names: string, chapter: number, placement: StarPlacement];
 
+export const YELLOW_PATH_STARS: StarRow[] = [
+  ['青龍', 7, walks('子', 2)],
+  ['明堂', 7, walks('丑', 2)],
+  ['金匱', 7, walks('辰', 2)],
+  ['寶光', 7, walks('巳', 2)],
+  ['玉堂', 7, walks('未', 2)],
+  ['司命', 7, walks('戌', 2)],
+];
+
 export const GOOD_STARS: StarRow[] = [
   [
     '天德',
@@ -103,12 +112,7 @@ export const GOOD_STARS: StarRow[] = [
   ['六合', 6, walks('亥', -1)],
   ['五富', 6, walks('亥', 3)],
   ['聖心', 6, alternates('亥')],
-  ['青龍', 7, walks('子', 2)],
-  ['明堂', 7, walks('丑', 2)],
-  ['金匱', 7, walks('辰', 2)],
-  ['寶光', 7, walks('巳', 2)],
-  ['玉堂', 7, walks('未', 2)],
-  ['司命', 7, walks('戌', 2)],
+  ...YELLOW_PATH_STARS,
 ];
 
 export const BAD_STARS: StarRow[] = [

@@ -1,8 +1,12 @@
-import { LAST_DAY, parseDate } from '../calendar/dates';
+import { parseDate } from '../calendar/dates';
 import { InputError, oneOf } from '../errors';
 import { memo } from '../memo';
+import type { Branch } from '../sexagenary';
 import { type ActivityId, parseActivity, ruleFor } from './activities';
+import { type Caution, heeds } from './cautions';
+import commonAlmanac from './commonAlmanac.json';
 import { type DayOmens, omensBetween, omensOf, type Step } from './day';
+import { type Opinion, opinionAt } from './opinions';
 
 /** Best first. */
 export const VERDICTS = ['suitable', 'neutral', 'avoid'] as const;
@@ -16,13 +20,17 @@ export interface RankedDate {
   verdict: Verdict;
   support: string[];
   conflicts: string[];
+  cautions: Caution[];
 }
 
 export interface DayVerdict extends RankedDate {
+  day: number;
   /** Stars that hold the verdict at neutral. */
   withheldBy: string[];
   step: Step;
   stepAllowed: boolean;
+  clashBranch: Branch;
+  commonOpinion: Opinion;
 }
 
 type Bearing = 'support' | 'conflicts' | 'withheldBy';
@@ -33,18 +41,29 @@ const judgeFor = memo((activityId: ActivityId) => {
   for (const star of rule.supportStars) bearings[star] = 'support';
   for (const star of rule.withholdStars) bearings[star] = 'withheldBy';
   for (const star of rule.conflictStars) bearings[star] = 'conflicts';
+  const opinions = commonAlmanac[activityId];
+  const isHeeded = (caution: Caution) => heeds(activityId, caution);
+  const heedsCommon = isHeeded('通書');
 
-  return ({ date, step, signs }: DayOmens): DayVerdict => {
+  return ({ day, date, step, signs, clashBranch, cautions, cell }: DayOmens): DayVerdict => {
+    const commonOpinion = opinionAt(opinions, cell);
     const stepAllowed = rule.jianchuOk.includes(step);
     const found: DayVerdict = {
+      day,
       date,
       verdict: 'neutral',
       support: [],
       conflicts: [],
+      cautions: cautions.length === 0 ? [] : cautions.filter(isHeeded),
       withheldBy: [],
       step,
       stepAllowed,
+      clashBranch,
+      commonOpinion,
     };
+    if (heedsCommon && (commonOpinion === 'forbids' || commonOpinion === 'forbidsMost')) {
+      found.cautions.unshift('通書');
+    }
     for (let index = 0, count = signs.length; index < count; index++) {
       const sign = signs[index] as string;
       const bearing = bearings[sign];
@@ -79,24 +98,26 @@ function parseRange(from: string, to: string) {
 }
 
 /** By verdict, then more supporting stars, then the earlier date. Both ends are included. */
-export function findDates({ activityId, from, to, minVerdict }: DateSearch): RankedDate[] {
+export function rankDays({ activityId, from, to, minVerdict }: DateSearch): DayVerdict[] {
   const judge = judgeFor(parseActivity(activityId));
   const worst = VERDICTS.indexOf(oneOf(VERDICTS, minVerdict, 'minVerdict'));
   const { first, last } = parseRange(from, to);
 
   // Shelved by verdict and count of stars: without a JIT, a comparing sort would cost the most.
-  const shelves: Record<Verdict, RankedDate[][]> = { suitable: [], neutral: [], avoid: [] };
+  const shelves: Record<Verdict, DayVerdict[][]> = { suitable: [], neutral: [], avoid: [] };
   omensBetween(first, last).forEach((omens) => {
-    const { date, verdict, support, conflicts } = judge(omens);
-    (shelves[verdict][support.length] ??= []).push({ date, verdict, support, conflicts });
+    const found = judge(omens);
+    (shelves[found.verdict][found.support.length] ??= []).push(found);
   });
   const wanted = VERDICTS.slice(0, worst + 1).flatMap((verdict) => shelves[verdict].reverse());
   return wanted.reduce((ranked, shelf) => ranked.concat(shelf), []);
 }
 
-export function nextSuitableDay(activityId: ActivityId, after: number): number | null {
-  for (let day = after + 1; day <= LAST_DAY; day++) {
-    if (verdictOn(activityId, day).verdict === 'suitable') return day;
-  }
-  return null;
-}
+export const findDates = (search: DateSearch): RankedDate[] =>
+  rankDays(search).map(({ date, verdict, support, conflicts, cautions }) => ({
+    date,
+    verdict,
+    support,
+    conflicts,
+    cautions,
+  }));

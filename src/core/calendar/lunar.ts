@@ -1,3 +1,5 @@
+import { memo } from '../memo';
+import { branchOf, pillarAt } from '../sexagenary';
 import { partsOf } from './dates';
 import { meanPhaseDay, nearestLunation } from './meanSky';
 import sky from './sky.json';
@@ -8,6 +10,8 @@ export interface LunarDate {
   day: number;
   leap: boolean;
 }
+
+export type LunarMonth = Omit<LunarDate, 'day'>;
 
 const phaseDay = (phase: number) =>
   meanPhaseDay(phase) + (sky.phaseDays[phase - sky.firstPhase] ?? NaN);
@@ -25,9 +29,14 @@ export const phaseDays = (lunation: number) =>
 
 const newYearLunation = (year: number) => sky.newYearLunations[year - sky.firstYear] ?? NaN;
 
-export function lunarDateOf(day: number): LunarDate {
-  const lunation = lunationOf(day);
-  const solarYear = partsOf(day).year;
+export const lunationsOfYear = (year: number) =>
+  Array.from(
+    { length: newYearLunation(year + 1) - newYearLunation(year) },
+    (_, index) => newYearLunation(year) + index,
+  );
+
+export const lunarMonthOf = memo((lunation: number): LunarMonth => {
+  const solarYear = partsOf(lunationStart(lunation)).year;
   const year = lunation < newYearLunation(solarYear) ? solarYear - 1 : solarYear;
   const leapMonth = sky.leapMonths[year - sky.firstYear] ?? 0;
   const ordinal = lunation - newYearLunation(year) + 1;
@@ -35,7 +44,18 @@ export function lunarDateOf(day: number): LunarDate {
   return {
     year,
     month: afterLeap ? ordinal - 1 : ordinal,
-    day: day - lunationStart(lunation) + 1,
     leap: afterLeap && ordinal === leapMonth + 1,
   };
+});
+
+export function lunarDateOf(day: number): LunarDate {
+  const lunation = lunationOf(day);
+  const { year, month, leap } = lunarMonthOf(lunation);
+  return { year, month, day: day - lunationStart(lunation) + 1, leap };
 }
+
+/** The year 4 was a 甲子 year. */
+export const lunarYearName = (year: number) => pillarAt(year - 4);
+
+/** A person's animal turns at the lunar New Year, not at 立春 as the year pillar does. */
+export const animalOfBirth = (day: number) => branchOf(lunarYearName(lunarDateOf(day).year));

@@ -1,46 +1,60 @@
+import { mod } from '../cyclic';
 import { InputError } from '../errors';
-import { dayOf, FIRST_YEAR, LAST_YEAR, partsOf, weekdayOf } from './dates';
-import { type LunarDate, lunarDateOf } from './lunar';
-import { type SolarTerm, termDay, termName, termOfDay } from './solarTerms';
+import { dayOf, FIRST_YEAR, isCovered, LAST_YEAR, partsOf, weekdayOf } from './dates';
+import { type Festival, festivalsOn } from './festivals';
+import { type LunarDate, lunarDateOf, lunationOf, lunationsOfYear, lunationStart } from './lunar';
+import { type SolarTerm, termOn } from './solarTerms';
 
-// A page of the calendar is one Gregorian month, counted from January of the year 0.
+export const PAGINGS = ['gregorian', 'lunar'] as const;
+export type Paging = (typeof PAGINGS)[number];
 
-export const pageOf = (year: number, month: number) => year * 12 + month - 1;
-export const partsOfPage = (page: number) => ({
-  year: Math.floor(page / 12),
-  month: (page % 12) + 1,
-});
-
-export function pageOfDay(day: number): number {
-  const { year, month } = partsOf(day);
-  return pageOf(year, month);
+/** A page is one month. Consecutive pages have consecutive numbers. */
+interface Pager {
+  pageOf: (day: number) => number;
+  firstDayOf: (page: number) => number;
+  yearOf: (day: number) => number;
+  pagesOfYear: (year: number) => number[];
 }
 
-export const FIRST_PAGE = pageOf(FIRST_YEAR, 1);
-export const LAST_PAGE = pageOf(LAST_YEAR, 12);
+export const PAGERS: Record<Paging, Pager> = {
+  gregorian: {
+    pageOf: (day) => partsOf(day).year * 12 + partsOf(day).month - 1,
+    firstDayOf: (page) => dayOf(Math.floor(page / 12), (page % 12) + 1, 1),
+    yearOf: (day) => partsOf(day).year,
+    pagesOfYear: (year) => Array.from({ length: 12 }, (_, month) => year * 12 + month),
+  },
+  lunar: {
+    pageOf: lunationOf,
+    firstDayOf: lunationStart,
+    yearOf: (day) => lunarDateOf(day).year,
+    pagesOfYear: lunationsOfYear,
+  },
+};
 
 export interface CalendarDay {
   day: number;
-  dayOfMonth: number;
   lunar: LunarDate;
-  /** Only on the term's own date in China. */
   term: SolarTerm | null;
+  festivals: Festival[];
 }
 
-export function daysOfPage(page: number): CalendarDay[] {
-  const { year, month } = partsOfPage(page);
-  const first = dayOf(year, month, 1);
-  return Array.from({ length: dayOf(year, month + 1, 1) - first }, (_, index) => {
-    const day = first + index;
-    const serial = termOfDay(day);
-    const term = termDay(serial) === day ? termName(serial) : null;
-    return { day, dayOfMonth: index + 1, lunar: lunarDateOf(day), term };
-  });
+/** The first and last lunar months reach outside the calendar, and are cut short. */
+export function daysOfPage(paging: Paging, page: number): CalendarDay[] {
+  const { firstDayOf } = PAGERS[paging];
+  const first = firstDayOf(page);
+  return Array.from({ length: firstDayOf(page + 1) - first }, (_, index) => first + index)
+    .filter(isCovered)
+    .map((day) => ({
+      day,
+      lunar: lunarDateOf(day),
+      term: termOn(day),
+      festivals: festivalsOn(day),
+    }));
 }
 
-/** Weeks from Sunday, with null where a place belongs to another month. */
-export function inWeeks(days: CalendarDay[]): (CalendarDay | null)[][] {
-  const blanks = weekdayOf(days[0]?.day ?? 0);
+/** Null where a place belongs to another month. A `weekStart` of 0 is Sunday. */
+export function inWeeks(days: CalendarDay[], weekStart: number): (CalendarDay | null)[][] {
+  const blanks = mod(weekdayOf(days[0]?.day ?? 0) - weekStart, 7);
   return Array.from({ length: Math.ceil((blanks + days.length) / 7) }, (_, week) =>
     Array.from({ length: 7 }, (_, place) => days[week * 7 + place - blanks] ?? null),
   );

@@ -28,6 +28,12 @@ export function termOfDay(day: number): number {
   return day < termDay(nearest) ? nearest - 1 : nearest;
 }
 
+/** The term whose own date in China is `day`. */
+export function termOn(day: number): SolarTerm | null {
+  const serial = termOfDay(day);
+  return termDay(serial) === day ? termName(serial) : null;
+}
+
 export const monthOfTerm = (serial: number) => Math.floor((serial - 3) / 2);
 export const openingTermOf = (month: number) => month * 2 + 3;
 
