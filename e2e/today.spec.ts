@@ -14,8 +14,28 @@ test('Today shows the day, and an activity opens its verdict', async ({ page }) 
   await expect(
     page.getByRole('link', { name: /^Hexagram 3, Sprouting.*fourth line/ }),
   ).toBeVisible();
-  await button(page, 'Wedding, Suitable').click();
+  await button(page, /^Wedding, Suitable/).click();
   await expect(page.getByRole('dialog')).toContainText('A suitable day');
+});
+
+for (const address of ['/', '/day/2027-02-06', '/day/2027-08-08']) {
+  test(`the first screen of ${address} reaches the good hours`, async ({ page }) => {
+    await page.clock.setSystemTime(NOW);
+    await page.goto(address);
+    await expect(button(page, /^Good hours: /)).toBeInViewport({ ratio: 1 });
+  });
+}
+
+test('a festival is named, and the Calendar and Date Finder open from its day', async ({
+  page,
+}) => {
+  await page.goto('/day/2027-09-15');
+  await expect(page.getByText('Mid-Autumn Festival 中秋')).toBeVisible();
+  await page.getByRole('link', { name: 'Calendar' }).click();
+  await expect(button(page, 'September 2027')).toBeVisible();
+  await page.goBack();
+  await page.getByRole('link', { name: 'Date Finder' }).click();
+  await expect(button(page, /^Dates/).first()).toContainText('15 Sep to 14 Oct 2027');
 });
 
 test('Today rolls over at the odd hour and at midnight, and after sleep', async ({ page }) => {
@@ -25,6 +45,7 @@ test('Today rolls over at the odd hour and at midnight, and after sleep', async 
   await page.clock.fastForward('11:00');
   await expect(pillar(page, 'Hour', '戊子')).toBeVisible();
   await expect(pillar(page, 'Day', '乙酉')).toBeVisible();
+  await expect(page.getByText('now · 23:00–24:00')).toBeVisible();
   await page.clock.fastForward('01:00:00');
   await expect(page.getByRole('heading', { name: '7 January 2027' })).toBeVisible();
 

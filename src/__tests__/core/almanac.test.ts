@@ -98,7 +98,9 @@ describe('as verified against the book', () => {
   });
 
   test('the steps, directions and hexagrams of those days', () => {
-    expect(digestOf(days.map((day) => [day.jianchu, day.directions, day.hexagram]))).toBe('8bedac7eb1878b18');
+    expect(digestOf(days.map((day) => [day.jianchu, day.directions, day.hexagram]))).toBe(
+      '8bedac7eb1878b18',
+    );
   });
 
   test('the rules of the 28 activities', () => {

@@ -37,7 +37,12 @@ test('the leap 11th month of 2033 is a page of its own, from 22 December', () =>
   const days = pageWith('lunar', dayOf(2034, 1, 1));
   expect(isoDate(days[0].day)).toBe('2033-12-22');
   expect(days.map(({ lunar }) => lunar)).toEqual(
-    Array.from({ length: 29 }, (_, index) => ({ year: 2033, month: 11, day: index + 1, leap: true })),
+    Array.from({ length: 29 }, (_, index) => ({
+      year: 2033,
+      month: 11,
+      day: index + 1,
+      leap: true,
+    })),
   );
 });
 

@@ -34,7 +34,9 @@ function Star({ names }: { names: StarNames }) {
         </Column>
       }
     >
-      <Text preset="small">{shown.map((name) => term('stars', name).name).join('／')}</Text>
+      <Text preset="small" dotted>
+        {shown.map((name) => term('stars', name).name).join('／')}
+      </Text>
     </Explained>
   );
 }

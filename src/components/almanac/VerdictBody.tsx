@@ -1,10 +1,14 @@
-import { Across, Column, Hairline, Notice, Section, Text } from '@/components/ui';
+import { Across, Column, glossary, Hairline, Notice, Section, Text } from '@/components/ui';
 import { type ActivityId, ruleFor } from '@/core/almanac/activities';
 import { almanacOn } from '@/core/almanac/day';
 import { verdictOn } from '@/core/almanac/verdicts';
 import { useWords } from '@/i18n';
+import { useConcerned } from '@/stores/planning';
 
 import { Entry, StarEntries } from './Entry';
+import { Names } from './Names';
+import { clashWithPeople, goodHourNames } from './opinionWords';
+import { SecondOpinion } from './SecondOpinion';
 import { VerdictSeal } from './VerdictSeal';
 import { dateWithWeekday, reasonFor, shortfalls, VERDICT_TONES } from './wording';
 
@@ -44,10 +48,17 @@ export function VerdictBody({ activityId, day }: VerdictProps) {
   const { lunar, pillars, clashBranch } = almanacOn(day);
   const step = term('steps', found.step);
   const animal = term('branches', clashBranch).name;
+  const people = useConcerned();
+  const clashed = clashWithPeople(words, found, people);
 
   return (
     <Column gap={16}>
       <MedicalNotice activityId={activityId} />
+      {!!clashed && activityId !== 'medical' && (
+        <Text typed role="alert" tone="cinnabar">
+          {clashed + t('almanac.people.setAside')}
+        </Text>
+      )}
       <Across align="center" gap={16}>
         <VerdictSeal verdict={verdict} />
         <Column fill accessible>
@@ -61,6 +72,12 @@ export function VerdictBody({ activityId, day }: VerdictProps) {
         </Column>
       </Across>
       <Text>{reasonFor(words, found)}</Text>
+      <SecondOpinion activityId={activityId} found={found} />
+      {verdict !== 'avoid' && (
+        <Section title={t('today.goodHours')} terms={glossary('goodHours')}>
+          <Names names={goodHourNames(day, people)} />
+        </Section>
+      )}
 
       {verdict === 'neutral' && (
         <Section title={t('almanac.lacks.title')}>

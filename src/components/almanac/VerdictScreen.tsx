@@ -1,14 +1,17 @@
 import { router } from 'expo-router';
 
+import { AddToCalendar } from '@/components/finder/AddToCalendar';
 import { Button, Column, Page, Text } from '@/components/ui';
 import { isoDate } from '@/core/calendar/dates';
 import { useWords } from '@/i18n';
+import { useConcerned } from '@/stores/planning';
 
 import { VerdictBody, type VerdictProps } from './VerdictBody';
 
 export function VerdictScreen({ activityId, day }: VerdictProps) {
   const { t, term, english } = useWords();
   const { name, zh, meaning } = term('activities', activityId);
+  const people = useConcerned();
   return (
     <Page back title={t('almanac.title')}>
       <Column gap={4}>
@@ -27,6 +30,7 @@ export function VerdictScreen({ activityId, day }: VerdictProps) {
         )}
       </Column>
       <VerdictBody activityId={activityId} day={day} />
+      <AddToCalendar occasion={{ activityId, people }} day={day} />
       <Button
         kind="outline"
         label={t('almanac.wholeDay')}

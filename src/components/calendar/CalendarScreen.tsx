@@ -1,99 +1,123 @@
+import { router } from 'expo-router';
 import { useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import {
   Across,
+  Choice,
   Column,
   Hairline,
   HeadAction,
+  Icon,
   IconButton,
   Later,
   Page,
+  Row,
   Spoken,
   Text,
-  TextAction,
+  Touch,
 } from '@/components/ui';
-import {
-  daysOfPage,
-  FIRST_PAGE,
-  LAST_PAGE,
-  pageOf,
-  pageOfDay,
-  partsOfPage,
-} from '@/core/calendar/months';
+import { FIRST_DAY, isoDate, LAST_DAY, partsOf } from '@/core/calendar/dates';
+import { lunarDateOf } from '@/core/calendar/lunar';
+import { daysOfPage, PAGERS, type Paging, PAGINGS } from '@/core/calendar/months';
 import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
 
 import { MonthEvents } from './MonthEvents';
 import { MonthGrid } from './MonthGrid';
-import { YearJump } from './YearJump';
+import { MonthJump } from './MonthJump';
+import { lunarMonthTitle } from './monthWords';
 import { YearTerms } from './YearTerms';
 
-function Month({ page, today }: { page: number; today: number }) {
-  const days = daysOfPage(page);
-  return (
-    <>
-      <MonthGrid days={days} today={today} />
-      <Hairline />
-      <MonthEvents days={days} />
-    </>
-  );
-}
+const withinCalendar = (day: number) => Math.min(Math.max(day, FIRST_DAY), LAST_DAY);
+const turnTo = (day: number) => router.setParams({ date: isoDate(withinCalendar(day)) });
 
-/** Opens at the month of `day`, or else today's. */
-export function CalendarScreen({ day }: { day?: number }) {
+/** The month that holds `chosenDay`, or else today. Both it and `paging` live in the address. */
+export function CalendarScreen({ chosenDay, paging }: { chosenDay?: number; paging: Paging }) {
   const words = useWords();
   const { t } = words;
   const { day: today, tz } = useClock();
-  const [wanted, setWanted] = useState(pageOfDay(day ?? today));
   const [jumping, setJumping] = useState(false);
-  const page = Math.min(Math.max(wanted, FIRST_PAGE), LAST_PAGE);
-  const { year, month } = partsOfPage(page);
+  const { pageOf, firstDayOf } = PAGERS[paging];
+  const day = withinCalendar(chosenDay ?? today);
+  const page = pageOf(day);
+  const days = daysOfPage(paging, page);
+  const { year, month } = partsOf(day);
+  const title =
+    paging === 'lunar'
+      ? lunarMonthTitle(words, lunarDateOf(day))
+      : t('calendar.monthOfYear', { month: words.month(month), year });
 
-  const title = t('calendar.monthOfYear', { month: words.month(month), year });
-  const toToday = page !== pageOfDay(today) && (
-    <HeadAction label={t('calendar.thisMonth')} onPress={() => setWanted(pageOfDay(today))} />
+  const arrow = (icon: 'previous' | 'next', by: number, limit: number) => (
+    <IconButton
+      repeatable
+      icon={icon}
+      label={t(`calendar.${icon}`)}
+      disabled={page === pageOf(limit)}
+      onPress={() => turnTo(firstDayOf(page + by))}
+    />
+  );
+  const toToday = page !== pageOf(today) && (
+    <HeadAction label={t('calendar.thisMonth')} onPress={() => turnTo(today)} />
   );
   return (
-    <Page back title={t('calendar.title')} right={toToday} gap={8}>
+    <Page back title={t('calendar.title')} right={toToday} gap={4}>
       <Column>
-        <Across align="center">
-          <IconButton
-            repeatable
-            icon="previous"
-            label={t('calendar.previous')}
-            disabled={page === FIRST_PAGE}
-            onPress={() => setWanted(page - 1)}
-          />
-          <Column fill aria-live="polite">
-            <Text preset="heading" heading={2} align="center">
+        <Across align="center" style={styles.head}>
+          {arrow('previous', -1, FIRST_DAY)}
+          <Touch
+            accessibilityHint={t('calendar.jump')}
+            aria-expanded={jumping}
+            style={styles.title}
+            onPress={() => setJumping(!jumping)}
+          >
+            <Text
+              preset={paging === 'lunar' ? 'subhead' : 'heading'}
+              align="center"
+              aria-live="polite"
+              style={styles.month}
+            >
               {title}
             </Text>
-            <Spoken text={title} />
-          </Column>
-          <IconButton
-            repeatable
-            icon="next"
-            label={t('calendar.next')}
-            disabled={page === LAST_PAGE}
-            onPress={() => setWanted(page + 1)}
-          />
+            <Icon name="down" tone="cinnabar" size={16} />
+          </Touch>
+          {arrow('next', 1, LAST_DAY)}
         </Across>
-        {jumping ? (
-          <YearJump
-            onCancel={() => setJumping(false)}
+        <Spoken text={title} />
+        <Choice
+          label={t('calendar.paging')}
+          options={PAGINGS.map((value) => ({ value, label: t(`calendar.pagings.${value}`) }))}
+          value={paging}
+          onChange={(by) => router.setParams({ by })}
+        />
+        {jumping && (
+          <MonthJump
+            key={`${paging} ${page}`}
+            paging={paging}
+            day={day}
             onJump={(chosen) => {
-              setWanted(pageOf(chosen, month));
+              turnTo(firstDayOf(chosen));
               setJumping(false);
             }}
           />
-        ) : (
-          <TextAction label={t('calendar.jump')} onPress={() => setJumping(true)} />
         )}
       </Column>
-      <Month page={page} today={today} />
+      <MonthGrid days={days} paging={paging} today={today} />
+      <Column>
+        <Hairline />
+        <MonthEvents days={days} />
+        <Hairline />
+        <Row title={t('calendar.lunar.find')} onPress={() => router.push('/lunar')} />
+      </Column>
       <Later>
         <YearTerms year={year} tz={tz} />
       </Later>
     </Page>
   );
 }
+
+const styles = StyleSheet.create({
+  head: { marginHorizontal: -12 },
+  title: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: 4 },
+  month: { flexShrink: 1 },
+});

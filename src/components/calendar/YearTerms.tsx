@@ -1,66 +1,35 @@
-import { memo } from 'react';
-import { StyleSheet } from 'react-native';
-
-import {
-  Across,
-  Column,
-  Explained,
-  glossary,
-  Rows,
-  Section,
-  termTitle,
-  Text,
-} from '@/components/ui';
-import { partsOf } from '@/core/calendar/dates';
+import { glossary, Rows, Section, termTitle, Text } from '@/components/ui';
+import { useZoneName } from '@/components/zone/useZoneName';
 import { termsOfYear } from '@/core/calendar/solarTerms';
 import { wallClockIn } from '@/core/calendar/zones';
 import { useWords } from '@/i18n';
-import { useLayout } from '@/theme';
 
-export const YearTerms = memo(function YearTerms({ year, tz }: { year: number; tz: string }) {
+import { DayLink } from './DayLink';
+import { shortDate } from './monthWords';
+
+export function YearTerms({ year, tz }: { year: number; tz: string }) {
   const words = useWords();
   const { t } = words;
-  const { cramped } = useLayout();
-  const shortDate = (day: number) => {
-    const { month, dayOfMonth } = partsOf(day);
-    return t('calendar.shortDate', { day: dayOfMonth, month: words.month(month) });
-  };
-  const align = cramped ? 'left' : 'right';
+  const zone = useZoneName(tz);
   const terms = termsOfYear(year).map((term) => ({ ...term, local: wallClockIn(term.at, tz) }));
   const anyDiffers = terms.some(({ day, local }) => local.day !== day);
 
   return (
     <Section title={t('calendar.termsOf', { year })} terms={glossary('solarTerm')} gap={4}>
       <Text preset="small" italic tone="softInk">
-        {t(anyDiffers ? 'calendar.localAndChina' : 'calendar.localTimes', { zone: tz })}
+        {t(anyDiffers ? 'calendar.localAndChina' : 'calendar.localTimes', { zone })}
       </Text>
       <Rows>
         {terms.map(({ name, day, local }) => (
-          <Explained key={name} terms={[['solarTerms', name]]} style={styles.row}>
-            <Across stacked={cramped} justify="space-between" style={styles.line}>
-              <Text preset="small" style={styles.name}>
-                {termTitle(words, ['solarTerms', name])}
-              </Text>
-              <Column>
-                <Text preset="small" tone="softInk" align={align}>
-                  {`${shortDate(local.day)} · ${words.time(local.minutes)}`}
-                </Text>
-                {local.day !== day && (
-                  <Text preset="caption" italic tone="jade" align={align}>
-                    {t('calendar.inChina', { date: shortDate(day) })}
-                  </Text>
-                )}
-              </Column>
-            </Across>
-          </Explained>
+          <DayLink
+            key={name}
+            day={day}
+            name={termTitle(words, ['solarTerms', name])}
+            when={`${shortDate(words, local.day)} · ${words.time(local.minutes)}`}
+            note={local.day === day ? '' : t('calendar.inChina', { date: shortDate(words, day) })}
+          />
         ))}
       </Rows>
     </Section>
   );
-});
-
-const styles = StyleSheet.create({
-  row: { paddingVertical: 8 },
-  line: { columnGap: 12 },
-  name: { flexShrink: 1 },
-});
+}

@@ -1,97 +1,98 @@
 import { FlashList } from '@shopify/flash-list';
 import { router } from 'expo-router';
-import { useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import {
   attempt,
   Column,
   faultMessage,
+  glossary,
   Hairline,
+  HeadAction,
   Notice,
   Page,
   Section,
   Spoken,
 } from '@/components/ui';
-import { findDates } from '@/core/almanac/verdicts';
-import { parseDate } from '@/core/calendar/dates';
+import { type Plan, planDates, type PlannedDates } from '@/core/almanac/plan';
 import { InputError } from '@/core/errors';
-import { useWords, type Words } from '@/i18n';
+import { useWords } from '@/i18n';
+import { animalsOf, useConcerned, useShortlist } from '@/stores/planning';
 
 import { DateRow } from './DateRow';
 import { NoDates } from './NoDates';
-import { addressOf, type Search } from './search';
+import { addressOf } from './search';
 import { SearchForm } from './SearchForm';
 
-const isUsable = (date: string) => !(attempt(() => parseDate(date)) instanceof InputError);
+const LISTS = ['offered', 'setAside', 'avoided'] as const;
 
-/** A browser's date field gives nothing for a date that is half typed, or for 30 February. */
-const problemWith = (words: Words, error: InputError) =>
-  error.value === ''
-    ? words.t(`almanac.finder.incomplete.${error.argument === 'from' ? 'from' : 'to'}`)
-    : faultMessage(words, error);
+const entriesOf = (planned: PlannedDates) =>
+  LISTS.flatMap((list) =>
+    planned[list].map(({ day }, place) => ({ day, list, place, count: planned[list].length })),
+  );
+
+function ListHead({ list, count }: { list: keyof PlannedDates; count: number }) {
+  const title = useWords().t(`almanac.finder.lists.${list}`, { count });
+  return (
+    <Column style={styles.listHead}>
+      <Section title={title} terms={list === 'setAside' ? glossary('setAside') : undefined} />
+      {list === 'offered' && <Spoken text={title} />}
+    </Column>
+  );
+}
 
 // Results are replaced whole, so there is no row whose place should be held.
 const NO_ANCHOR = { disabled: true };
 
-function Finder({ addressed }: { addressed: Search }) {
+export function FinderScreen({ plan }: { plan: Plan }) {
   const words = useWords();
-  // A search with an unusable date waits here: in the address it would be a malformed link.
-  const [draft, setDraft] = useState<Search | null>(null);
-  const search = draft ?? addressed;
-  const { activityId, from, to, minVerdict } = search;
-  const found = useMemo(
-    () => attempt(() => findDates({ activityId, from, to, minVerdict })),
-    [activityId, from, to, minVerdict],
-  );
+  const { t } = words;
+  const { activityId } = plan;
+  const people = useConcerned();
+  const starred = useShortlist(activityId).length;
+  const animals = animalsOf(people);
+  const planned = attempt(() => planDates(plan, animals));
+  const occasion = { activityId, people };
+  const change = (changes: Partial<Plan>) => router.setParams(addressOf({ ...plan, ...changes }));
 
-  function change(changes: Partial<Search>) {
-    const next = { ...search, ...changes };
-    const usable = isUsable(next.from) && isUsable(next.to);
-    setDraft(usable ? null : next);
-    if (usable) router.setParams(addressOf(next));
-  }
-
-  const first = parseDate(isUsable(search.from) ? search.from : addressed.from);
-  const tally =
-    found instanceof InputError ? '' : words.t('almanac.finder.found', { count: found.length });
   const head = (
     <Column gap={4}>
-      <SearchForm search={search} first={first} onChange={change} />
-      {found instanceof InputError ? (
-        <Notice problem text={problemWith(words, found)} />
-      ) : found.length === 0 ? (
-        <NoDates search={search} onChange={change} />
+      <SearchForm plan={plan} people={people} onChange={change} />
+      {planned instanceof InputError ? (
+        <Notice problem text={faultMessage(words, planned)} />
       ) : (
-        <Column aria-live="polite">
-          <Section title={tally} />
-          <Spoken text={tally} />
-        </Column>
+        planned.offered.length === 0 && <NoDates plan={plan} animals={animals} onChange={change} />
       )}
     </Column>
   );
-
-  return (
-    <FlashList
-      data={found instanceof InputError ? [] : found}
-      keyExtractor={({ date }) => date}
-      renderItem={({ item }) => <DateRow activityId={activityId} found={item} />}
-      ListHeaderComponent={head}
-      ItemSeparatorComponent={Hairline}
-      maintainVisibleContentPosition={NO_ANCHOR}
-      showsVerticalScrollIndicator={false}
-      contentContainerStyle={styles.list}
+  const toShortlist = (
+    <HeadAction
+      label={t('almanac.shortlist.open') + (starred > 0 ? `\u00a0${starred}` : '')}
+      onPress={() => router.push(`/shortlist?activity=${activityId}`)}
     />
   );
-}
 
-export function FinderScreen({ addressed }: { addressed: Search }) {
-  const { t } = useWords();
   return (
-    <Page back scroll={false} title={t('almanac.finder.title')}>
-      <Finder addressed={addressed} />
+    <Page back scroll={false} title={t('almanac.finder.title')} right={toShortlist}>
+      <FlashList
+        data={planned instanceof InputError ? [] : entriesOf(planned)}
+        keyExtractor={({ day }) => String(day)}
+        renderItem={({ item: { day, list, place, count } }) => (
+          <>
+            {place === 0 ? <ListHead list={list} count={count} /> : <Hairline />}
+            <DateRow occasion={occasion} day={day} mixed={plan.minVerdict !== 'suitable'} />
+          </>
+        )}
+        ListHeaderComponent={head}
+        maintainVisibleContentPosition={NO_ANCHOR}
+        showsVerticalScrollIndicator={false}
+        contentContainerStyle={styles.list}
+      />
     </Page>
   );
 }
 
-const styles = StyleSheet.create({ list: { paddingBottom: 40 } });
+const styles = StyleSheet.create({
+  list: { paddingBottom: 40 },
+  listHead: { marginBottom: -4 },
+});

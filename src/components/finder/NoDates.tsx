@@ -1,26 +1,27 @@
-import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { dateWithWeekday } from '@/components/almanac/wording';
 import { Button, Column, Spoken, Text } from '@/components/ui';
-import { lengthReaching, RANGE_LENGTHS } from '@/core/almanac/ranges';
-import { nextSuitableDay } from '@/core/almanac/verdicts';
-import { parseDate } from '@/core/calendar/dates';
+import { nearestOffered, type Plan } from '@/core/almanac/plan';
+import { reaching } from '@/core/almanac/ranges';
+import type { Branch } from '@/core/sexagenary';
+import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
 
-import { rangeOf, type Search } from './search';
+import { datesOf, rangeOf } from './search';
 
 interface NoDatesProps {
-  search: Search;
-  onChange: (change: Partial<Search>) => void;
+  plan: Plan;
+  animals: Branch[];
+  onChange: (change: Partial<Plan>) => void;
 }
 
-export function NoDates({ search: { activityId, from, to }, onChange }: NoDatesProps) {
+export function NoDates({ plan, animals, onChange }: NoDatesProps) {
   const words = useWords();
   const { t } = words;
-  const next = useMemo(() => nextSuitableDay(activityId, parseDate(to)), [activityId, to]);
-  const first = parseDate(from);
-  const days = next === null ? undefined : lengthReaching(first, next);
+  const { day: today } = useClock();
+  const range = rangeOf(plan);
+  const nearest = nearestOffered(plan, animals, { ...range, today });
   return (
     <Column gap={16} style={styles.block}>
       <Column role="status" gap={4}>
@@ -29,19 +30,19 @@ export function NoDates({ search: { activityId, from, to }, onChange }: NoDatesP
           {t('almanac.finder.nothing')}
         </Text>
         <Text tone="softInk" align="center">
-          {next === null
-            ? t('almanac.finder.noNext')
-            : t('almanac.finder.next', { date: dateWithWeekday(words, next) })}
+          {nearest === null
+            ? t('almanac.finder.noNearest')
+            : t('almanac.finder.nearest', { date: dateWithWeekday(words, nearest) })}
         </Text>
       </Column>
-      {next !== null && (
+      {nearest !== null && (
         <Button
-          label={days ? t('almanac.finder.widen', { days }) : t('almanac.finder.moveOn')}
-          onPress={() => onChange(days ? rangeOf(first, days) : rangeOf(next, RANGE_LENGTHS[0]))}
+          label={t('almanac.finder.reach')}
+          onPress={() => onChange(datesOf(reaching(range, nearest)))}
         />
       )}
     </Column>
   );
 }
 
-const styles = StyleSheet.create({ block: { paddingTop: 24 } });
+const styles = StyleSheet.create({ block: { paddingTop: 24, paddingBottom: 12 } });

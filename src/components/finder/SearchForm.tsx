@@ -1,27 +1,59 @@
-import { useState } from 'react';
+import { router } from 'expo-router';
+import { type ReactNode, useState } from 'react';
 
+import { peopleNames } from '@/components/almanac/opinionWords';
 import { MedicalNotice } from '@/components/almanac/VerdictBody';
-import { Choice, Column, OptionSheet, Row, Rows } from '@/components/ui';
-import { DateField } from '@/components/ui/DateField';
+import { Choice, Column, Hairline, Icon, OptionSheet, Row, Rows } from '@/components/ui';
 import { ACTIVITY_IDS } from '@/core/almanac/activities';
-import { RANGE_LENGTHS } from '@/core/almanac/ranges';
+import { ORDERS, type Plan } from '@/core/almanac/plan';
+import type { Range } from '@/core/almanac/ranges';
 import { VERDICTS } from '@/core/almanac/verdicts';
-import { useWords } from '@/i18n';
+import { partsOf } from '@/core/calendar/dates';
+import { useWords, type Words } from '@/i18n';
+import type { Person } from '@/stores/planning';
 
-import { rangeOf, type Search } from './search';
+import { RangeFields } from './RangeFields';
+import { datesOf, rangeOf } from './search';
+import { WeekdayChoice, weekdaysText } from './WeekdayChoice';
 
-interface SearchFormProps {
-  search: Search;
-  /** The last usable first day, from which the usual lengths are counted. */
-  first: number;
-  onChange: (change: Partial<Search>) => void;
+function rangeText({ t }: Words, { first, last }: Range): string {
+  const months = t('calendar.shortMonths').split(' ');
+  const shortDate = (day: number) => {
+    const { month, dayOfMonth } = partsOf(day);
+    return t('calendar.shortDate', { day: dayOfMonth, month: months[month - 1] ?? '' });
+  };
+  const [year, lastYear] = [partsOf(first).year, partsOf(last).year];
+  const values = { from: shortDate(first), to: shortDate(last), year, lastYear };
+  return t(`almanac.finder.${year === lastYear ? 'rangeInYear' : 'rangeOverYears'}`, values);
 }
 
-export function SearchForm({ search, first, onChange }: SearchFormProps) {
-  const { t, term } = useWords();
-  const [choosing, setChoosing] = useState(false);
-  const { activityId, from, to, minVerdict } = search;
-  const chosenLength = RANGE_LENGTHS.find((length) => rangeOf(first, length).to === to);
+interface SearchFormProps {
+  plan: Plan;
+  people: Person[];
+  onChange: (change: Partial<Plan>) => void;
+}
+
+type Part = 'activity' | 'range' | 'week' | 'show';
+
+export function SearchForm({ plan, people, onChange }: SearchFormProps) {
+  const words = useWords();
+  const { t, term } = words;
+  const [open, setOpen] = useState<Part | null>(null);
+  const { activityId, minVerdict, weekdays, order } = plan;
+  const range = rangeOf(plan);
+
+  // In the page and not in a sheet, so that the dates are seen to change.
+  const unfolding = (part: Part, title: string, value: string, fields: ReactNode) => (
+    <Column>
+      <Row
+        title={title}
+        value={value}
+        trailing={<Icon name={open === part ? 'down' : 'next'} size={16} />}
+        onPress={() => setOpen(open === part ? null : part)}
+      />
+      {open === part && fields}
+    </Column>
+  );
 
   return (
     <Column>
@@ -29,38 +61,55 @@ export function SearchForm({ search, first, onChange }: SearchFormProps) {
         <Row
           title={t('almanac.finder.activity')}
           value={term('activities', activityId).name}
-          onPress={() => setChoosing(true)}
+          onPress={() => setOpen('activity')}
         />
-        <DateField
-          mode="date"
-          label={t('almanac.finder.from')}
-          value={from}
-          onChange={(date) => onChange({ from: date })}
+        {unfolding(
+          'range',
+          t('almanac.finder.range'),
+          rangeText(words, range),
+          <RangeFields range={range} onChange={(moved) => onChange(datesOf(moved))} />,
+        )}
+        <Row
+          title={t('almanac.people.title')}
+          typed={people.length > 0}
+          value={peopleNames(words, people) || t('almanac.people.nobody')}
+          onPress={() => router.push('/people')}
         />
-        <DateField
-          mode="date"
-          label={t('almanac.finder.to')}
-          value={to}
-          onChange={(date) => onChange({ to: date })}
-        />
+        {unfolding(
+          'week',
+          t('almanac.finder.week.title'),
+          weekdaysText(words, weekdays),
+          <WeekdayChoice weekdays={weekdays} onChange={(days) => onChange({ weekdays: days })} />,
+        )}
+        {unfolding(
+          'show',
+          t('almanac.finder.show'),
+          `${t(`almanac.finder.least.${minVerdict}`)} · ${t(`almanac.finder.orders.${order}`)}`,
+          <>
+            <Choice
+              label={t('almanac.finder.leastTitle')}
+              options={VERDICTS.map((value) => ({
+                value,
+                label: t(`almanac.finder.least.${value}`),
+              }))}
+              value={minVerdict}
+              onChange={(verdict) => onChange({ minVerdict: verdict })}
+            />
+            <Choice
+              label={t('almanac.finder.order')}
+              options={ORDERS.map((value) => ({
+                value,
+                label: t(`almanac.finder.orders.${value}`),
+              }))}
+              value={order}
+              onChange={(chosen) => onChange({ order: chosen })}
+            />
+          </>,
+        )}
       </Rows>
-      <Choice
-        label={t('almanac.finder.length')}
-        options={RANGE_LENGTHS.map((days) => ({
-          value: days,
-          label: t('almanac.finder.days', { days }),
-        }))}
-        value={chosenLength}
-        onChange={(length) => length && onChange(rangeOf(first, length))}
-      />
-      <Choice
-        label={t('almanac.finder.show')}
-        options={VERDICTS.map((value) => ({ value, label: t(`almanac.finder.least.${value}`) }))}
-        value={minVerdict}
-        onChange={(verdict) => onChange({ minVerdict: verdict })}
-      />
+      <Hairline />
       <MedicalNotice activityId={activityId} />
-      {choosing && (
+      {open === 'activity' && (
         <OptionSheet
           title={t('almanac.finder.activity')}
           options={ACTIVITY_IDS.map((value) => {
@@ -69,7 +118,7 @@ export function SearchForm({ search, first, onChange }: SearchFormProps) {
           })}
           value={activityId}
           onChoose={(activity) => onChange({ activityId: activity })}
-          onClose={() => setChoosing(false)}
+          onClose={() => setOpen(null)}
         />
       )}
     </Column>

@@ -1,35 +1,53 @@
-import { type ActivityId, parseActivity } from '@/core/almanac/activities';
-import { RANGE_LENGTHS, rangeEnd } from '@/core/almanac/ranges';
-import { type DateSearch, VERDICTS } from '@/core/almanac/verdicts';
+import { parseActivity } from '@/core/almanac/activities';
+import { ORDERS, type Plan } from '@/core/almanac/plan';
+import { type Range, RANGE_LENGTHS, rangeFrom } from '@/core/almanac/ranges';
+import { VERDICTS } from '@/core/almanac/verdicts';
 import { isoDate, parseDate } from '@/core/calendar/dates';
 import { oneOf } from '@/core/errors';
 
-export interface Search extends DateSearch {
-  activityId: ActivityId;
-}
+/** The search lives in the address, so that going back or reloading keeps it. People never do. */
+export type SearchAddress = Partial<
+  Record<'activity' | 'from' | 'to' | 'least' | 'days' | 'order', string>
+>;
 
-/** The search lives in the address, so that going back or reloading keeps it. */
-export type SearchAddress = Partial<Record<'activity' | 'from' | 'to' | 'least', string>>;
+export const DEFAULT_ACTIVITY = 'move_house';
 
-export function readSearch(address: SearchAddress, today: number): Search {
-  const { activity = 'move_house', from = isoDate(today), to, least = 'suitable' } = address;
-  const first = parseDate(from, 'from');
+const WEEKDAYS = ['sun', 'mon', 'tue', 'wed', 'thu', 'fri', 'sat'];
+
+export const datesOf = ({ first, last }: Range) => ({ from: isoDate(first), to: isoDate(last) });
+
+export const rangeOf = ({ from, to }: Plan): Range => ({
+  first: parseDate(from),
+  last: parseDate(to),
+});
+
+export function readSearch(address: SearchAddress, today: number): Plan {
+  const {
+    activity = DEFAULT_ACTIVITY,
+    from,
+    to,
+    least = 'suitable',
+    days,
+    order = 'best',
+  } = address;
+  const first = from === undefined ? today : parseDate(from, 'from');
+  const named = days ? String(days).toLowerCase().split(',') : [];
   return {
     activityId: parseActivity(activity),
-    from,
-    to: isoDate(to === undefined ? rangeEnd(first, RANGE_LENGTHS[0]) : parseDate(to, 'to')),
+    ...datesOf(
+      to === undefined ? rangeFrom(first, RANGE_LENGTHS[0]) : { first, last: parseDate(to, 'to') },
+    ),
     minVerdict: oneOf(VERDICTS, least, 'least'),
+    weekdays: named.map((name) => WEEKDAYS.indexOf(oneOf(WEEKDAYS, name, 'days'))),
+    order: oneOf(ORDERS, order, 'order'),
   };
 }
 
-export const addressOf = ({ activityId, from, to, minVerdict }: Search): SearchAddress => ({
-  activity: activityId,
-  from,
-  to,
-  least: minVerdict,
-});
-
-export const rangeOf = (first: number, length: number) => ({
-  from: isoDate(first),
-  to: isoDate(rangeEnd(first, length)),
+export const addressOf = (plan: Plan): SearchAddress => ({
+  activity: plan.activityId,
+  from: plan.from,
+  to: plan.to,
+  least: plan.minVerdict,
+  days: WEEKDAYS.filter((_, weekday) => plan.weekdays.includes(weekday)).join() || undefined,
+  order: plan.order,
 });

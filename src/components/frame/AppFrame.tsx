@@ -1,6 +1,7 @@
 // Imported for their effect: a store must exist before `restoreStores` can read it.
 import '@/stores/cast';
 import '@/stores/hiddenPosts';
+import '@/stores/planning';
 import '@/stores/profile';
 import '@/stores/settings';
 

@@ -1,117 +1,145 @@
-import { memo, useState } from 'react';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { cautionTerm, folkCautions } from '@/components/almanac/opinionWords';
 import { VerdictSheet } from '@/components/almanac/VerdictSheet';
-import { Across, Column, Hairline, Text, TextAction, Touch } from '@/components/ui';
+import { VERDICT_TONES } from '@/components/almanac/wording';
+import { Across, Column, Explained, Text, Touch } from '@/components/ui';
 import { ACTIVITY_IDS, type ActivityId } from '@/core/almanac/activities';
+import { type Caution, isGrave } from '@/core/almanac/cautions';
+import { omensOf } from '@/core/almanac/day';
 import { type Verdict, verdictOn } from '@/core/almanac/verdicts';
 import { useWords } from '@/i18n';
-import { type Tone, useLayout } from '@/theme';
+import { useLayout, useTheme } from '@/theme';
 
-const SHOWN_AT_FIRST = 4;
-const HEADS: Record<Verdict, { sign: string; tone: Tone }> = {
-  suitable: { sign: '宜', tone: 'jade' },
-  avoid: { sign: '忌', tone: 'cinnabar' },
-  neutral: { sign: '平', tone: 'softInk' },
-};
+const SHOWN_AT_FIRST = 3;
+const SIGNS: Record<Verdict, string> = { suitable: '宜', avoid: '忌', neutral: '平' };
+
+interface Listed {
+  id: ActivityId;
+  verdict: Verdict;
+  /** The grave cautions against something that we do not avoid. */
+  doubts: Caution[];
+}
 
 /** No one should put off care because of an almanac, so treatment is never listed to avoid. */
-export function activitiesFor(day: number, verdict: Verdict): ActivityId[] {
-  return ACTIVITY_IDS.filter(
-    (id) => verdictOn(id, day).verdict === verdict && !(id === 'medical' && verdict === 'avoid'),
-  );
-}
+const activitiesOn = (day: number): Listed[] =>
+  ACTIVITY_IDS.map((id) => {
+    const { verdict, cautions } = verdictOn(id, day);
+    return { id, verdict, doubts: verdict === 'avoid' ? [] : cautions.filter(isGrave) };
+  }).filter(({ id, verdict }) => id !== 'medical' || verdict !== 'avoid');
 
 interface ListProps {
   verdict: Verdict;
-  activities: ActivityId[];
-  /** Two to a row, across the whole page. */
-  paired?: boolean;
+  activities: Listed[];
   onOpen: (id: ActivityId) => void;
 }
 
-function ActivityList({ verdict, activities, paired, onOpen }: ListProps) {
+function ActivityList({ verdict, activities, onOpen }: ListProps) {
   const { t, term, english } = useWords();
-  const { sign, tone } = HEADS[verdict];
+  const { cramped } = useLayout();
+  const ruled = { borderColor: useTheme().colors.hairline };
+  // Neutral ones run across the whole page, two to a row.
+  const paired = verdict === 'neutral' && !cramped;
   return (
-    <Column>
-      <Across accessible role="heading" aria-level={2} align="center" gap={8} style={styles.head}>
-        <Text preset="subhead" tone={tone}>
-          {sign}
-        </Text>
+    <Column style={[paired && styles.pairs, !cramped && !paired && styles.half]}>
+      <Text preset="subhead" heading={2} tone={VERDICT_TONES[verdict]} style={[styles.head, ruled]}>
+        {SIGNS[verdict]}
         {english && (
-          <Text preset="label" tone={tone}>
-            {t(`today.verdicts.${verdict}`)}
-          </Text>
+          <Text preset="label" tone="softInk">{` ${t(`today.verdicts.${verdict}`)}`}</Text>
         )}
-      </Across>
-      <Across wrap justify="space-between">
-        {activities.map((id) => (
-          <Column key={id} style={paired ? styles.half : styles.whole}>
-            <Hairline />
-            <Touch
-              aria-label={`${term('activities', id).name}, ${t(`common.verdicts.${verdict}`)}`}
-              onPress={() => onOpen(id)}
-              style={styles.activity}
-            >
-              <Text>{term('activities', id).name}</Text>
-            </Touch>
-          </Column>
-        ))}
-      </Across>
+      </Text>
+      {activities.map(({ id, doubts }) => {
+        const { name } = term('activities', id);
+        const doubted = doubts.length > 0;
+        const spoken = [name, t(`common.verdicts.${verdict}`), doubted && t('today.disputed')];
+        return (
+          <Touch
+            key={id}
+            aria-label={spoken.filter(Boolean).join(', ')}
+            onPress={() => onOpen(id)}
+            style={[styles.activity, ruled, paired && styles.half]}
+          >
+            <Text>
+              {name}
+              {doubted && <Text tone="cinnabar">{'\u00a0†'}</Text>}
+            </Text>
+          </Touch>
+        );
+      })}
       {activities.length === 0 && (
-        <Column gap={8}>
-          <Hairline />
-          <Text italic tone="softInk">
-            {t('today.nothing')}
-          </Text>
-        </Column>
+        <Text italic tone="softInk" style={styles.nothing}>
+          {t('today.nothing')}
+        </Text>
       )}
     </Column>
   );
 }
 
-export const Activities = memo(function Activities({ day }: { day: number }) {
+/** The key to the daggers, and what folk custom holds against the day. */
+function CautionNote({ doubts, folk }: { doubts: Caution[]; folk: Caution[] }) {
+  const words = useWords();
+  const { t } = words;
+  if (doubts.length + folk.length === 0) return null;
+  return (
+    <Explained terms={[...new Set([...doubts, ...folk])].map(cautionTerm)} style={styles.note}>
+      {doubts.length > 0 && (
+        <Text preset="caption" italic tone="softInk">
+          <Text tone="cinnabar">{'† '}</Text>
+          {t('today.disputed')}
+        </Text>
+      )}
+      {folk.length > 0 && (
+        <Text preset="caption" italic tone="softInk">
+          {t('today.folk', { names: folkCautions(words, folk) })}
+        </Text>
+      )}
+    </Explained>
+  );
+}
+
+export function Activities({ day }: { day: number }) {
   const { t } = useWords();
+  const { colors } = useTheme();
   const { cramped } = useLayout();
   const [showAll, setShowAll] = useState(false);
   const [opened, setOpened] = useState<ActivityId | null>(null);
+  const all = activitiesOn(day);
+  const shown = (verdict: Verdict) =>
+    all.filter((one) => one.verdict === verdict).slice(0, showAll ? undefined : SHOWN_AT_FIRST);
+  const list = (verdict: Verdict) => (
+    <ActivityList verdict={verdict} activities={shown(verdict)} onOpen={setOpened} />
+  );
   return (
-    <Column gap={4}>
-      <Across stacked={cramped} gap={20}>
-        {(['suitable', 'avoid'] as const).map((verdict) => (
-          <Column key={verdict} fill={!cramped}>
-            <ActivityList
-              verdict={verdict}
-              activities={activitiesFor(day, verdict).slice(
-                0,
-                showAll ? undefined : SHOWN_AT_FIRST,
-              )}
-              onOpen={setOpened}
-            />
-          </Column>
-        ))}
+    <Column>
+      <Across stacked={cramped} justify="space-between">
+        {list('suitable')}
+        {list('avoid')}
       </Across>
-      {showAll && (
-        <ActivityList
-          paired={!cramped}
-          verdict="neutral"
-          activities={activitiesFor(day, 'neutral')}
-          onOpen={setOpened}
+      {showAll && list('neutral')}
+      <Across style={[styles.foot, { borderColor: colors.hairline }]}>
+        <CautionNote
+          doubts={(showAll ? all : shown('suitable')).flatMap(({ doubts }) => doubts)}
+          folk={omensOf(day).cautions.filter((caution) => !isGrave(caution))}
         />
-      )}
-      <TextAction
-        label={t(showAll ? 'today.fewerActivities' : 'today.allActivities')}
-        onPress={() => setShowAll(!showAll)}
-      />
+        <Touch aria-expanded={showAll} style={styles.all} onPress={() => setShowAll(!showAll)}>
+          <Text preset="small" tone="cinnabar" align="right">
+            {showAll ? t('today.fewerActivities') : t('today.allActivities')}
+          </Text>
+        </Touch>
+      </Across>
       {opened && <VerdictSheet activityId={opened} day={day} onClose={() => setOpened(null)} />}
     </Column>
   );
-});
+}
 
 const styles = StyleSheet.create({
-  head: { paddingVertical: 4 },
-  activity: { paddingVertical: 4 },
-  half: { width: '47%' },
-  whole: { width: '100%' },
+  half: { width: '48%' },
+  pairs: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', marginTop: 12 },
+  head: { width: '100%', borderBottomWidth: 1, paddingVertical: 2 },
+  activity: { borderBottomWidth: 1, paddingVertical: 4 },
+  nothing: { paddingVertical: 8 },
+  foot: { borderBottomWidth: 1, columnGap: 12 },
+  note: { flexShrink: 1 },
+  all: { marginLeft: 'auto', maxWidth: '45%' },
 });

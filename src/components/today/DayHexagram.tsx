@@ -1,15 +1,16 @@
 import { router } from 'expo-router';
-import { memo, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { HexagramFigure, spokenHexagram } from '@/components/hexagram/HexagramFigure';
 import { InkPicture } from '@/components/ink/InkPicture';
-import { Across, Column, Explained, glossary, Later, Passage, Text, Touch } from '@/components/ui';
+import { Across, Column, glossary, Later, Passage, Section, Text, Touch } from '@/components/ui';
 import type { Passage as PassageText } from '@/content/zhouyi';
 import { stillLinesOf } from '@/core/hexagrams';
 import { FRAME, paintHexagram } from '@/core/ink';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
+
+import { useNarrow } from './useNarrow';
 
 interface DayHexagramProps {
   number: number;
@@ -18,23 +19,19 @@ interface DayHexagramProps {
 
 function DayPicture({ number, day }: { number: number; day: number }) {
   const { t } = useWords();
-  const picture = useMemo(() => paintHexagram(number, day), [number, day]);
-  return <InkPicture picture={picture} label={t('today.picture')} />;
+  return <InkPicture picture={paintHexagram(number, day)} label={t('today.picture')} />;
 }
 
-export const DayHexagram = memo(function DayHexagram({
-  day,
-  number,
-  line,
-}: DayHexagramProps & { day: number }) {
+export function DayHexagram({ day, number, line }: DayHexagramProps & { day: number }) {
   const words = useWords();
   const { t, english } = words;
   const { pageScale, cramped } = useLayout();
+  const narrow = useNarrow();
   const { nameZh, nameEn } = words.hexagram(number);
   const caption = t('today.dayHexagram', { line: words.lineName(line) });
   return (
-    <Column gap={4}>
-      <Column style={styles.frame}>
+    <Across stacked={cramped} align="center" gap={8}>
+      <Column style={[styles.picture, !cramped && styles.beside]}>
         <Later>
           <DayPicture number={number} day={day} />
         </Later>
@@ -42,42 +39,44 @@ export const DayHexagram = memo(function DayHexagram({
       <Touch
         role="link"
         aria-label={`${spokenHexagram(words, number)}. ${caption}`}
+        style={[styles.hexagram, !cramped && styles.rest]}
         onPress={() => router.push(`/hexagram/${number}`)}
       >
-        <Across stacked={cramped} align={cramped ? 'flex-start' : 'center'} gap={16}>
-          <HexagramFigure
-            silent
-            lineValues={stillLinesOf(number)}
-            marked={line}
-            width={52 * pageScale}
-          />
-          <Column fill={!cramped}>
-            <Text preset="subhead">
-              {english
-                ? `${nameZh} ${number} · ${nameEn}`
-                : `${nameZh} · ${t('common.hexagramNumber', { number })}`}
-            </Text>
-            <Text preset="small" italic tone="softInk">
-              {caption}
-            </Text>
-          </Column>
-        </Across>
+        <HexagramFigure
+          silent
+          lineValues={stillLinesOf(number)}
+          marked={line}
+          width={52 * pageScale}
+        />
+        <Text preset="subhead" style={styles.name}>
+          {nameZh}
+        </Text>
+        <Text preset={narrow ? 'caption' : 'small'} align="center">
+          {`${english ? `${number} ${nameEn}` : t('common.hexagramNumber', { number })}\u00a0›`}
+        </Text>
       </Touch>
-    </Column>
+    </Across>
   );
-});
+}
 
-export const DayTexts = memo(function DayTexts({ number, line }: DayHexagramProps) {
-  const { t, hexagram } = useWords();
+export function DayTexts({ number, line }: DayHexagramProps) {
+  const { t, hexagram, lineName } = useWords();
   const { image, lines } = hexagram(number);
   return (
-    <Explained terms={glossary('dayHexagram', 'line', 'image')}>
-      <Column gap={8}>
-        <Passage quiet passage={lines[line - 1] as PassageText} />
-        <Passage quiet passage={{ ...image, label: t('today.imageLabel') }} />
-      </Column>
-    </Explained>
+    <Section
+      title={t('today.dayHexagram', { line: lineName(line) })}
+      terms={glossary('dayHexagram', 'line', 'image')}
+    >
+      <Passage quiet passage={lines[line - 1] as PassageText} />
+      <Passage quiet passage={{ ...image, label: t('today.imageLabel') }} />
+    </Section>
   );
-});
+}
 
-const styles = StyleSheet.create({ frame: { aspectRatio: FRAME.width / FRAME.height } });
+const styles = StyleSheet.create({
+  picture: { width: '100%', aspectRatio: FRAME.width / FRAME.height },
+  beside: { width: '64%' },
+  hexagram: { alignItems: 'center' },
+  rest: { flex: 1 },
+  name: { marginTop: 4 },
+});

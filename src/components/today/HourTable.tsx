@@ -1,36 +1,24 @@
 import { StyleSheet } from 'react-native';
 
 import { Across, Column, glossary, Section, Text } from '@/components/ui';
-import type { DayAlmanac } from '@/core/almanac/day';
-import { doubleHourOf, hourPillar } from '@/core/calendar/pillars';
-import { branchOf, clashOf } from '@/core/sexagenary';
+import { type Branch, clashOf } from '@/core/sexagenary';
 import { useWords } from '@/i18n';
 import { useLayout, useTheme } from '@/theme';
 
+import { hoursOf, type HoursProps } from './hours';
 import { PillarSigns } from './PillarSigns';
 
-const LATE_HOUR = 12;
-
-interface HourTableProps {
-  day: number;
-  almanac: DayAlmanac;
-  /** The time now, if this is today. */
-  minutes: number | null;
-}
-
-export function HourTable({ day, almanac, minutes }: HourTableProps) {
+export function HourTable({ clashBranch, ...props }: HoursProps & { clashBranch: Branch }) {
   const { t, term, time } = useWords();
   const { colors } = useTheme();
   const { cramped } = useLayout();
-  const current = minutes === null ? null : doubleHourOf(minutes);
   return (
-    <Section title={t('today.hours')} terms={glossary('hourPillar', 'clash')}>
+    <Section title={t('today.hours')} terms={glossary('hourPillar', 'goodHours', 'clash')}>
       <Across wrap>
-        {almanac.hourPillars.map((pillar, hour) => {
-          const clashesDay = branchOf(pillar) === almanac.clashBranch;
-          const span = `${time(Math.max(0, hour * 120 - 60))}–${time(hour * 120 + 60)}`;
-          const animal = term('branches', clashOf(branchOf(pillar))).name;
-          const now = hour === current;
+        {hoursOf(props).map(({ branch, pillar, span, late, now, goodStar }) => {
+          const clashesDay = branch === clashBranch && !late;
+          const animal = term('branches', clashOf(branch)).name;
+          const times = span.map(time).join('–');
           return (
             <Column
               key={pillar}
@@ -38,12 +26,12 @@ export function HourTable({ day, almanac, minutes }: HourTableProps) {
               align="center"
               style={[
                 styles.hour,
-                { width: cramped ? '50%' : '33.33%' },
+                { width: late ? '100%' : cramped ? '50%' : '33.33%' },
                 now && { backgroundColor: colors.wash },
               ]}
             >
               <Text preset="caption" tone="softInk" align="center" maxScale={1.7}>
-                {now ? `${t('today.now')} · ${span}` : span}
+                {now ? `${t('today.now')} · ${times}` : times}
               </Text>
               <PillarSigns pillar={pillar} preset="subhead" />
               <Text
@@ -53,14 +41,17 @@ export function HourTable({ day, almanac, minutes }: HourTableProps) {
                 tone={clashesDay ? 'cinnabar' : 'softInk'}
               >
                 {clashesDay ? t('today.clashesDay') : t('today.hourClash', { animal })}
+                {late && ` · ${t('today.lateHour')}`}
               </Text>
+              {!!goodStar && (
+                <Text preset="caption" align="center" tone="jade">
+                  {t('today.goodHour', { star: term('stars', goodStar).name })}
+                </Text>
+              )}
             </Column>
           );
         })}
       </Across>
-      <Text preset="small" italic align="center" tone={current === LATE_HOUR ? 'ink' : 'softInk'}>
-        {t('today.lateHour', { pillar: hourPillar(day, LATE_HOUR) })}
-      </Text>
     </Section>
   );
 }

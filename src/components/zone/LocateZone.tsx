@@ -5,11 +5,12 @@ import { wallClockIn } from '@/core/calendar/zones';
 import { useWords } from '@/i18n';
 import { type Located, locateZone } from '@/services/location';
 
-import { zoneName } from './zoneSearch';
+import { useZoneNamer } from './useZoneName';
 
 export function LocateZone({ now, onChoose }: { now: Date; onChoose: (zone: string) => void }) {
   const words = useWords();
   const { t } = words;
+  const nameOf = useZoneNamer();
   const [state, setState] = useState<Located | { status: 'idle' | 'looking' }>({ status: 'idle' });
   const dismiss = () => setState({ status: 'idle' });
 
@@ -27,15 +28,15 @@ export function LocateZone({ now, onChoose }: { now: Date; onChoose: (zone: stri
       )}
       {state.status === 'found' && (
         <Confirm
-          title={t('calendar.zone.confirmTitle', { name: zoneName(words, state.zone) })}
+          title={t('calendar.zone.confirmTitle', { name: nameOf(state.zone) })}
           text={t('calendar.zone.confirm', {
             time: words.time(wallClockIn(now, state.zone).minutes),
           })}
           actions={[
             {
               label: t('calendar.zone.use'),
-              onPress: () => {
-                dismiss();
+              onPress: (close) => {
+                close();
                 onChoose(state.zone);
               },
             },

@@ -1,5 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { View } from 'react-native';
 
 import {
@@ -14,13 +14,18 @@ import {
   Rows,
   Text,
 } from '@/components/ui';
+import type { Language } from '@/content/language';
 import { utcOffsetAt, wallClock } from '@/core/calendar/zones';
 import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
 import { useDevice, useSettings } from '@/stores/settings';
 
 import { LocateZone } from './LocateZone';
-import { loadZoneSearch, offsetName, zoneName } from './zoneSearch';
+import { useZoneNamer } from './useZoneName';
+import { offsetName } from './zoneNames';
+
+const loadSearch = async (language: Language) =>
+  (await import('./zoneSearch')).loadZoneSearch(language);
 
 function choose(timeZone: string | null) {
   useSettings.setState({ timeZone });
@@ -29,25 +34,26 @@ function choose(timeZone: string | null) {
 
 export function ZoneScreen() {
   const words = useWords();
-  const { t, script } = words;
+  const { t, language } = words;
+  const nameOf = useZoneNamer();
   const { now, tz } = useClock();
   const deviceZone = useDevice((device) => device.timeZone);
   const chosen = useSettings((settings) => settings.timeZone) === tz ? tz : null;
   const [query, setQuery] = useState('');
   const sought = useDeferredValue(query);
-  const loaded = useQuery({ queryKey: ['zones', script], queryFn: () => loadZoneSearch(script) });
+  const loaded = useQuery({ queryKey: ['zones', language], queryFn: () => loadSearch(language) });
   const search = loaded.data;
-  const matches = useMemo(() => search?.(sought), [search, sought]);
+  const matches = search?.(sought, now);
   const searching = sought.trim() !== '';
 
-  function zoneRow(title: string, zone: string, setting: string | null) {
+  function zoneRow(zone: string, setting: string | null, title?: string) {
     const offset = utcOffsetAt(now, zone);
     const time = words.time(wallClock(now.getTime(), offset).minutes);
     return (
       <Row
         key={setting}
-        title={title}
-        note={`${time} · ${offsetName(offset)} · ${zone.replace(/_/g, ' ')}`}
+        title={title ?? nameOf(zone)}
+        note={[time, offsetName(offset), ...(title ? [nameOf(zone)] : [])].join(' · ')}
         checked={setting === chosen}
         onPress={() => choose(setting)}
       />
@@ -74,11 +80,11 @@ export function ZoneScreen() {
         )}
         <View role="radiogroup" aria-label={t('calendar.zone.title')}>
           <Rows>
-            {!searching && zoneRow(t('settings.followDevice'), deviceZone, null)}
-            {!searching && chosen && zoneRow(zoneName(words, chosen), chosen, chosen)}
+            {!searching && zoneRow(deviceZone, null, t('settings.followDevice'))}
+            {!searching && chosen && zoneRow(chosen, chosen)}
             {matches
               ?.filter(({ zone }) => searching || zone !== chosen)
-              .map(({ zone, place }) => zoneRow(place ?? zoneName(words, zone), zone, zone))}
+              .map(({ zone, place }) => zoneRow(zone, zone, place))}
           </Rows>
         </View>
       </Column>

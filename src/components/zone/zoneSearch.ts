@@ -1,9 +1,12 @@
-import type { Script } from '@/content/language';
-import { isKnownZone } from '@/core/calendar/zones';
-import { twoDigits } from '@/core/text';
-import type { Words } from '@/i18n';
+import listed from '@vvo/tzdb/raw-time-zones.json';
+
+import { foldForSearch } from '@/content/fold';
+import { type Language, LANGUAGES, scriptOf } from '@/content/language';
+import { isKnownZone, utcOffsetAt } from '@/core/calendar/zones';
 
 import { PLACES } from './places';
+import { REGIONS } from './regions';
+import { cityInName, loadZoneNames, type ZoneNames } from './zoneNames';
 
 export interface ZoneMatch {
   zone: string;
@@ -11,28 +14,20 @@ export interface ZoneMatch {
   place?: string;
 }
 
+interface Name {
+  key: string;
+  place?: string;
+}
+
+interface Entry {
+  zone: string;
+  standardOffset: number;
+  names: Name[];
+}
+
 /** Asking the phone about a zone is slow, so only the zones about to be shown are checked. */
 const MOST_SHOWN = 20;
-
-const cityOf = (zone: string) => zone.slice(zone.lastIndexOf('/') + 1).replace(/_/g, ' ');
-
-/** "UTC+5:30", "UTC−8". */
-export function offsetName(utcOffset: number): string {
-  const minutes = Math.round(Math.abs(utcOffset));
-  if (minutes === 0) return 'UTC';
-  const fraction = minutes % 60 === 0 ? '' : `:${twoDigits(minutes % 60)}`;
-  return `UTC${utcOffset < 0 ? '−' : '+'}${Math.floor(minutes / 60)}${fraction}`;
-}
-
-export function zoneName({ english, script }: Words, zone: string): string {
-  // The zones of the open sea are named with the sign reversed.
-  const hoursWest = /^Etc\/GMT([+-]\d+)$/.exec(zone)?.[1];
-  if (hoursWest) return offsetName(-60 * Number(hoursWest));
-  return (!english && PLACES[zone]?.[script].split(' ')[0]) || cityOf(zone);
-}
-
-const OFFERED = Object.keys(PLACES);
-const placeInOffer = (zone: string) => (zone in PLACES ? OFFERED.indexOf(zone) : OFFERED.length);
+const MOST_WORDS = 16;
 
 const SUGGESTED = [
   'Asia/Shanghai',
@@ -47,55 +42,118 @@ const SUGGESTED = [
   'America/Los_Angeles',
 ];
 
-/** Loads the world's zones, and gives a search over them: exact names, then beginnings, then parts. */
-export async function loadZoneSearch(script: Script) {
-  const [{ default: listed }, { foldForSearch }] = await Promise.all([
-    import('@vvo/tzdb/raw-time-zones.json'),
-    import('@/content/fold'),
-  ]);
-  const fold = (text: string) =>
-    foldForSearch(text)
-      .replace(/−/g, '-')
-      .replace(/^gmt/, 'utc')
-      .replace(/[_.,'市]|时间$/g, '');
+const fold = (text: string) => foldForSearch(text).replace(/[_.,'、市]|(时间|time)$/g, '');
 
-  const zones = listed
-    .map(({ name: zone, group, ...row }) => {
-      const { en = [], ...chinese } = PLACES[zone] ?? { hant: '', hans: '' };
-      // The reader's script comes first, since the first name that matches is the one shown.
-      const chinesePlaces = `${chinese[script]} ${chinese.hant} ${chinese.hans}`.split(' ');
-      const places = [...row.mainCities, ...en, row.countryName, ...group.map(cityOf)];
-      const codes = [row.alternativeName, row.abbreviation, offsetName(row.rawOffsetInMinutes)];
-      const shown = (place: string) => ({ key: fold(place), place });
-      const unshown = (name: string) => ({ key: fold(name), place: undefined });
-      return {
-        zone,
-        names: [
-          unshown(cityOf(zone)),
-          ...[...places, ...chinesePlaces].map(shown),
-          ...[...group, ...codes].map(unshown),
-        ],
-      };
-    })
-    .sort((one, other) => placeInOffer(one.zone) - placeInOffer(other.zone));
-  zones.unshift({ zone: 'UTC', names: [{ key: 'utc', place: undefined }] });
-
-  return (query: string): ZoneMatch[] => {
-    const wanted = fold(query);
-    if (wanted === '') return SUGGESTED.filter(isKnownZone).map((zone) => ({ zone }));
-    const tests = [
-      (key: string) => key === wanted,
-      (key: string) => key.startsWith(wanted),
-      (key: string) => key.includes(wanted),
+/** `names` has the reader's language first, since the first name that matches is the one shown. */
+function entriesFor(language: Language, names: ZoneNames[]): Entry[] {
+  const shown = (place = '') => ({ key: fold(place), place });
+  const unshown = (name = '') => ({ key: fold(name) });
+  const offered = Object.keys(PLACES);
+  const rank = ({ zone }: Entry) => (zone in PLACES ? offered.indexOf(zone) : offered.length);
+  const entries = listed.map(({ name: zone, group, ...row }): Entry => {
+    const { en = [], ...chinese } = PLACES[zone] ?? { hant: '', hans: '' };
+    const regions = (REGIONS[zone]?.split(',') ?? []).flatMap((region) => {
+      const place = region.slice(0, region.lastIndexOf(' '));
+      return [shown(place), { key: fold(region.slice(place.length)), place }];
+    });
+    const places = [
+      ...row.mainCities,
+      ...en,
+      ...`${chinese[scriptOf(language)]} ${chinese.hant} ${chinese.hans}`.split(' '),
+      ...names.flatMap(({ cities, countries }) => [
+        countries[row.countryCode],
+        ...group.map((member) => cities[member]),
+      ]),
     ];
-    const matches = new Map<string, ZoneMatch>();
-    for (const fits of tests) {
-      for (const { zone, names } of zones) {
-        if (matches.size === MOST_SHOWN) break;
-        const name = !matches.has(zone) && names.find(({ key }) => fits(key));
-        if (name && isKnownZone(zone)) matches.set(zone, { zone, place: name.place });
-      }
+    const all = [
+      unshown(names[0]?.cities[zone]),
+      ...[...new Set([...places, ...group.map(cityInName)])].map(shown),
+      ...regions,
+      ...[...group, row.alternativeName, row.abbreviation].map(unshown),
+    ];
+    return { zone, standardOffset: row.rawOffsetInMinutes, names: all.filter(({ key }) => key) };
+  });
+  const utc = { zone: 'UTC', standardOffset: 0, names: ['UTC', 'GMT'].map(unshown) };
+  return [utc, ...entries.sort((one, other) => rank(one) - rank(other))];
+}
+
+/** In minutes, from "UTC+08:00", "GMT−5", "+5:45" or "UTC+5.5". */
+function offsetIn(query: string): number | null {
+  const [, sign, hours, minutes = 0] =
+    /^(?:utc|gmt)?([+−–-])(\d\d?(?:\.\d+)?)(?::?(\d\d))?$/.exec(foldForSearch(query)) ?? [];
+  return sign ? (sign === '+' ? 1 : -1) * (Number(hours) * 60 + Number(minutes)) : null;
+}
+
+/** Exact names, then beginnings, then parts. */
+function byName(entries: Entry[], wanted: string): ZoneMatch[] {
+  const tests = [
+    (key: string) => key === wanted,
+    (key: string) => key.startsWith(wanted),
+    (key: string) => key.includes(wanted),
+  ];
+  return tests.flatMap((fits) =>
+    entries.flatMap(({ zone, names }) => {
+      const name = names.find(({ key }) => fits(key));
+      return name ? [{ zone, place: name.place }] : [];
+    }),
+  );
+}
+
+/**
+ * For an address such as "Austin, TX, USA": the zone that has most of its names. Between equals the
+ * later name decides, so that "Paris, Texas" is not in France.
+ */
+function byAddress(entries: Entry[], query: string): ZoneMatch[] {
+  const words = (query.match(/[\u3400-\u9fff]|[^\s,，、\u3400-\u9fff]+/g) ?? []).slice(
+    0,
+    MOST_WORDS,
+  );
+  const phrases = words.flatMap((_, start) =>
+    words.slice(start).map((__, length) => {
+      const end = start + length + 1;
+      return { key: fold(words.slice(start, end).join('')), start, end };
+    }),
+  );
+  return entries
+    .flatMap(({ zone, names }) => {
+      const found = phrases.flatMap((phrase) => {
+        const name = names.find(({ key }) => key === phrase.key);
+        return name ? [{ ...phrase, place: name.place }] : [];
+      });
+      const [first, last] = [found[0], found[found.length - 1]];
+      if (!first || !last) return [];
+      const count = new Set(found.map(({ end }) => end)).size;
+      return [{ zone, place: first.place, count, end: last.end, start: first.start }];
+    })
+    .sort(
+      (one, other) => other.count - one.count || other.end - one.end || one.start - other.start,
+    );
+}
+
+function firstFew(matches: ZoneMatch[], fits: (zone: string) => boolean = () => true) {
+  const kept = new Map<string, ZoneMatch>();
+  for (const { zone, place } of matches) {
+    if (kept.size === MOST_SHOWN) break;
+    if (!kept.has(zone) && isKnownZone(zone) && fits(zone)) kept.set(zone, { zone, place });
+  }
+  return [...kept.values()];
+}
+
+/** A search over the world's zones, by place in any of our languages, or by the offset at `now`. */
+export async function loadZoneSearch(language: Language) {
+  const languages = [...new Set([language, ...LANGUAGES])];
+  const entries = entriesFor(language, await Promise.all(languages.map(loadZoneNames)));
+
+  return (query: string, now: Date): ZoneMatch[] => {
+    const offset = offsetIn(query);
+    if (offset !== null) {
+      // Summer time moves a clock by an hour at most.
+      const near = entries.filter(({ standardOffset }) => Math.abs(standardOffset - offset) <= 60);
+      return firstFew(near, (zone) => utcOffsetAt(now, zone) === offset);
     }
-    return [...matches.values()];
+    const wanted = fold(query);
+    if (wanted === '') return firstFew(SUGGESTED.map((zone) => ({ zone })));
+    const named = byName(entries, wanted);
+    return firstFew(named.length > 0 ? named : byAddress(entries, query));
   };
 }

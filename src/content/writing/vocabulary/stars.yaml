@@ -72,7 +72,7 @@
   en:
     [
       Month’s Clearing,
-      'The stem opposite the Month’s Virtue is an empty place, which the book keeps for submitting petitions.',
+      'The stem opposite the Month’s Virtue is an empty place, which the Xieji Bianfang Shu keeps for submitting petitions.',
     ]
   zh: [月空, 與月德相對之干，因無人敢與德為敵而稱空，只宜上書陳情。]
 母倉:
@@ -156,7 +156,7 @@
   en:
     [
       Overseeing Day,
-      'A day of superiors attending to those below, which the book, correcting older almanacs, finds good for taking office and pleading a case.',
+      'A day of superiors attending to those below, which the Xieji Bianfang Shu, correcting older almanacs, finds good for taking office and pleading a case.',
     ]
   zh: [臨日, 取以上臨下之義，舊曆以為忌，《協紀辨方書》改定為宜赴任、上書、陳詞訟。]
 驛馬:
@@ -299,7 +299,7 @@
   en:
     [
       Reverent Peace,
-      'A star of respect, which the book assigns to setting a god’s or ancestor’s tablet in its place.',
+      'A star of respect, which the Xieji Bianfang Shu assigns to setting a god’s or ancestor’s tablet in its place.',
     ]
   zh: [敬安, 恭順之神，所值是安奉神位之日。]
 普護:
@@ -439,7 +439,7 @@
   en:
     [
       Dark Warrior,
-      'The black-path star of the north and of hidden dealings forbids nothing alone; the book alters its name, Xuanwu, to avoid an emperor’s.',
+      'The black-path star of the north and of hidden dealings forbids nothing alone; the Xieji Bianfang Shu alters its name, Xuanwu, to avoid an emperor’s.',
     ]
   zh: [元武, 即玄武，因避康熙帝名諱而改字，是主陰私的黑道之神，無專忌之事。]
 勾陳:
@@ -495,7 +495,7 @@
   en:
     [
       Dipper’s Handle,
-      'The Level day of a yang month or the Gather day of a yin one, at right angles to the month and bad for most great undertakings.',
+      'The Level day of a yang month or the Gather day of a yin one, three branches away from the month’s own, and bad for most great undertakings.',
     ]
   zh: [天罡, 陽月的平日、陰月的收日，借斗柄之名以示當畏，所忌隨平日、收日。]
 河魁:
@@ -579,7 +579,7 @@
   en:
     [
       Month’s Punishment,
-      'The month’s branch “punishes” the day’s, an injury that the book treats as gravely as the three banes.',
+      'The month’s branch “punishes” the day’s, an injury that the Xieji Bianfang Shu treats as gravely as the three banes.',
     ]
   zh: [月刑, 日支為月建所刑，所忌與三煞相同，婚嫁、出行、修造、交易都不宜。]
 月害:
@@ -642,9 +642,13 @@
   en:
     [
       Roaming Trouble,
-      'Strength grown excessive wanders among the four corner branches, and spoils prayers and cleansing rites.',
+      'Strength grown excessive wanders among the four corner branches, and spoils prayers and cleansing rites. Old custom also kept doctors away, which is no reason to delay care.',
     ]
-  zh: [遊禍, 居月建三合的臨官之位，遊行四隅，過旺成禍，忌祈福、求嗣、解除。]
+  zh:
+    [
+      遊禍,
+      居月建三合的臨官之位，遊行四隅，過旺成禍，忌祈福、求嗣、解除。舊時亦忌求醫，今不可因此延誤就醫。,
+    ]
 天吏:
   en:
     [
@@ -782,7 +786,7 @@
   en:
     [
       Great Bane,
-      'The month’s touring inspector sounds dire, but the book confines its ban to military affairs.',
+      'The month’s touring inspector sounds dire, but the Xieji Bianfang Shu confines its ban to military affairs.',
     ]
   zh: [大煞, 月中巡察之神，名雖凶，所忌只有軍事。]
 歸忌:
@@ -817,7 +821,7 @@
   en:
     [
       Great Meeting,
-      'On eight pillars of the year the month’s yang meets its dark counterpart, and the book holds that nothing should be undertaken.',
+      'On eight days of the cycle, each in its own month, the stem tied to the month meets the branch of its ill-omened mirror, Month’s Oppression, and the Xieji Bianfang Shu holds that nothing should be undertaken.',
     ]
   zh: [大會, 陽建之干與月厭之支相會，一年有八組，陰陽相雜，諸事皆忌。]
 小會:
@@ -982,7 +986,7 @@
   en:
     [
       Avoid All Affairs,
-      'Bad stars pile up so heavily that, on this app’s reading of the book’s two lowest grades of day, every activity is ruled out.',
+      'Bad stars pile up so heavily that, on this app’s reading of the Xieji Bianfang Shu’s two lowest grades of day, every activity is ruled out.',
     ]
   zh: [諸事皆忌, 凶煞重疊之日，各事一概不宜，此處據《協紀辨方書》卷十所分六等中最下兩等推定。]
 歲破:

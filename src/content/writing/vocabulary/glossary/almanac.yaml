@@ -21,7 +21,7 @@ monthPillar:
   zh:
     [
       月柱,
-      這個月的干支，逢立春、驚蟄等十二節更換，與農曆初一無關。起卦以交節時刻為界，黃曆則把交節當天整日算入新月。,
+      這個月的干支，逢立春、驚蟄等十二節更換，與農曆初一無關。起卦以交節時刻為界，黃曆則把交節當天整日算入新的月份。,
     ]
 dayPillar:
   en:
@@ -100,7 +100,7 @@ leapMonth:
   en:
     [
       Leap month,
-      'An extra lunar month, added about seven times in nineteen years to keep the moon’s calendar in step with the seasons. It repeats the number of the month before, and does not affect the month pillar.',
+      'An extra lunar month, added about seven times in nineteen years to keep the moon’s calendar in step with the seasons. It is a month in which none of the twelve mid-month solar terms falls. It repeats the number of the month before, and does not affect the month pillar.',
     ]
   zh:
     [
@@ -165,3 +165,45 @@ verdict:
       宜忌,
       有所沖犯即為忌，有兩位以上吉神相助而無妨礙為宜，其餘為平。此法比《協紀辨方書》嚴格，原書中吉神可以化解凶煞，坊間黃曆也各有出入。,
     ]
+commonAlmanacs:
+  en:
+    - Common almanacs
+    - 'The printed almanacs and calendar apps that most families consult. Their lists grew apart from the imperial book that we follow, so the two often disagree. Their view never changes our verdict, but the Date Finder sets aside a date that they forbid.'
+  zh:
+    - 通書
+    - 坊間的農民曆、黃曆與萬年曆。其宜忌與此處所據的《協紀辨方書》源流不同，時有出入。通書的說法不改變此處的宜忌，但擇日時會把通書所忌的日子另行列出。
+deathDay:
+  en:
+    - Death’s Day
+    - 'One branch in each month, on which common almanacs forbid every happy occasion and allow little but burial. The Date Finder sets it aside.'
+  zh: [受死日, 每月有一個地支值受死，通書於此日忌一切吉事，安葬則不忌。擇日時另行列出。]
+yangGongDay:
+  en:
+    - Master Yang’s Taboo
+    - 'Thirteen fixed dates of the lunar year, ascribed to the Tang geomancer Yang Yunsong, on which many people will not marry, move, travel, build or open a business.'
+  zh: [楊公忌, 農曆一年中固定的十三日，託名唐代楊筠松，民間忌嫁娶、搬家、出行、動土、開市。]
+thirdLadyDay:
+  en:
+    - Third Lady’s Day
+    - 'The 3rd, 7th, 13th, 18th, 22nd and 27th of a lunar month, when a lady whom the matchmaker god left unwed is said to spoil weddings and engagements.'
+  zh:
+    - 三娘煞
+    - 農曆每月初三、初七、十三、十八、廿二、廿七。相傳三娘不得月老牽線，專壞他人姻緣，民間忌嫁娶、訂婚。
+ghostMonth:
+  en:
+    - Ghost Month
+    - 'The seventh lunar month, when the dead are said to walk abroad. Many families will not marry or move house in it.'
+  zh: [鬼月, 農曆七月，相傳鬼門大開，民間多不在此月嫁娶、搬家。]
+goodHours:
+  en:
+    - Good hours
+    - 'Six of a day’s twelve double hours lie on the lucky yellow path, according to the day’s branch. One that clashes with the day is left out, and so, when you choose a date, is one that clashes with a person concerned. Times are by the clock.'
+  zh:
+    - 吉時
+    - 十二時辰依日支分為黃道、黑道，黃道六時為吉。沖日支的時辰不取；擇日時，沖當事人生肖的時辰也不取。時刻以鐘錶時間為準。
+setAside:
+  en:
+    - Dates set aside
+    - 'Our source has nothing against these dates, but each clashes with someone’s animal, or is one that common almanacs forbid. They are listed with the reason, so that you can decide.'
+  zh:
+    [不取的日子, 這些日子依協紀並無所忌，但或沖當事人生肖，或為通書所忌。此處列明緣由，供自行斟酌。]

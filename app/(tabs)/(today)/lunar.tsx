@@ -1,0 +1,1 @@
+export { LunarDateRoute as default } from '@/components/calendar/LunarDateRoute';

@@ -1,0 +1,1 @@
+export { ShortlistRoute as default } from '@/components/finder/ShortlistRoute';

@@ -1,0 +1,66 @@
+import { useState } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { personName } from '@/components/almanac/opinionWords';
+import { Across, Column, goBack, Page, Row, Rows, Text, TextAction, Touch } from '@/components/ui';
+import { useWords } from '@/i18n';
+import { editDraft, type Person, setConcerned, usePlanning } from '@/stores/planning';
+
+import { PersonForm } from './PersonForm';
+
+function PersonRow({ person }: { person: Person }) {
+  const words = useWords();
+  const { t } = words;
+  const { id, label, animal, concerned } = person;
+  const name = personName(words, person);
+  return (
+    <Across align="center" gap={16}>
+      <Column fill>
+        <Row
+          typed
+          toggles
+          title={name}
+          note={concerned ? undefined : t('almanac.people.leftOut')}
+          checked={concerned}
+          onPress={() => setConcerned(id, !concerned)}
+        />
+      </Column>
+      <Touch
+        aria-label={`${t('almanac.people.edit')} ${name}`}
+        style={styles.edit}
+        onPress={() => editDraft({ id, label, animal })}
+      >
+        <Text preset="small" tone="cinnabar">
+          {t('almanac.people.edit')}
+        </Text>
+      </Touch>
+    </Across>
+  );
+}
+
+export function PeopleScreen() {
+  const { t } = useWords();
+  const people = usePlanning((planning) => planning.people);
+  const draft = usePlanning((planning) => planning.draft);
+  const halfWritten = draft.label !== '' || draft.animal !== null;
+  const [saves, setSaves] = useState(0);
+  return (
+    <Page back="/finder" title={t('almanac.people.title')} gap={8}>
+      <Text preset="small" italic tone="softInk">
+        {t('almanac.people.about')}
+      </Text>
+      <Rows>
+        {people.map((person) => (
+          <PersonRow key={person.id} person={person} />
+        ))}
+      </Rows>
+      {/* Made afresh for each person, so that one's birth date is not shown for the next. */}
+      <PersonForm key={`${draft.id} ${saves}`} onDone={() => setSaves(saves + 1)} />
+      {people.length > 0 && !halfWritten && (
+        <TextAction label={t('almanac.people.toDates')} onPress={() => goBack('/finder')} />
+      )}
+    </Page>
+  );
+}
+
+const styles = StyleSheet.create({ edit: { alignItems: 'flex-end' } });
