@@ -1,8 +1,5 @@
-import { useLocalSearchParams } from 'expo-router';
-
-import { GuidanceScreen } from '@/components/guidance/GuidanceScreen';
+import { AddressedReading } from '@/components/reading/AddressedReading';
 
 export default function GuidanceRoute() {
-  const { id = '' } = useLocalSearchParams();
-  return <GuidanceScreen id={String(id)} />;
+  return <AddressedReading opensAt="guidance" />;
 }

@@ -1,19 +1,8 @@
-import type { Language } from '../src/content/language';
-import type { Plate } from '../src/core';
-import type { LineValue } from '../src/core/hexagrams';
-import type { Topic } from '../src/core/plate/topics';
 import type { Database } from './db/database';
+import type { composeGuidance } from './guidance/compose';
 import type { Settings } from './settings';
 
-export type ComposeGuidance = (cast: {
-  question: string | null;
-  topic: Topic | null;
-  language: Language;
-  primaryHex: number;
-  resultHex: number | null;
-  lineValues: LineValue[];
-  plate: Plate;
-}) => Promise<string>;
+export type ComposeGuidance = typeof composeGuidance;
 
 /** What the routes are built from. */
 export interface Backend extends Database {

@@ -1,24 +1,138 @@
-import { simplifyProse } from '../../src/content/simplify';
-import { english } from './en';
-import { narrate } from './narrate';
-import { type GuidanceInput, readingOf } from './reading';
-import { chinese } from './zh';
+import { splitGraphemes } from 'unicode-segmenter/grapheme';
 
-export type { GuidanceInput };
+import { term } from '../../src/content/vocabulary';
+import { hexagramText } from '../../src/content/zhouyi';
+import { type GuidanceSection, writeGuidance } from '../../src/core/guidanceText';
+import { type Voice, VOICES } from '../../src/core/journal/guidanceFacts';
+import { isMedical, type Subject, subjectOf } from '../../src/core/plate/topics';
+import { SPHERES_OF } from './counsel';
+import { type GuidanceInput, hear, type Hearing } from './hearing';
+import { type Phrasing, phrasingIn } from './phrasing';
 
-/** Converts our Traditional phrasing alone: the question and the texts wait behind numbered slots. */
-async function composeSimplified(input: GuidanceInput): Promise<string> {
-  const kept: string[] = [];
-  const reading = await readingOf(input, (text) => `{${kept.push(text) - 1}}`);
-  return simplifyProse(narrate(reading, chinese)).replace(
-    /\{(\d+)\}/g,
-    (_, slot: string) => kept[Number(slot)] as string,
+type Telling = GuidanceInput & Hearing & Phrasing;
+
+/** In code units: room for any question of ordinary characters. */
+const MAX_QUOTED = 1000;
+const PARTNERS: Subject[] = ['relationship', 'husband', 'wife'];
+
+/** On one line, since a line break would start a paragraph or a section of ours. */
+function quotable(question: string): string {
+  const text = question.trim().replace(/\s*[\r\n]\s*/g, ' ');
+  if (text.length <= MAX_QUOTED) return text;
+  let start = '';
+  for (const character of splitGraphemes(text)) {
+    if (start.length + character.length > MAX_QUOTED) break;
+    start += character;
+  }
+  return `${start}…`;
+}
+
+function verdict({ wording, say, courseOf, topic, leading, voices, ground, outlook }: Telling) {
+  const clear = outlook === 'proceed';
+  const side = VOICES.filter((voice) => voices[voice] === (clear ? 'favourable' : 'adverse'));
+  const [first = '', second = ''] = side.map((voice) => say(wording.voices[voice]));
+  const counted = wording[clear ? 'inFavour' : 'against'][side.length - 1];
+  return say(wording.verdict, {
+    outlook: say(wording[isMedical(topic) ? 'medicalOutlooks' : 'outlooks'][outlook]),
+    cause: say(wording.causes[ground] ?? counted, { first, second, course: courseOf(leading) }),
+  });
+}
+
+function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Telling) {
+  const spoken = (voice: Voice, line: string) => ({
+    heading: say(wording.voiceHeading, {
+      voice: say(wording.voices[voice]),
+      tenor: say(wording.tenors[voices[voice]]),
+    }),
+    line,
+  });
+  const dark = isMedical(topic) && verse.tenor === 'adverse';
+  return {
+    text: spoken('text', leading.gist),
+    plate: spoken('plate', plate.line),
+    verse: spoken('verse', dark ? say(wording.darkVerse) : verse.gist),
+  };
+}
+
+function counselSections({ wording, say, topic, counsel, plate, outlook }: Telling) {
+  const subject = subjectOf(topic);
+  const particular = wording.particular[subject];
+  const unsafe = PARTNERS.includes(subject) && outlook !== 'proceed';
+  const caution = plate.care ?? say(unsafe ? wording.safety : wording.advisers[subject]);
+  return [
+    ...(particular
+      ? [{ heading: say(particular.heading), paragraphs: [say(particular[outlook])] }]
+      : []),
+    ...SPHERES_OF[subject].map((sphere) => ({
+      heading: say(wording.spheres[sphere]),
+      paragraphs: [counsel[sphere], caution],
+    })),
+  ];
+}
+
+function when({ wording, say, plate, outlook }: Telling): GuidanceSection {
+  // The plate's day for success would promise what the outlook denies.
+  const denied =
+    plate.whenSentence !== null && outlook === 'refrain' && plate.verdict !== 'adverse';
+  return {
+    heading: say(wording.headings.when),
+    paragraphs: [denied ? say(wording.noDay) : (plate.whenSentence ?? '')],
+  };
+}
+
+function senseOfText({ wording, say, placeOf, courseOf, paragraph, leading, companion }: Telling) {
+  const { judgment, lines } = hexagramText(leading.hexagram, 'zh-Hant');
+  const original = (lines[leading.line - 1] ?? judgment).zh;
+  const omens = Object.entries(wording.omens[leading.shade] ?? {});
+  const sense = omens.find(([omen]) => original.includes(omen))?.[1];
+  return paragraph(
+    say(sense ?? wording.senses[leading.shade], {
+      passage: placeOf(leading),
+      course: courseOf(leading),
+    }),
+    companion && say(wording.companion, { passage: placeOf(companion), gist: companion.gist }),
   );
 }
 
-/** Six paragraphs of plain text, split by blank lines. The same input always gives the same text. */
-export async function composeGuidance(input: GuidanceInput): Promise<string> {
-  if (input.language === 'zh-Hans') return composeSimplified(input);
-  const reading = await readingOf(input, (text) => text);
-  return narrate(reading, input.language === 'en' ? english : chinese);
+function reasons(telling: Telling): GuidanceSection[] {
+  const { wording, say, nameOf, paragraph, topic, language, primary, result, plate } = telling;
+  const question = quotable(telling.question ?? '');
+  const section = (key: keyof typeof wording.headings, ...paragraphs: string[]) => ({
+    heading: say(wording.headings[key]),
+    paragraphs,
+  });
+  return [
+    section(
+      'why',
+      paragraph(
+        question && say(wording.asked, { question }),
+        say(wording.readFor, { topic: term('topics', topic ?? 'self', language).name }),
+      ),
+      say(wording.weighing[telling.ground]),
+    ),
+    section('text', senseOfText(telling)),
+    section('plate', paragraph(plate.account, ...plate.reasons.map(({ text }) => text))),
+    section(
+      'sequel',
+      say(result ? wording.changes : wording.stays, {
+        name: nameOf(primary.number),
+        theme: primary.theme,
+        ...(result && { result: nameOf(result.number), resultTheme: result.theme }),
+      }),
+    ),
+  ];
+}
+
+/** The same cast, topic, line, question and language always give the same answer. */
+export async function composeGuidance(input: GuidanceInput) {
+  const telling = { ...input, ...(await hear(input)), ...phrasingIn(input.language) };
+  const text = writeGuidance({
+    headline: telling.leading.headline,
+    verdict: verdict(telling),
+    voices: voiceLines(telling),
+    sections: [...counselSections(telling), when(telling), ...reasons(telling)]
+      .map(({ heading, paragraphs }) => ({ heading, paragraphs: paragraphs.filter(Boolean) }))
+      .filter(({ paragraphs }) => paragraphs.length > 0),
+  });
+  return { text, outlook: telling.outlook, voices: telling.voices };
 }

@@ -1,6 +1,6 @@
 import type { PassageRef } from '../../src/core/leadingText';
 
-export interface Bilingual {
+interface Bilingual {
   en: string;
   zh: string;
 }

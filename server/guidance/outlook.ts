@@ -1,22 +1,45 @@
-import type { Tenor } from '../../src/content/tenor';
-import type { Assessment, PlateVerdict } from './assess';
+import type { Shade } from '../../src/content/tenor';
+import type { Outlook, Voices } from '../../src/core/journal/guidanceFacts';
 
-export type Outlook = 'proceed' | 'guarded' | 'refrain';
+/**
+ * Why a cast has its outlook. The counsel comes from the text, so only a text that itself warns or
+ * restrains can mean refrain; any voice can rule out proceed.
+ */
+export const OUTLOOK_ON = {
+  severeText: 'refrain',
+  adverseText: 'refrain',
+  weakAndWaiting: 'refrain',
+  adverseTextAlone: 'guarded',
+  adversePlateAndVerse: 'guarded',
+  adversePlate: 'guarded',
+  adverseVerse: 'guarded',
+  severeCompanion: 'guarded',
+  waitingText: 'guarded',
+  dividedText: 'guarded',
+  undecided: 'guarded',
+  clear: 'proceed',
+} as const satisfies Record<string, Outlook>;
 
-/** A favourable plate never lifts a severe text, and no text makes an adverse plate safe. */
-const OUTLOOKS: Record<Tenor, Record<PlateVerdict, Outlook>> = {
-  favourable: { favourable: 'proceed', mixed: 'proceed', adverse: 'guarded' },
-  hardWon: { favourable: 'proceed', mixed: 'guarded', adverse: 'guarded' },
-  mild: { favourable: 'proceed', mixed: 'guarded', adverse: 'refrain' },
-  conditional: { favourable: 'proceed', mixed: 'guarded', adverse: 'refrain' },
-  neutral: { favourable: 'proceed', mixed: 'guarded', adverse: 'refrain' },
-  waiting: { favourable: 'guarded', mixed: 'guarded', adverse: 'refrain' },
-  divided: { favourable: 'guarded', mixed: 'guarded', adverse: 'refrain' },
-  adverse: { favourable: 'guarded', mixed: 'refrain', adverse: 'refrain' },
-  severe: { favourable: 'refrain', mixed: 'refrain', adverse: 'refrain' },
-};
+export type Ground = keyof typeof OUTLOOK_ON;
 
-export function outlookOf(leading: Tenor, second: Tenor | undefined, plate: Assessment): Outlook {
-  const outlook = OUTLOOKS[leading][plate.verdict];
-  return outlook === 'proceed' && (second === 'severe' || plate.disabled) ? 'guarded' : outlook;
+/** The one place where a cast is weighed. Every sentence on the whole answer follows from it. */
+export function groundOf(
+  { text, plate, verse }: Voices,
+  leading: Shade,
+  companion?: Shade,
+): Ground {
+  if (leading === 'severe') return 'severeText';
+  if (text === 'adverse') {
+    const alone = plate === 'favourable' && verse !== 'adverse' && companion !== 'severe';
+    return alone ? 'adverseTextAlone' : 'adverseText';
+  }
+  if (plate === 'adverse') {
+    if (leading === 'waiting') return 'weakAndWaiting';
+    return verse === 'adverse' ? 'adversePlateAndVerse' : 'adversePlate';
+  }
+  if (verse === 'adverse') return 'adverseVerse';
+  if (companion === 'severe') return 'severeCompanion';
+  if (leading === 'waiting') return 'waitingText';
+  if (leading === 'divided') return 'dividedText';
+  return text === 'favourable' || plate === 'favourable' ? 'clear' : 'undecided';
 }

@@ -1,7 +1,8 @@
 import type { PassageRef } from '../core/leadingText';
+import type { Tenor } from '../core/tenor';
 import { byHexagram } from './byHexagram';
 
-const TENORS = {
+const SHADES = {
   F: 'favourable',
   /** Trouble first, and a good end. */
   H: 'hardWon',
@@ -19,7 +20,8 @@ const TENORS = {
   S: 'severe',
 } as const;
 
-export type Tenor = (typeof TENORS)[keyof typeof TENORS];
+/** A passage's tenor, more finely told. */
+export type Shade = (typeof SHADES)[keyof typeof SHADES];
 
 /** Model-labelled. Eight hexagrams to a row, each as its judgment and then its lines, bottom first. */
 const LABELS = `
@@ -35,8 +37,14 @@ const LABELS = `
   .trim()
   .split(/\s+/);
 
-export function tenorOf({ hexagram, line }: PassageRef): Tenor {
+export function shadeOf({ hexagram, line }: PassageRef): Shade {
   const label = byHexagram(LABELS, hexagram, 'hexagram')[line];
   if (label === undefined) throw new RangeError(`Hexagram ${hexagram} has no line ${line}`);
-  return TENORS[label as keyof typeof TENORS];
+  return SHADES[label as keyof typeof SHADES];
+}
+
+export function tenorOf(passage: PassageRef): Tenor {
+  const shade = shadeOf(passage);
+  if (shade === 'adverse' || shade === 'severe') return 'adverse';
+  return shade === 'favourable' ? shade : 'mixed';
 }

@@ -1,4 +1,5 @@
 import { runCommand } from '../../commands';
+import { anAnswer } from './answer';
 
 /** The server's command, with guidance that needs no texts and fails when it is asked to. */
 void runCommand(process.argv.slice(2), {
@@ -7,6 +8,6 @@ void runCommand(process.argv.slice(2), {
     if (question?.startsWith('Stop')) process.kill(process.pid, 'SIGTERM');
     // Long enough for requests to overlap.
     await new Promise((resolve) => setTimeout(resolve, 200));
-    return 'Guidance.';
+    return anAnswer('Guidance.');
   },
 });

@@ -4,9 +4,11 @@ import { describe, it, type TestContext } from 'node:test';
 
 import { sql } from 'kysely';
 
+import { hexagramsOf } from '../../../src/core/hexagrams';
 import type { Db } from '../../db/tables';
 import { readSettings } from '../../settings';
 import { type Parts, startServer } from '../../start';
+import { anAnswer } from './answer';
 import { type Engine, ENGINES, freshDatabase } from './databases';
 import { runScript, spawnServer } from './spawn';
 
@@ -26,7 +28,11 @@ export async function worldOf(t: TestContext, engine: Engine) {
   async function start(settings: Environment = {}, parts: Partial<Parts> = {}) {
     const server = await startServer(
       readSettings({ PORT: '0', ...database.settings, ...settings }),
-      { composeGuidance: async ({ primaryHex }) => `On hexagram ${primaryHex}.`, ...parts },
+      {
+        composeGuidance: async ({ lineValues }) =>
+          anAnswer(`On hexagram ${hexagramsOf(lineValues).primaryHex}.`),
+        ...parts,
+      },
     );
     let closing: Promise<void> | undefined;
     const close = () => (closing ??= server.close());

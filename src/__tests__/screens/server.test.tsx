@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import { act, fireEvent, screen, waitFor } from 'expo-router/testing-library';
 import { openAuthSessionAsync } from 'expo-web-browser';
 import { RefreshControl } from 'react-native';
@@ -5,7 +6,7 @@ import { RefreshControl } from 'react-native';
 import { tombstoneOf } from '@/core/journal/merge';
 import { api, session } from '@/services/api';
 import { ApiError } from '@/services/api/errors';
-import { loadReading, saveReading } from '@/stores/journal';
+import { loadReading, readJournal, saveReading } from '@/stores/journal';
 import { deleteDeviceData } from '@/stores/leaving';
 
 import { openApp, press } from '../support/app';
@@ -59,8 +60,8 @@ beforeEach(async () => {
 
 const signIn = () => session.begin({ code: 'code', code_verifier: '', redirect_uri: '' });
 
-test('guidance asks for a topic, and is then set as prose', async () => {
-  const { id } = await saveReading(aReading());
+test('guidance asks for a topic first', async () => {
+  const { id } = await saveReading(aReading({ question: '', topic: null }));
   await openApp(`/guidance?id=${id}`);
   await screen.findByText(/^1 of 1 left this month/);
   await press('Ask for guidance');
@@ -69,17 +70,32 @@ test('guidance asks for a topic, and is then set as prose', async () => {
   expect(server.well.used).toBe(1);
 });
 
-test('check 7: an empty well rests until its refill date', async () => {
+test('check 7: an empty well rests until its refill date, and the reading is saved', async () => {
   server.well.used = 1;
-  const { id } = await saveReading(aReading({ topic: 'career' }));
-  await openApp(`/reading?id=${id}`);
+  await openApp('/reading?lines=988888&topic=career');
   await press('Get guidance');
+  await screen.findByText(/^The well rests\. It refills on 1 \w+ \d{4}.* saved in the journal/);
+  const [{ id }] = (await act(readJournal)).records;
   await press('Ask for guidance');
-  await screen.findByText(/^The well rests\. It refills on 1 \w+ \d{4}/);
   expect([(await act(() => loadReading(id))).guidanceState, server.well.used]).toEqual([
     'rested',
     1,
   ]);
+});
+
+test('a suggested topic is confirmed by asking, and after that asking is one tap', async () => {
+  Object.assign(api, standIn().backend);
+  const first = await saveReading(aReading({ question: 'Should I lend the money?', topic: null }));
+  const second = await saveReading(aReading({ topic: 'career' }));
+  await openApp(`/guidance?id=${first.id}`);
+  await screen.findByText('Suggested by your words');
+  expect((await act(() => loadReading(first.id))).topic).toBeNull();
+  await press('Ask for guidance');
+  await screen.findByText('As to money.');
+
+  act(() => router.push(`/reading?id=${second.id}`));
+  await press('Get guidance');
+  await screen.findByText('As to career.');
 });
 
 test('check 8: a server that does not answer gives the offline notice', async () => {

@@ -56,7 +56,7 @@ describe.each([
     });
     const first = aGuidanceRequest({ readingId: randomUUID(), topic: 'career' });
     const answer = await backend.guidance(first);
-    expect(answer).toEqual({ state: 'done', text: expect.any(String) });
+    expect(answer).toMatchObject({ state: 'done', text: expect.any(String), outlook: 'guarded' });
     expect(await backend.guidance(first)).toEqual(answer);
     expect(await used()).toBe(1);
     const at = expect.stringMatching(/:00\.000Z$/);

@@ -1,9 +1,16 @@
+import { guidanceFactsOf, hasCurrentGuidance } from '@/core/journal/guidance';
+
 import { holdAnswer, startDevice } from '../support/devices';
 import { aReading } from '../support/journal';
 
 async function start() {
   const device = startDevice(null);
   const server = jest.requireActual('../support/standIn').standIn();
+  Object.assign(
+    device,
+    jest.requireActual('@/stores/readings'),
+    jest.requireActual('@/stores/cast'),
+  );
   Object.assign(device.api, server.backend);
   const { id, updatedAt } = await device.saveReading(aReading({ topic: 'career' }));
   const ask = () => device.requestGuidance(id, 'en');
@@ -23,12 +30,18 @@ test('guidance is asked under the month and day of the cast, and kept with a new
     primaryHex: 24,
     resultHex: 2,
     plate: { monthBranch: '丑', dayStem: '乙', dayBranch: '酉' },
+    moment: { castAt: '2027-01-06T01:30:00.000Z', utcOffset: 480 },
     topic: 'career',
+    line: null,
     language: 'zh-Hant',
   });
   const kept = await device.restart().loadReading(id);
   expect(kept).toMatchObject({ guidanceState: 'done', guidanceTopic: 'career' });
+  expect(kept.guidanceFacts).toMatchObject({ language: 'zh-Hant', answer: { outlook: 'guarded' } });
   expect(kept.updatedAt > updatedAt).toBe(true);
+
+  await device.requestGuidance(id, 'en');
+  expect(spy.mock.calls[1][0].receipt).toBe(kept.guidanceFacts.receipt);
 });
 
 test.each([
@@ -79,4 +92,51 @@ test('what happens to a reading while it waits is not undone by the answer', asy
   });
   expect(await askAnd(() => device.deleteReading(id))).toBeNull();
   expect(device.disk.text).not.toContain('hexagram');
+});
+
+const REVISIONS = [
+  [{ topic: 'money' }],
+  [{ question: 'Should I stay away?' }],
+  [{ line: { pos: 3, kind: 'primary' } }],
+  [{ castAt: '2027-01-05T01:30:00.000Z' }],
+];
+
+test.each(REVISIONS)(
+  'guidance is outdated by %j, and current again if that is undone',
+  async (revision) => {
+    const { device, id, ask } = await start();
+    await ask();
+    const before = await device.loadReading(id);
+    await device.reviseReading(id, revision);
+    expect(hasCurrentGuidance(await device.loadReading(id))).toBe(false);
+    const [field] = Object.keys(revision);
+    await device.reviseReading(id, { [field]: before[field] });
+    expect(hasCurrentGuidance(await device.loadReading(id))).toBe(true);
+  },
+);
+
+test.each(REVISIONS)('guidance of version 1 is outdated by %j too, and kept', async (revision) => {
+  const { device } = await start();
+  const guidance = '你问：“Go?”\n\n卦辞如此。';
+  const old = await device.saveReading({
+    ...aReading({ topic: 'career' }),
+    guidance,
+    guidanceTopic: 'career',
+  });
+  expect([hasCurrentGuidance(old), guidanceFactsOf(old).language]).toEqual([true, 'zh-Hans']);
+  await device.reviseReading(old.id, revision);
+  const revised = await device.loadReading(old.id);
+  expect([hasCurrentGuidance(revised), revised.guidance]).toEqual([false, guidance]);
+});
+
+test('a topic chosen while the cast is being saved is not dropped', async () => {
+  const { device } = await start();
+  const unsaved = aReading({ topic: null });
+  device.useCast.setState({ unsaved });
+  await Promise.all([
+    device.keepReading(unsaved),
+    device.reviseReading(unsaved.id, { topic: 'money' }),
+  ]);
+  expect((await device.loadReading(unsaved.id)).topic).toBe('money');
+  expect(device.useCast.getState().unsaved).toBeNull();
 });

@@ -7,6 +7,7 @@ import type { Backend } from '@/services/api/backend';
 import { ApiError } from '@/services/api/errors';
 import { TIMEOUT_MS } from '@/services/api/send';
 
+import { anAnswer } from '../../../server/__tests__/support/answer';
 import { reconcile } from '../../../server/journal/reconcile';
 
 /** The server's three features in memory, for one account. `behaviour` makes it misbehave. */
@@ -44,7 +45,11 @@ export function standIn({ capacity = 100, account = { id: 'reader', username: 'R
         const at = `${new Date().toISOString().slice(0, 16)}:00.000Z`;
         state.feed.unshift({ id: randomUUID(), hex, resultHex, at, source: 'app' });
       }
-      return { state: 'done', text: `On hexagram ${hex}.\n\nAs to ${topic}.` };
+      return {
+        state: 'done',
+        ...anAnswer(`On hexagram ${hex}.\n\nAs to ${topic}.`),
+        receipt: 'receipt',
+      };
     },
 
     async sync({ accountId, cursor, checkpoint = '', records }) {

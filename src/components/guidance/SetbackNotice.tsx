@@ -14,6 +14,14 @@ function setbackText(words: Words, setback: Setback): string {
   return troubleText(words, setback.trouble);
 }
 
-export function SetbackNotice({ setback }: { setback: Setback }) {
-  return <Notice problem text={setbackText(useWords(), setback)} />;
+interface SetbackNoticeProps {
+  setback: Setback;
+  retryFromJournal?: boolean;
+}
+
+export function SetbackNotice({ setback, retryFromJournal }: SetbackNoticeProps) {
+  const words = useWords();
+  const { t } = words;
+  const safe = retryFromJournal ? t('common.sentenceGap') + t('guidance.safe') : '';
+  return <Notice problem text={setbackText(words, setback) + safe} />;
 }

@@ -32,14 +32,17 @@ interface HexagramFigureProps {
   marked?: number | 'all';
   /** For a figure beside its own name, which a screen reader would otherwise hear twice. */
   silent?: boolean;
+  /** Keeps no room on the left to balance the marks of moving lines. */
+  flush?: boolean;
 }
 
-export function HexagramFigure({ lineValues, width, marked, silent }: HexagramFigureProps) {
+export function HexagramFigure({ lineValues, width, marked, silent, flush }: HexagramFigureProps) {
   const words = useWords();
   const scale = width / LINE.width;
   const height = (lineValues.length - 1) * LINE.pitch + LINE.height;
   // Equal room on both sides of the marks keeps the bars centred over the name.
   const side = lineValues.some(isMoving) ? LINE.markWidth : 0;
+  const left = flush ? 0 : side;
   const spoken = () => {
     const name =
       lineValues.length === 6 && spokenHexagram(words, hexagramsOf(lineValues).primaryHex);
@@ -52,9 +55,9 @@ export function HexagramFigure({ lineValues, width, marked, silent }: HexagramFi
         : { accessible: true, role: 'img', 'aria-label': spoken() })}
     >
       <Svg
-        width={(LINE.width + 2 * side) * scale}
+        width={(left + LINE.width + side) * scale}
         height={height * scale}
-        viewBox={`${-side} 0 ${LINE.width + 2 * side} ${height}`}
+        viewBox={`${-left} 0 ${left + LINE.width + side} ${height}`}
       >
         {lineValues.map((value, index) => (
           <LineShapes

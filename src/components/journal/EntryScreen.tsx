@@ -1,9 +1,8 @@
 import { router } from 'expo-router';
-import { useRef, useState } from 'react';
-import type { ScrollView, TextInput } from 'react-native';
+import { useState } from 'react';
 
-import { ReadingBody } from '@/components/reading/ReadingBody';
-import { EmptyState, HeadAction, Later, Page, TextAction } from '@/components/ui';
+import { ReadingPage } from '@/components/reading/ReadingPage';
+import { EmptyState, Page, TextAction } from '@/components/ui';
 import { useSavedReading } from '@/hooks/useSavedReading';
 import { useWords } from '@/i18n';
 import { readingKey } from '@/services/journal/format';
@@ -19,13 +18,6 @@ export function EntryScreen({ id }: { id: string }) {
   const { status, reading } = useSavedReading(id);
   const damaged = useJournal(({ unreadable }) => unreadable.has(readingKey(id)));
   const [deleting, setDeleting] = useState<'asked' | 'done' | null>(null);
-  const page = useRef<ScrollView>(null);
-  const field = useRef<TextInput>(null);
-
-  function reflect() {
-    page.current?.scrollToEnd({ animated: false });
-    field.current?.focus();
-  }
 
   async function remove() {
     await deleteReading(id);
@@ -33,35 +25,30 @@ export function EntryScreen({ id }: { id: string }) {
     toJournal();
   }
 
+  if (reading) {
+    const foot = (
+      <>
+        <TextAction label={t('journal.deleteEntry')} onPress={() => setDeleting('asked')} />
+        {deleting === 'asked' && (
+          <ConfirmDeletion
+            of="entry"
+            onDelete={remove}
+            onClose={() => setDeleting((step) => (step === 'done' ? step : null))}
+          />
+        )}
+      </>
+    );
+    const reflections = <Reflections readingId={id} fieldRef={undefined} />;
+    return <ReadingPage saved reading={reading} entry={{ reflections, count: 0, foot }} />;
+  }
   return (
-    <Page
-      back
-      title={t('journal.entry')}
-      scrollRef={page}
-      right={reading && <HeadAction label={t('journal.reflect')} onPress={reflect} />}
-    >
-      {reading && (
-        <>
-          <ReadingBody reading={reading} />
-          <Later>
-            <Reflections readingId={id} fieldRef={field} />
-            <TextAction label={t('journal.deleteEntry')} onPress={() => setDeleting('asked')} />
-          </Later>
-        </>
-      )}
+    <Page back title={t('journal.entry')}>
       {status === 'missing' && !deleting && (
         <EmptyState
           mark={t('common.marks.journal')}
           title={t('journal.missing.title')}
           text={t(damaged ? 'journal.missing.damaged' : 'journal.missing.text')}
           action={{ label: t('journal.missing.action'), onPress: toJournal }}
-        />
-      )}
-      {deleting === 'asked' && (
-        <ConfirmDeletion
-          of="entry"
-          onDelete={remove}
-          onClose={() => setDeleting((step) => (step === 'done' ? step : null))}
         />
       )}
     </Page>

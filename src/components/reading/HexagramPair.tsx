@@ -2,33 +2,41 @@ import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
 
 import { HexagramFigure, spokenHexagram, spokenLines } from '@/components/hexagram/HexagramFigure';
-import { Across, Icon, Text, Touch } from '@/components/ui';
+import { Across, Column, Icon, Text, Touch } from '@/components/ui';
 import { type LineValue, stillLinesOf } from '@/core/hexagrams';
 import type { Reading } from '@/core/journal/records';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
-const FIGURE_WIDTH = 84;
-const ARROW = 24;
+const FIGURE_WIDTH = 54;
+const NARROW_FIGURE_WIDTH = 40;
+/** Below this many points of column, the longest names need the figures' room. */
+const NARROW_COLUMN = 320;
 
 function NamedHexagram({ number, lineValues }: { number: number; lineValues: LineValue[] }) {
   const words = useWords();
-  const { pageScale, cramped } = useLayout();
+  const { pageScale, column } = useLayout();
   const { nameZh, nameEn } = words.hexagram(number);
+  const narrow = column < NARROW_COLUMN;
   return (
     <Touch
       role="link"
       aria-label={`${spokenHexagram(words, number)}. ${spokenLines(words, lineValues)}`}
       onPress={() => router.push(`/hexagram/${number}`)}
-      style={[styles.hexagram, !cramped && styles.share]}
+      style={styles.hexagram}
     >
-      <HexagramFigure silent lineValues={lineValues} width={FIGURE_WIDTH * pageScale} />
-      <Text preset="display" align="center" style={styles.name}>
-        {nameZh}
-      </Text>
-      <Text align="center">
-        {words.english ? `${number} · ${nameEn}` : words.t('common.hexagramNumber', { number })}
-      </Text>
+      <HexagramFigure
+        silent
+        flush
+        lineValues={lineValues}
+        width={(narrow ? NARROW_FIGURE_WIDTH : FIGURE_WIDTH) * pageScale}
+      />
+      <Column style={styles.names}>
+        <Text preset={narrow ? 'subhead' : 'heading'}>{nameZh}</Text>
+        <Text preset="caption" tone="softInk">
+          {words.english ? `${number} ${nameEn}` : words.t('common.hexagramNumber', { number })}
+        </Text>
+      </Column>
     </Touch>
   );
 }
@@ -39,14 +47,9 @@ export function HexagramPair({
   reading: Reading;
 }) {
   const { t } = useWords();
-  const { pageScale, cramped } = useLayout();
+  const { cramped } = useLayout();
   return (
-    <Across
-      stacked={cramped}
-      align={cramped ? 'center' : 'flex-start'}
-      gap={cramped ? 12 : 0}
-      style={styles.pair}
-    >
+    <Across stacked={cramped} align="center" justify="center" gap={10} style={styles.pair}>
       <NamedHexagram number={primaryHex} lineValues={lineValues} />
       {resultHex !== null && (
         <>
@@ -54,11 +57,9 @@ export function HexagramPair({
             accessible
             role="img"
             aria-label={t('reading.becomes')}
-            style={
-              cramped ? styles.downward : { marginTop: (FIGURE_WIDTH * pageScale - ARROW) / 2 }
-            }
+            style={cramped && styles.downward}
           >
-            <Icon name="becomes" size={ARROW} />
+            <Icon name="becomes" />
           </View>
           <NamedHexagram number={resultHex} lineValues={stillLinesOf(resultHex)} />
         </>
@@ -68,9 +69,8 @@ export function HexagramPair({
 }
 
 const styles = StyleSheet.create({
-  pair: { paddingTop: 4 },
-  hexagram: { alignItems: 'center' },
-  share: { flex: 1 },
-  name: { marginTop: 8 },
+  pair: { paddingBottom: 12 },
+  hexagram: { flexDirection: 'row', alignItems: 'center', gap: 8, flexShrink: 1, maxWidth: '100%' },
+  names: { flexShrink: 1 },
   downward: { transform: [{ rotate: '90deg' }] },
 });

@@ -2,8 +2,14 @@ import { wallClock } from '@/core/calendar/zones';
 import type { Reading } from '@/core/journal/records';
 import type { Words } from '@/i18n';
 
+type Moment = Pick<Reading, 'castAt' | 'utcOffset'>;
+
 /** By the clock of the place where it was cast. */
-export function castMoment({ t, date, time }: Words, { castAt, utcOffset, tz }: Reading): string {
-  const { day, minutes } = wallClock(Date.parse(castAt), utcOffset);
-  return `${t('reading.castOn', { date: date(day), time: time(minutes) })} · ${tz.replace(/_/g, ' ')}`;
+const clockOf = ({ castAt, utcOffset }: Moment) => wallClock(Date.parse(castAt), utcOffset);
+
+export const castDate = ({ date }: Words, moment: Moment) => date(clockOf(moment).day);
+
+export function castMoment({ t, date, time }: Words, moment: Moment): string {
+  const { day, minutes } = clockOf(moment);
+  return t('reading.castOn', { date: date(day), time: time(minutes) });
 }

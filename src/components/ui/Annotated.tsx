@@ -10,13 +10,15 @@ export interface Annotation {
   of: TermRef;
 }
 
-interface AnnotatedProps extends TextProps {
+export interface AnnotatedProps extends TextProps {
   text: string;
-  terms: readonly Annotation[];
+  terms?: readonly Annotation[];
+  /** Set before the text, in the same paragraph. */
+  opening?: ReactNode;
 }
 
 /** A sentence in which each term of art, where it first appears, explains itself when tapped. */
-export function Annotated({ text, terms, ...props }: AnnotatedProps) {
+export function Annotated({ text, terms = [], opening, ...props }: AnnotatedProps) {
   const [open, setOpen] = useState<TermRef | null>(null);
   const found = terms
     .map((term) => ({ ...term, start: text.indexOf(term.words) }))
@@ -37,7 +39,7 @@ export function Annotated({ text, terms, ...props }: AnnotatedProps) {
   }
   return (
     <>
-      <Text {...props}>{[...parts, text.slice(end)]}</Text>
+      <Text {...props}>{[opening, ...parts, text.slice(end)]}</Text>
       {open && <DefinitionSheet terms={[open]} onClose={() => setOpen(null)} />}
     </>
   );

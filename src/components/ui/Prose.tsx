@@ -5,28 +5,35 @@ import type { Passage as PassageText } from '@/content/zhouyi';
 import { useWords, WordsContext, wordsIn } from '@/i18n';
 import { PRESETS } from '@/theme';
 
+import { Annotated, type AnnotatedProps, type Annotation } from './Annotated';
 import { Column } from './Stack';
-import { Text, type TextProps, useTypeScale } from './Text';
+import { Text, useTypeScale } from './Text';
 
 /** Android centres a line on its tallest letter, so a large one would crowd the line below. */
 const INITIAL_SIZE = Platform.select({ android: 28, default: 36 });
 
 /** React Native has no floats, so the initial is raised, not dropped. */
-function WithInitial({ text, ...props }: TextProps & { text: string }) {
+function WithInitial({ text, terms }: Pick<AnnotatedProps, 'text' | 'terms'>) {
   const scale = useTypeScale('body');
-  if (!/^[A-Z]/.test(text)) return <Text {...props}>{text}</Text>;
+  if (!/^[A-Z]/.test(text)) return <Annotated text={text} terms={terms} />;
   // The padding keeps a phone from cropping the letter, which is taller than its line.
   const headroom = (INITIAL_SIZE - PRESETS.body.latin[1]) * scale;
-  return (
-    <Text {...props} style={{ paddingTop: headroom }}>
-      <Text
-        tone="cinnabar"
-        style={{ fontSize: INITIAL_SIZE * scale, lineHeight: PRESETS.body.latin[1] * scale }}
-      >
-        {text.charAt(0)}
-      </Text>
-      {text.slice(1)}
+  const initial = (
+    <Text
+      key="initial"
+      tone="cinnabar"
+      style={{ fontSize: INITIAL_SIZE * scale, lineHeight: PRESETS.body.latin[1] * scale }}
+    >
+      {text.charAt(0)}
     </Text>
+  );
+  return (
+    <Annotated
+      opening={initial}
+      text={text.slice(1)}
+      terms={terms}
+      style={{ paddingTop: headroom }}
+    />
   );
 }
 
@@ -55,41 +62,46 @@ export function Paragraphs({ paragraphs, language }: ParagraphsProps) {
   );
 }
 
-export function Original({
-  passage: { label, zh },
-  quiet,
-}: {
+interface OriginalProps {
   passage: PassageText;
   quiet?: boolean;
-}) {
+  /** Terms of art in it, in the interface's language. */
+  terms?: readonly Annotation[];
+}
+
+export function Original({ passage: { label, zh }, quiet, terms }: OriginalProps) {
   return (
-    <Text preset={quiet ? 'body' : 'classical'} accessibilityLanguage="zh">
-      {label !== '' && <Text tone="softInk">{`${label}：`}</Text>}
-      {zh}
-    </Text>
+    <Annotated
+      preset={quiet ? 'body' : 'classical'}
+      accessibilityLanguage="zh"
+      opening={label !== '' && <Text key="label" tone="softInk">{`${label}：`}</Text>}
+      text={zh}
+      terms={terms}
+    />
   );
 }
 
-interface PassageProps {
-  passage: PassageText;
+interface PassageProps extends OriginalProps {
   /** The text to read first: its translation opens with an initial. */
   leading?: boolean;
-  quiet?: boolean;
 }
 
 /** The original over its translation. The Chinese interface shows the original alone. */
-export function Passage({ passage, leading, quiet }: PassageProps) {
+export function Passage({ passage, leading, quiet, terms }: PassageProps) {
   const { english } = useWords();
   const translation = leading ? (
-    <WithInitial text={passage.en} />
+    <WithInitial text={passage.en} terms={terms} />
   ) : (
-    <Text preset={quiet ? 'small' : 'body'} tone={quiet ? 'softInk' : 'ink'}>
-      {passage.en}
-    </Text>
+    <Annotated
+      preset={quiet ? 'small' : 'body'}
+      tone={quiet ? 'softInk' : 'ink'}
+      text={passage.en}
+      terms={terms}
+    />
   );
   return (
     <Column gap={quiet ? 0 : 4}>
-      <Original passage={passage} quiet={quiet} />
+      <Original passage={passage} quiet={quiet} terms={terms} />
       {english && translation}
     </Column>
   );

@@ -1,11 +1,14 @@
 import * as z from 'zod/mini';
 
+import { outlookSchema, receiptSchema, voicesSchema } from '../journal/guidanceFacts';
 import {
   hexagramSchema,
   idSchema,
+  lineChoiceSchema,
   lineValuesSchema,
   MAX_GUIDANCE,
   questionSchema,
+  readingSchema,
   topicSchema,
 } from '../journal/records';
 import { LANGUAGES } from '../languages';
@@ -31,9 +34,19 @@ export const guidanceRequestSchema = z.object({
     dayStem: z.enum(STEMS),
     dayBranch: z.enum(BRANCHES),
   }),
-  /** With it, asking again about the same cast, question and topic is free. */
+  /** With it, times are given as dates. It must fall in the plate's month and day. */
+  moment: z.nullish(
+    z.object({
+      castAt: z.iso.datetime({ offset: true }),
+      utcOffset: readingSchema.shape.utcOffset,
+    }),
+  ),
+  /** With it, asking again about the same cast, question, topic and line is free. */
   readingId: z.nullish(idSchema),
+  /** From an earlier answer. With it, the same request stays free for good. */
+  receipt: z.nullish(receiptSchema),
   topic: z.nullish(topicSchema),
+  line: z.nullish(lineChoiceSchema),
   language: z._default(z.enum(LANGUAGES), 'en'),
 });
 
@@ -41,6 +54,9 @@ export const guidanceResponseSchema = z.discriminatedUnion('state', [
   z.object({
     state: z.literal('done'),
     text: z.string().check(z.minLength(1), z.maxLength(MAX_GUIDANCE)),
+    outlook: outlookSchema,
+    voices: voicesSchema,
+    receipt: z.nullable(receiptSchema),
   }),
   z.object({ state: z.literal('rested'), refillDate: z.iso.date() }),
 ]);

@@ -1,11 +1,12 @@
 import * as z from 'zod/mini';
 
 import { LANGUAGES } from '../languages';
+import { TENORS } from '../tenor';
 
 export const OUTLOOKS = ['proceed', 'guarded', 'refrain'] as const;
 export const VOICES = ['text', 'plate', 'verse'] as const;
 
-const tenorSchema = z.enum(['favourable', 'mixed', 'adverse']);
+const tenorSchema = z.enum(TENORS);
 
 export const outlookSchema = z.enum(OUTLOOKS);
 export const voicesSchema = z.object({ text: tenorSchema, plate: tenorSchema, verse: tenorSchema });

@@ -1,39 +1,41 @@
 export const guidance = {
-  title: 'Guidance',
   get: 'Get guidance',
+  read: 'Read your guidance',
   renew: 'Get new guidance',
   retry: 'Try for guidance again',
   ask: 'Ask for guidance',
   pending: 'Drawing from the well…',
   received: 'Your guidance has arrived.',
+  promise: 'Text, plate and verse weighed together: one answer, what to do, when, and why.',
+  mark: 'Asking saves this reading, and leaves a public mark in the communal space: the hexagrams and the minute, never your question.',
   kept: 'Kept with this reading in your journal.',
-  toReading: 'Back to the reading',
+  voices: { text: 'Text', plate: 'Plate', verse: 'Verse' },
   topic: 'Topic',
   noTopic: 'Not chosen',
-  outdated: 'Outdated: this was written for “%{topic}”, and the topic has changed since.',
-  rests:
-    'The well rests. It refills on %{date} (UTC). Nothing was taken, and your reading is whole without it.',
+  suggested: 'Suggested by your words',
+  translate: 'Ask for it again in English',
+  translateFree: 'Read it in English, free',
+  outdated: {
+    topic: 'Outdated: this was written for “%{topic}”, and the topic has changed since.',
+    cast: 'Outdated: the question, the date or the chosen line has changed since this was written.',
+  },
+  rests: 'The well rests. It refills on %{date} (UTC), and nothing was taken.',
   restedEarlier: 'The well was resting when you asked. It refills on the first of each month.',
   failedEarlier: 'Your last request for guidance did not get through.',
-  offline:
-    'You are offline, or the server is not answering. Your reading is safe: ask again when you are connected.',
+  offline: 'You are offline, or the server is not answering.',
   dailyLimit:
     'This network has drawn its share for today, so that the well lasts for everyone. Ask again after midnight UTC.',
+  safe: 'Your reading is saved in the journal, and you can ask from there later.',
   made: {
     title: 'How it is made',
-    text: 'Our server composes it by fixed rules from the classical texts and this cast’s plate. No person or outside service reads your question. It does not soften a hard answer, and it is study, not medical, legal or financial advice.',
+    text: 'Our server composes it by fixed rules from the classical texts, this cast’s plate and its verse. No person or outside service reads your question. It does not soften a hard answer, and it is study, not medical, legal or financial advice.',
   },
   sent: {
     title: 'What is sent',
-    text: 'Your question and its topic, the six lines, the month and day of the cast, the reading’s random id and your language. The server keeps neither question nor answer from this request. The communal space gains one item: the hexagrams, the minute and “app”, “web” or “anonymous”, never your question.',
+    text: 'Your question and its topic, the six lines and any line you chose, the time of the cast and its offset from UTC, the reading’s id and your language. The server keeps neither question nor answer from this request. The communal space gains one item: the hexagrams, the minute and “app”, “web” or “anonymous”, never your question.',
   },
   well: {
     title: 'The well',
     level: '%{left} of %{capacity} left this month, shared by all readers.',
-  },
-  missing: {
-    title: 'No such reading',
-    text: 'Guidance is written for a cast of your own, and this one is not on this device.',
-    action: 'Cast a reading',
   },
 };

@@ -27,9 +27,9 @@ image:
   en:
     [
       Image,
-      'An early commentary that sees the two trigrams as a scene in nature and draws from it a lesson in conduct. It also has a brief remark on each line.',
+      'An early commentary that sees the two trigrams as a scene in nature and draws from it a lesson in conduct.',
     ]
-  zh: [象傳, 《易傳》之一。大象由上下兩卦的物象引出立身處事之道，小象則逐爻解釋爻辭。]
+  zh: [大象, 《易傳》中〈象傳〉的一部分，由上下兩卦的物象引出立身處事之道。]
 line:
   en:
     [
@@ -84,3 +84,59 @@ well:
       井,
       所有使用者每月共用的解卦次數，每解一卦汲取一次。汲盡則暫歇，至下月一日（世界協調時間）補滿，起卦、讀卦不受影響。,
     ]
+plainWords:
+  en:
+    - Plain words
+    - 'Our own restatement of the passage for the person who cast it, following the way that Wang Bi, Cheng Yi and Zhu Xi read it.'
+  zh:
+    - 白話
+    - 依王弼、程頤、朱熹三家的讀法，把這段經文改用平常的話，說給起卦的人聽。
+tenor:
+  en:
+    - Tenor
+    - 'Which way a text, a plate or a verse leans: favourable, mixed or adverse. The three come from separate traditions and often disagree. Guidance weighs them together.'
+  zh:
+    - 吉、平、凶
+    - 經文、卦盤、林辭各自的傾向；平是吉凶參半，或須看人怎麼做。三者源流不同，說法常不一致，解卦時才合在一起衡量。
+outlook:
+  en:
+    - Outlook
+    - 'The answer of the three voices together: go on, go carefully, or do not press on. The text leads. One adverse voice is enough for caution, and nothing outweighs a text that foretells misfortune.'
+  zh:
+    - 總斷
+    - 經文、卦盤、林辭合參的結論，分可行、謹慎、不宜強求三等。以經文為主；有一項不利便須謹慎，經文明言有凶，則其餘再好也不能抵消。
+noblePerson:
+  en:
+    - Noble person
+    - 'Once a man of rank; for the commentators, anyone who acts on principle, as against the petty person, who acts for advantage. Read it as you at your best.'
+  zh:
+    - 君子
+    - 本指有位的人，後來指依正道行事的人，與只顧私利的小人相對。占得此語，可以看作對自己的期許。
+partner:
+  en:
+    - A line’s partner
+    - 'The line in the same place of the other trigram: first with fourth, second with fifth, third with top. When one is yin and the other yang they answer each other, like allies at a distance.'
+  zh:
+    - 應
+    - 內外卦同位的兩爻彼此對應：初與四、二與五、三與上。一陰一陽為有應，又稱正應，好比遠處有人相助；同陰同陽則為無應。
+wangBi:
+  en:
+    - Wang Bi
+    - 'A philosopher of the Wei (226–249). His commentary set aside the Han number lore and read each line as a person in a situation. It was the standard one for centuries.'
+  zh:
+    - 王弼
+    - 三國魏人（226–249），著《周易注》。不取漢儒象數，專講義理，唐代定為官學。
+chengYi:
+  en:
+    - Cheng Yi
+    - 'A Confucian teacher of the Northern Song (1033–1107), whose commentary reads the book as a guide to conduct, above all in public life.'
+  zh:
+    - 程頤
+    - 北宋理學家（1033–1107），世稱伊川先生，著《周易程氏傳》，以修身處世之理解《易》。
+zhuXi:
+  en:
+    - Zhu Xi
+    - 'The great scholar of the Southern Song (1130–1200). He held that the book was written for divination, and says briefly what each line means for the one who draws it.'
+  zh:
+    - 朱熹
+    - 南宋理學家（1130–1200），著《周易本義》，主張《易》本為卜筮而作，逐爻說明占者當如何。

@@ -1,0 +1,141 @@
+import type { Wording } from './wording';
+
+const HIGHEST = '{passage} gives the book’s highest praise, which it seldom grants.';
+
+export const english: Wording = {
+  gap: ' ',
+  outlooks: { proceed: 'The way is open', guarded: 'Go carefully', refrain: 'Do not press on' },
+  medicalOutlooks: { proceed: 'Take heart', guarded: 'Take care', refrain: 'Take this seriously' },
+  verdict: '{outlook}: {cause}.',
+  against: [
+    'the {first} is against it',
+    '{first} and {second} are against it',
+    'all three voices are against it',
+  ],
+  inFavour: [
+    'the {first} is for it, and no voice against',
+    '{first} and {second} are for it',
+    'all three voices are for it',
+  ],
+  causes: {
+    severeText: 'the text warns of misfortune',
+    severeCompanion: 'a second text warns of misfortune',
+    waitingText: 'the text counsels restraint',
+    dividedText: 'misfortune lies in {course}',
+    undecided: 'text and plate leave it open',
+  },
+  voices: { text: 'text', plate: 'plate', verse: 'verse' },
+  tenors: { favourable: 'favourable', mixed: 'mixed', adverse: 'adverse' },
+  voiceHeading: 'The {voice}: {tenor}',
+  darkVerse: 'Its picture is a dark one, and is no prognosis.',
+  spheres: {
+    work: 'For work and money',
+    love: 'For love and family',
+    trouble: 'For trouble and health',
+  },
+  particular: {
+    travel: {
+      heading: 'For your journey',
+      proceed: 'So far as the cast goes, the road is open. Make the usual preparations.',
+      guarded: 'If you go, leave slack in the plan and keep a way of turning back.',
+      refrain: 'Put this journey off if you can. If you must go, expect little of it.',
+    },
+    lost: {
+      heading: 'For your search',
+      proceed: 'It is worth looking for. Retrace your steps, and ask whoever was there.',
+      guarded: 'Look again and report the loss, but be ready to do without it.',
+      refrain: 'Report the loss, and do not spend more on the search than the thing is worth.',
+    },
+    return: {
+      heading: 'While you wait',
+      proceed: 'There is reason to hope. Keep in touch, and leave the way back easy.',
+      guarded: 'Send word, but make no plan that depends on their coming.',
+      refrain:
+        'Do not put your life on hold for this. If you fear for their safety, raise the alarm.',
+    },
+    examination: {
+      heading: 'For your examination',
+      proceed: 'Sit it with confidence, and keep up your preparation to the last day.',
+      guarded: 'Give your time to your weakest subject, and have a second choice ready.',
+      refrain: 'Do not count on passing as things stand. Change how you are preparing.',
+    },
+    home: {
+      heading: 'For the home or the papers',
+      proceed: 'The cast raises no objection. Make the usual checks before you sign.',
+      guarded: 'Read every clause and inspect it again, and keep a way to withdraw.',
+      refrain: 'Do not sign on the present terms, and pay nothing that cannot be recovered.',
+    },
+  },
+  advisers: {
+    dispute: 'Your rights and your chances in law are for a lawyer to judge.',
+    money: 'Whether a venture is sound is for the figures and a qualified adviser to settle.',
+  },
+  safety: 'No cast is a reason to stay where you are not safe.',
+  headings: {
+    when: 'When',
+    why: 'Why',
+    text: 'What the text means',
+    plate: 'What the plate shows',
+    sequel: 'Where it leads',
+  },
+  noDay: 'Not on the present course. A better day would not mend what the text objects to.',
+  asked: 'You asked: “{question}”',
+  readFor: 'It is read under the topic “{topic}”.',
+  weighing: {
+    severeText:
+      'A text this grave decides the answer alone. Whatever the plate and the verse show, circumstances do not make a ruinous course safe.',
+    adverseText:
+      'The text leads, and it finds something wrong in the matter itself. The rest of the cast has too little to set against that.',
+    weakAndWaiting: 'The text tells you to hold back, and the plate shows why.',
+    adverseTextAlone:
+      'The plate finds the circumstances good, but the text finds something wrong in the matter itself. Do not mistake an easy start for a good end.',
+    adversePlateAndVerse:
+      'The text says how to conduct yourself, but the plate finds the circumstances poor and the verse pictures things going badly. Follow the text, and count on little.',
+    adversePlate:
+      'The text says how to conduct yourself. The plate says what you have to work with, and finds too little, so what the words hold out is possible and no more.',
+    adverseVerse:
+      'The verse, an oracle written for this very cast, pictures things going badly. Text and plate do not confirm it, but one voice against is reason enough for caution.',
+    severeCompanion:
+      'None of the three voices is against you, but the text read beside the leading one shows how near at hand misfortune lies.',
+    waitingText: 'The text tells you to hold back, and no plate or verse can overrule it on that.',
+    dividedText:
+      'The text attaches misfortune to one course and leaves another open. Neither plate nor verse can cancel that warning.',
+    undecided:
+      'No voice is against you, but neither text nor plate gives a clear yes. Much of the matter still rests with you.',
+    clear:
+      'The text says how to conduct yourself, the plate weighs the circumstances, and the verse pictures the outcome. None of them stands in your way, provided that you act as the text describes.',
+  },
+  judgment: 'the judgment of {name}',
+  lines: [
+    ...['first', 'second', 'third', 'fourth', 'fifth', 'top'].map(
+      (place) => `the ${place} line of {name}`,
+    ),
+    'the text for all the lines of {name}',
+  ],
+  senses: {
+    favourable: '{passage} is encouraging to one who acts as it describes.',
+    hardWon: '{passage} ends well, but it puts the trouble first, and that has to be gone through.',
+    mild: '{passage} clears you of harm or fault without promising much gain.',
+    conditional: '{passage} gives nothing outright: it hangs on who you are and how you act.',
+    waiting: '{passage} counsels restraint: what good there is comes of holding back.',
+    neutral: '{passage} gives a picture and passes no verdict.',
+    divided: '{passage} speaks of misfortune and means it. The misfortune lies in {course}.',
+    adverse: '{passage} stops short of misfortune, but it is unfavourable and should be heard so.',
+    severe: '{passage} needs no word for misfortune: its image is among the gravest in the book.',
+  },
+  omens: {
+    favourable: { 元吉: HIGHEST, 大吉: HIGHEST },
+    adverse: {
+      无攸利:
+        '{passage} finds nothing favourable, which means that no change of tactics will help.',
+      厲: '{passage} speaks of danger, the book’s word for a position that cannot safely be kept.',
+      吝: '{passage} speaks of a small fault persisted in, which is less than misfortune but leads that way.',
+    },
+    severe: {
+      凶: '{passage} says misfortune, the gravest word that the book has, and it is not to be explained away.',
+    },
+  },
+  companion: 'Read second, and with less weight, is {passage}: “{gist}”',
+  changes: 'As {name} turns into {result}, a time of {theme} gives way to one of {resultTheme}.',
+  stays: 'No line of {name} moves, so for the present this remains a time of {theme}.',
+};

@@ -1,0 +1,45 @@
+import type { Shade } from '../../src/content/tenor';
+import type { Outlook, Voice } from '../../src/core/journal/guidanceFacts';
+import type { Subject } from '../../src/core/plate/topics';
+import type { Tenor } from '../../src/core/tenor';
+import type { Sphere } from './counsel';
+import type { Ground } from './outlook';
+
+/** Guidance's own phrases, with {slots}. The passages, the plate and the verse bring theirs. */
+export interface Wording {
+  /** Between sentences. */
+  gap: string;
+  outlooks: Record<Outlook, string>;
+  /** In their place for an illness or a pregnancy, where “go” and “stop” would be medical advice. */
+  medicalOutlooks: Record<Outlook, string>;
+  verdict: string;
+  /** By how many voices take that side. */
+  against: [string, string, string];
+  inFavour: [string, string, string];
+  /** Where the ground says more than a count of voices would. */
+  causes: Partial<Record<Ground, string>>;
+  voices: Record<Voice, string>;
+  tenors: Record<Tenor, string>;
+  voiceHeading: string;
+  /** For an illness or a pregnancy, in place of an adverse verse's gist, which may speak of death. */
+  darkVerse: string;
+  spheres: Record<Sphere, string>;
+  /** For subjects that the three counsels touch only in part. */
+  particular: Partial<Record<Subject, Record<Outlook | 'heading', string>>>;
+  advisers: Partial<Record<Subject, string>>;
+  safety: string;
+  headings: Record<'when' | 'why' | 'text' | 'plate' | 'sequel', string>;
+  noDay: string;
+  asked: string;
+  readFor: string;
+  weighing: Record<Ground, string>;
+  judgment: string;
+  /** The six lines, then the text for all of them. */
+  lines: string[];
+  senses: Record<Shade, string>;
+  /** By the strongest word of verdict in a passage, where that says more than its shade. */
+  omens: Partial<Record<Shade, Record<string, string>>>;
+  companion: string;
+  changes: string;
+  stays: string;
+}

@@ -1,0 +1,108 @@
+import type { Wording } from './wording';
+
+const HIGHEST = '{passage}所下的，是《易》中最好的斷語，不輕易許人。';
+
+/** In Traditional characters. The Simplified is converted from it. */
+export const chinese: Wording = {
+  gap: '',
+  outlooks: { proceed: '此路可行', guarded: '謹慎為上', refrain: '不宜強求' },
+  medicalOutlooks: { proceed: '且放寬心', guarded: '多加留意', refrain: '不可輕忽' },
+  verdict: '{outlook}：{cause}。',
+  against: ['{first}不利', '{first}與{second}都不利', '經文、卦盤、林辭都不利'],
+  inFavour: ['{first}有利，其餘無礙', '{first}與{second}都有利', '經文、卦盤、林辭都有利'],
+  causes: {
+    severeText: '經文示凶',
+    severeCompanion: '參看的經文示凶',
+    waitingText: '經文勸人退守',
+    dividedText: '{course}則凶',
+    undecided: '經文與卦盤都未下定論',
+  },
+  voices: { text: '經文', plate: '卦盤', verse: '林辭' },
+  tenors: { favourable: '吉', mixed: '平', adverse: '凶' },
+  voiceHeading: '{voice}：{tenor}',
+  darkVerse: '辭中景象不佳，但不是對病情的預言。',
+  spheres: { work: '事業與錢財', love: '感情與家庭', trouble: '困厄與健康' },
+  particular: {
+    travel: {
+      heading: '此行',
+      proceed: '就卦而言，路是通的，照常準備即可。',
+      guarded: '若要去，行程排得寬一些，也留好折返的餘地。',
+      refrain: '此行能緩則緩；非去不可，就別抱太大期望。',
+    },
+    lost: {
+      heading: '尋物',
+      proceed: '值得去找。沿原路回想一遍，也問問當時在場的人。',
+      guarded: '再找一遍，該掛失的先掛失，也要有找不回來的準備。',
+      refrain: '先去掛失，別為了找它，花掉比它還多的代價。',
+    },
+    return: {
+      heading: '等人',
+      proceed: '可以抱著希望。保持聯絡，讓對方容易回來。',
+      guarded: '捎個信去，但別把打算都押在對方回來上。',
+      refrain: '不要為了等而擱下自己的生活。若擔心對方的安危，立刻求助。',
+    },
+    examination: {
+      heading: '應考',
+      proceed: '放心應考，直到最後一天都別鬆懈。',
+      guarded: '把時間花在最弱的一科，也先備好第二志願。',
+      refrain: '照眼下的情形，不能指望考上，準備的方法得改。',
+    },
+    home: {
+      heading: '房屋與文書',
+      proceed: '卦中不見阻礙，簽字之前照常查驗即可。',
+      guarded: '條款逐字看過，再實地查一次，並留下退出的餘地。',
+      refrain: '照現在的條件不宜簽字，收不回來的錢先別付。',
+    },
+  },
+  advisers: {
+    dispute: '法律上的權利與勝算，要請律師判斷。',
+    money: '一筆生意是否穩妥，要看實際數字，並請教專業顧問。',
+  },
+  safety: '無論卦怎麼說，都不必留在不安全的地方。',
+  headings: { when: '應期', why: '何以見得', text: '經文之意', plate: '卦盤所見', sequel: '去向' },
+  noDay: '照現在的做法，沒有可等的日子。經文所戒的，不是換一天就能避開的。',
+  asked: '你問：「{question}」',
+  readFor: '此卦依「{topic}」一類來斷。',
+  weighing: {
+    severeText:
+      '經文既是凶辭，便以它為斷。不論卦盤與林辭如何，形勢再好，也不能使敗亡之路變得安全。',
+    adverseText: '斷卦以經文為主，而經文認為事情本身有不妥之處，卦中其餘各項都不足以抵消。',
+    weakAndWaiting: '經文勸你按兵不動，卦盤則說明了緣故。',
+    adverseTextAlone: '卦盤顯示形勢不錯，經文卻認為事情本身有不妥之處。別把開頭順利當作結局圓滿。',
+    adversePlateAndVerse:
+      '經文教你如何自處，卦盤卻顯示形勢不利，林辭所寫的結局也不好。照經文去做，但不要多抱指望。',
+    adversePlate:
+      '經文教你如何自處，卦盤看的是你有多少憑藉。眼下憑藉不足，經文所許的只是有此可能。',
+    adverseVerse: '林辭專為這一卦而繫，所寫的結局不好。經文與卦盤雖未附和，有一處示警便該小心。',
+    severeCompanion: '經文、卦盤、林辭都不見阻礙，但參看的那一條是凶辭，可見離禍不遠。',
+    waitingText: '經文勸你按兵不動，這一點不是卦盤或林辭所能推翻的。',
+    dividedText: '經文指明一條路有凶，另一條可走。這個告誡，卦盤與林辭都不能抵消。',
+    undecided: '三者都不見阻礙，但經文與卦盤也都沒有明白許可，成敗多半還在你自己。',
+    clear: '經文教你如何自處，卦盤衡量形勢，林辭描寫結局。三者都不見阻礙，只要照經文所說的去做。',
+  },
+  judgment: '《{name}》卦辭',
+  lines: Array<string>(7).fill('《{name}》{label}'),
+  senses: {
+    favourable: '{passage}辭意順遂，照它所說的去做便好。',
+    hardWon: '{passage}先難後易：結局雖好，前面的難處卻省不掉。',
+    mild: '{passage}辭意平和，可保無過，卻也沒有許下多少好處。',
+    conditional: '{passage}不輕許人，得失要看你處在什麼位置、怎樣去做。',
+    waiting: '{passage}重在一個「守」字，好處都從按捺得住而來。',
+    neutral: '{passage}只示其象，不言吉凶。',
+    divided: '{passage}明言有凶，但並非無路可避：凶在{course}。',
+    adverse: '{passage}雖未至於凶，終是不利之辭，不宜往好處曲解。',
+    severe: '{passage}雖無「凶」字，其象之凶已不待言。',
+  },
+  omens: {
+    favourable: { 元吉: HIGHEST, 大吉: HIGHEST },
+    adverse: {
+      无攸利: '{passage}說無一處有利，便不是換個做法就能討好的。',
+      厲: '{passage}說「厲」，就是危險，所處之地不可久安。',
+      吝: '{passage}說「吝」，是有過而不肯改，雖未至於凶，已在往凶處走。',
+    },
+    severe: { 凶: '{passage}斷為「凶」，這是《易》中最重的斷語，不可曲為之解。' },
+  },
+  companion: '其次參看{passage}：「{gist}」',
+  changes: '《{name}》變為《{result}》，事情由{theme}轉向{resultTheme}。',
+  stays: '《{name}》六爻皆靜，{theme}的局面一時不會改變。',
+};
