@@ -1,5 +1,1 @@
-import { AddressedReading } from '@/components/reading/AddressedReading';
-
-export default function GuidanceRoute() {
-  return <AddressedReading opensAt="guidance" />;
-}
+export { GuidanceRoute as default } from '@/components/reading/AddressedReading';

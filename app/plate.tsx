@@ -1,5 +1,1 @@
-import { AddressedReading } from '@/components/reading/AddressedReading';
-
-export default function PlateRoute() {
-  return <AddressedReading opensAt="plate" />;
-}
+export { PlateRoute as default } from '@/components/reading/AddressedReading';

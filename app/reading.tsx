@@ -1,5 +1,1 @@
-import { AddressedReading } from '@/components/reading/AddressedReading';
-
-export default function ReadingRoute() {
-  return <AddressedReading opensAt="reading" />;
-}
+export { ReadingRoute as default } from '@/components/reading/AddressedReading';

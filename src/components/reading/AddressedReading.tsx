@@ -65,7 +65,7 @@ function ReadingOfLink({ query, opensAt }: Opening & { query: CastQuery }) {
 }
 
 /** One's own cast goes by its `id`, so that its question never enters an address. */
-export function AddressedReading({ opensAt }: Opening) {
+function AddressedReading({ opensAt }: Opening) {
   const { id, lines, at, tz, month, day, topic, line } = useLocalSearchParams() as CastQuery & {
     id?: string;
   };
@@ -78,3 +78,7 @@ export function AddressedReading({ opensAt }: Opening) {
     </Addressed>
   );
 }
+
+export const ReadingRoute = () => <AddressedReading opensAt="reading" />;
+export const PlateRoute = () => <AddressedReading opensAt="plate" />;
+export const GuidanceRoute = () => <AddressedReading opensAt="guidance" />;

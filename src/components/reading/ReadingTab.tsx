@@ -13,6 +13,7 @@ import {
   Text,
   TextAction,
 } from '@/components/ui';
+import { useZoneName } from '@/components/zone/useZoneName';
 import { tellPlate } from '@/content/plate';
 import { hasCurrentGuidance } from '@/core/journal/guidance';
 import type { Reading } from '@/core/journal/records';
@@ -88,7 +89,7 @@ function PlateSection({
 
 function Colophon({ reading }: { reading: Reading }) {
   const words = useWords();
-  const zone = reading.tz.replace(/_/g, ' ');
+  const zone = useZoneName(reading.tz);
   return (
     <Column gap={4}>
       <CastPicture reading={reading} />
