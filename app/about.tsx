@@ -1,1 +1,3 @@
-export { AboutScreen as default } from '@/components/about/AboutScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('AboutScreen');

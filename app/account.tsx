@@ -1,1 +1,3 @@
-export { AccountScreen as default } from '@/components/account/AccountScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('AccountScreen');

@@ -1,1 +1,3 @@
-export { CommunityScreen as default } from '@/components/community/CommunityScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('CommunityScreen');

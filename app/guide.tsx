@@ -1,1 +1,3 @@
-export { GuideScreen as default } from '@/components/cast/GuideScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('GuideScreen');

@@ -1,1 +1,3 @@
-export { NamingScreen as default } from '@/components/naming/NamingScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('NamingScreen');

@@ -1,1 +1,3 @@
-export { PasswordScreen as default } from '@/components/password/PasswordScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('PasswordScreen');

@@ -1,1 +1,3 @@
-export { PatronScreen as default } from '@/components/patron/PatronScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('PatronScreen');

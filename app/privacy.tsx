@@ -1,1 +1,3 @@
-export { PrivacyScreen as default } from '@/components/about/PrivacyScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('PrivacyScreen');

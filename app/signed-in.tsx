@@ -1,1 +1,3 @@
-export { SignInReturn as default } from '@/components/account/SignInReturn';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('SignInReturn');

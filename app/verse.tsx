@@ -1,14 +1,3 @@
-import { useLocalSearchParams } from 'expo-router';
+import { onDemand } from '@/components/frame/onDemand';
 
-import { readHexagram } from '@/components/library/addresses';
-import { Addressed } from '@/components/ui';
-import { VerseScreen } from '@/components/verses/VerseScreen';
-
-export default function VerseRoute() {
-  const { from = '1', to = '1' } = useLocalSearchParams();
-  return (
-    <Addressed read={() => ({ from: readHexagram(from, 'from'), to: readHexagram(to, 'to') })}>
-      {(pair) => <VerseScreen pair={pair} />}
-    </Addressed>
-  );
-}
+export default onDemand('VerseRoute');

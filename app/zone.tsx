@@ -1,1 +1,3 @@
-export { ZoneScreen as default } from '@/components/zone/ZoneScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('ZoneScreen');

@@ -37,20 +37,25 @@ const LATIN = [
 /** Figures and marks that Chinese text shares with Latin. */
 const SHARED_WITH_LATIN = `${span(0x20, 0x7e)}\u00a0·–—‘’“”…`;
 
-/** Copyright and licence notices, which the Open Font License asks us to keep. */
-const LICENCE_NAME_IDS = [0, 13, 14];
+export const SUBSETTING = {
+  /** Copyright and licence notices, which the Open Font License asks us to keep. */
+  preserveNameIds: [0, 13, 14],
+  /** Small capitals, swashes and the other alternates would double a face, and are never asked for. */
+  keepFeatures: ['ccmp', 'kern', 'liga', 'mark', 'mkmk', 'lnum', 'tnum'],
+  noHinting: true,
+};
 
 function readFace(file: string): Buffer {
   return readFileSync(join(ROOT, 'node_modules/@expo-google-fonts', file));
 }
 
 async function subset(name: string, face: Buffer, characters: string): Promise<Output> {
-  const content = await subsetFont(face, characters, {
-    targetFormat: 'sfnt',
-    preserveNameIds: LICENCE_NAME_IDS,
-  });
+  const content = await subsetFont(face, characters, { ...SUBSETTING, targetFormat: 'sfnt' });
   return { path: `${GENERATED_FONTS}/${name}.ttf`, content };
 }
+
+export const charactersOf = (face: Buffer) =>
+  (create(face) as Font).characterSet.map((point) => String.fromCodePoint(point));
 
 /** Tells whether a font has a glyph for a character. */
 export function coverageOf(face: Buffer): (character: string) => boolean {

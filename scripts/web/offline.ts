@@ -11,8 +11,7 @@ const LARGEST_CACHED_FILE = 8 * 1024 * 1024;
 export async function keepOffline(folder: string) {
   await generateSW({
     globDirectory: folder,
-    globPatterns: ['**/*.{html,js,ttf,png,ico}', 'manifest.json'],
-    globIgnores: ['fonts/**'],
+    globPatterns: ['**/*.{html,js,woff2,png,ico}', 'manifest.json'],
     swDest: path.join(folder, 'sw.js'),
     maximumFileSizeToCacheInBytes: LARGEST_CACHED_FILE,
     inlineWorkboxRuntime: true,

@@ -26,6 +26,9 @@ export const useDevice = create(readDevice);
 /** The phone may have crossed a border or changed its language while the app slept. */
 export const refreshDevice = () => useDevice.setState(readDevice());
 
+export const currentLanguage = () =>
+  useSettings.getState().language ?? useDevice.getState().language;
+
 export function useLanguage(): Language {
   const deviceLanguage = useDevice((device) => device.language);
   return useSettings((settings) => settings.language) ?? deviceLanguage;

@@ -9,4 +9,5 @@ export {
   TENOR_TONES,
   type Tone,
 } from './palettes';
-export { FACES, type Preset, PRESETS, SYSTEM_SERIF } from './type';
+export { FACES } from '@/config/faces';
+export { type Preset, PRESETS, SYSTEM_SERIF } from './type';

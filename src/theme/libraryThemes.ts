@@ -2,8 +2,9 @@ import { DefaultTheme, type Theme as NavigationTheme } from 'expo-router';
 import type { MD3Theme } from 'react-native-paper';
 import { configureFonts } from 'react-native-paper';
 
+import { FACES } from '@/config/faces';
+
 import type { Theme } from './context';
-import { FACES } from './type';
 
 export const paperTheme = ({ colors, scheme }: Theme, base: MD3Theme): MD3Theme => ({
   ...base,

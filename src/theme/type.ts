@@ -1,15 +1,5 @@
 import { Platform } from 'react-native';
 
-import type { Script } from '@/content/language';
-
-export const FACES = {
-  roman: 'BookRoman',
-  italic: 'BookItalic',
-  semibold: 'BookSemibold',
-  hant: 'BookHant',
-  hans: 'BookHans',
-} as const satisfies Record<Script | 'roman' | 'italic' | 'semibold', string>;
-
 /** For Chinese that users type, which our subsets may lack. */
 export const SYSTEM_SERIF = Platform.select({ ios: 'ui-serif', default: 'serif' });
 

@@ -1,1 +1,3 @@
-export { CalendarRoute as default } from '@/components/calendar/CalendarRoute';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('CalendarRoute');

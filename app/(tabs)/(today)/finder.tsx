@@ -1,1 +1,3 @@
-export { FinderRoute as default } from '@/components/finder/FinderRoute';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('FinderRoute');

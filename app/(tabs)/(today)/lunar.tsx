@@ -1,1 +1,3 @@
-export { LunarDateRoute as default } from '@/components/calendar/LunarDateRoute';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('LunarDateRoute');

@@ -1,1 +1,3 @@
-export { PeopleScreen as default } from '@/components/finder/PeopleScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('PeopleScreen');

@@ -1,1 +1,3 @@
-export { ShortlistRoute as default } from '@/components/finder/ShortlistRoute';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('ShortlistRoute');

@@ -1,1 +1,3 @@
-export { CastScreen as default } from '@/components/cast/CastScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('CastScreen');

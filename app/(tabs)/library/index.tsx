@@ -1,1 +1,3 @@
-export { LibraryScreen as default } from '@/components/library/LibraryScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('LibraryScreen');

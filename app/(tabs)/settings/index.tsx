@@ -1,1 +1,3 @@
-export { SettingsScreen as default } from '@/components/settings/SettingsScreen';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('SettingsScreen');

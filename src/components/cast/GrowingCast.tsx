@@ -9,7 +9,7 @@ import Animated, {
 
 import { spokenLines } from '@/components/hexagram/HexagramFigure';
 import { LINE, LineStroke } from '@/components/hexagram/LineStroke';
-import { InkPicture } from '@/components/ink/InkPicture';
+import { GrowingPicture } from '@/components/ink/GrowingPicture';
 import { Across, Column } from '@/components/ui';
 import { type LineValue, POSITIONS } from '@/core/hexagrams';
 import { paintCast } from '@/core/ink';
@@ -63,8 +63,7 @@ export function GrowingCast({ lines, artSeed, scale, beside }: GrowingCastProps)
   return (
     <Across stacked={!beside} align="center" justify="center" gap={4 * scale}>
       <Column style={{ width: PICTURE_WIDTH * scale }}>
-        <InkPicture
-          growing
+        <GrowingPicture
           picture={paintCast(artSeed, lineValues)}
           label={lines ? words.t('cast.picture') : undefined}
         />

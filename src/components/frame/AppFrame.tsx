@@ -7,55 +7,60 @@ import '@/stores/settings';
 
 import { useQuery } from '@tanstack/react-query';
 import * as SplashScreen from 'expo-splash-screen';
-import { type ReactNode, useEffect } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
-import { useAppFonts } from '@/hooks/useAppFonts';
 import { useWake } from '@/hooks/useWake';
 import { useWords } from '@/i18n';
+import { loadFirstFonts, loadOtherFonts } from '@/services/fonts';
 import { queryClient } from '@/services/queries';
 import { flushStores, restoreStores } from '@/stores/persisted';
-import { refreshDevice } from '@/stores/settings';
+import { currentLanguage, refreshDevice } from '@/stores/settings';
 
 import { AppProviders } from './AppProviders';
+import { useLaterCode } from './useLaterCode';
 
 void SplashScreen.preventAutoHideAsync();
 
-const BACKGROUND_DELAY_MS = 1500;
+const FIRST_PAGE_MS = 300;
 
-/** Sync and withdrawals start once the first page has had the device to itself. */
-function startWhenIdle() {
-  let stop: (() => void) | undefined;
-  const timer = setTimeout(async () => {
-    stop = (await import('@/stores/background')).startBackgroundWork();
-  }, BACKGROUND_DELAY_MS);
-  return () => {
-    clearTimeout(timer);
-    stop?.();
-  };
+async function prepareFirstPage() {
+  await restoreStores();
+  await loadFirstFonts(currentLanguage());
+  return true;
 }
 
-function WithFonts({ children }: { children: ReactNode }) {
-  const ready = useAppFonts(useWords().script);
+/** The other screens, sync and the other fonts wait until the first page has been drawn. */
+function TheRest() {
+  const { language } = useWords();
+  const [due, setDue] = useState(false);
   useEffect(() => {
-    if (ready) SplashScreen.hide();
-  }, [ready]);
-  useEffect(() => (ready ? startWhenIdle() : undefined), [ready]);
-  return ready ? children : null;
+    SplashScreen.hide();
+    const timer = setTimeout(() => setDue(true), FIRST_PAGE_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  const code = useLaterCode(due).data;
+  useEffect(() => (due ? code?.startBackgroundWork() : undefined), [due, code]);
+  useQuery({
+    queryKey: ['fonts', language],
+    queryFn: () => loadOtherFonts(language),
+    enabled: due && !!code,
+  });
+  return null;
 }
 
-/** Holds the splash until the stored theme and language are known and their fonts are in. */
+/** Holds the splash until the stored theme and language are known and their fonts are in, or have failed. */
 export function AppFrame({ children }: { children: ReactNode }) {
-  const restored = useQuery({ queryKey: ['stores'], queryFn: restoreStores }, queryClient);
+  const { isPending } = useQuery({ queryKey: ['start'], queryFn: prepareFirstPage }, queryClient);
   useWake(refreshDevice);
   useEffect(() => {
     const subscription = AppState.addEventListener('change', flushStores);
     return () => subscription.remove();
   }, []);
-  if (restored.isPending) return null;
-  return (
+  return isPending ? null : (
     <AppProviders>
-      <WithFonts>{children}</WithFonts>
+      {children}
+      <TheRest />
     </AppProviders>
   );
 }

@@ -3,8 +3,7 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { Column, Later, Page, Section, TextAction } from '@/components/ui';
-import type { Language } from '@/content/language';
-import type { HexagramHit, Place } from '@/content/search';
+import { type HexagramHit, type Place, searchHexagrams } from '@/content/search';
 import { HEXAGRAM_NUMBERS } from '@/core/hexagrams';
 import { capitalised } from '@/core/text';
 import { useWords } from '@/i18n';
@@ -12,7 +11,7 @@ import { useWords } from '@/i18n';
 import { HexagramGrid } from './HexagramGrid';
 import { lineTitle, numberedName, trigramName } from './names';
 import { SearchField } from './SearchField';
-import { HitRow, loadSearch, SearchResults, WHILE_TYPING } from './SearchResults';
+import { HitRow, SearchResults, WHILE_TYPING } from './SearchResults';
 import { SmallFigure } from './SmallFigure';
 
 const UPPER_CANON = HEXAGRAM_NUMBERS.slice(0, 30);
@@ -38,14 +37,11 @@ function HexagramRow({ hit: { number, passage } }: { hit: HexagramHit }) {
   );
 }
 
-const search = async (query: string, language: Language) =>
-  (await loadSearch()).searchHexagrams(query, language);
-
 function HexagramResults({ query }: { query: string }) {
   const { t, language } = useWords();
   const found = useQuery({
     queryKey: ['hexagramSearch', query, language],
-    queryFn: () => search(query, language),
+    queryFn: () => searchHexagrams(query, language),
     ...WHILE_TYPING,
   });
   return (
@@ -58,8 +54,7 @@ function HexagramResults({ query }: { query: string }) {
 export function LibraryScreen() {
   const { t, language } = useWords();
   const [query, setQuery] = useState('');
-  // Fetches and indexes the search before the first key. A failure is shown by the search itself.
-  const prepare = () => void search('', language).catch(() => undefined);
+  const indexBeforeFirstKey = () => searchHexagrams('', language);
   return (
     <Page title={t('common.tabs.library')} gap={16}>
       <SearchField
@@ -67,7 +62,7 @@ export function LibraryScreen() {
         hint={t('library.searchHint')}
         query={query}
         onChange={setQuery}
-        onFocus={prepare}
+        onFocus={indexBeforeFirstKey}
       />
       {query.trim() === '' ? (
         <Column>

@@ -17,9 +17,6 @@ import { useWords } from '@/i18n';
 
 const PAGE = 20;
 
-/** Search and its table of character forms stay out of the app's first download. */
-export const loadSearch = () => import('@/content/search');
-
 /** The last answer stays up until the next arrives, so the list does not blink at each key. */
 export const WHILE_TYPING = { placeholderData: keepPreviousData, gcTime: 0 };
 

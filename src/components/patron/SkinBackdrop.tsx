@@ -1,15 +1,12 @@
-import { useQuery } from '@tanstack/react-query';
-
+import { useLaterCode } from '@/components/frame/useLaterCode';
 import { useTheme } from '@/theme';
 
-const loadGlyphs = () => import('./FallingGlyphs');
-
 function LoadedBackdrop() {
-  const glyphs = useQuery({ queryKey: ['skin'], queryFn: loadGlyphs }).data;
-  return glyphs ? <glyphs.FallingGlyphs /> : null;
+  const code = useLaterCode().data;
+  return code && <code.FallingGlyphs />;
 }
 
-/** What the patron skin puts behind a page. Its code is fetched only once the skin is on. */
+/** What the patron skin puts behind a page. */
 export function SkinBackdrop() {
   return useTheme().skin === 'matrix' ? <LoadedBackdrop /> : null;
 }

@@ -7,6 +7,7 @@ import { ROW_HEIGHT, type Tone, useLayout } from '@/theme';
 
 import { Icon } from './Icon';
 import { keyPresses } from './keyboard';
+import { Lever } from './Lever';
 import { Hairline } from './Rules';
 import { Across, Column } from './Stack';
 import { unlessStray } from './strayTaps';
@@ -46,9 +47,15 @@ export function Row({
 }: RowProps) {
   const { cramped } = useLayout();
   const selectable = checked !== undefined;
-  const mark = selectable
-    ? checked && <Icon name="check" tone="cinnabar" />
-    : onPress && <Icon name="next" size={16} />;
+  const mark = selectable ? (
+    toggles ? (
+      <Lever on={checked} />
+    ) : (
+      checked && <Icon name="check" tone="cinnabar" />
+    )
+  ) : (
+    onPress && <Icon name="next" size={16} />
+  );
   const content = (
     <Across align="center" gap={12}>
       {leading}

@@ -6,13 +6,9 @@ import type { ScrollView } from 'react-native';
 import { VerseView } from '@/components/hexagram/VerseView';
 import { numberedName } from '@/components/library/names';
 import { SearchField } from '@/components/library/SearchField';
-import {
-  HitRow,
-  loadSearch,
-  SearchResults,
-  WHILE_TYPING,
-} from '@/components/library/SearchResults';
+import { HitRow, SearchResults, WHILE_TYPING } from '@/components/library/SearchResults';
 import { Across, Column, glossary, IconButton, Page, Section, Text } from '@/components/ui';
+import { searchVerses } from '@/content/search';
 import { useWords, type Words } from '@/i18n';
 
 import { placeOf, stepVerse, type VersePair } from './order';
@@ -26,7 +22,7 @@ function VerseResults({ query }: { query: string }) {
   const { t, language } = words;
   const found = useQuery({
     queryKey: ['verseSearch', query, language],
-    queryFn: async () => (await loadSearch()).searchVerses(query, language),
+    queryFn: () => searchVerses(query, language),
     ...WHILE_TYPING,
   });
   return (

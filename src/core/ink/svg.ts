@@ -116,7 +116,7 @@ export function describeLayer(layer: Layer, style: InkStyle): SvgNode[] {
   });
 }
 
-/** Only the paints that some paths use, for a layer that is drawn on its own. */
+/** Only the paints that some paths use. */
 export function paintsUsedBy(paths: readonly SvgNode[], style: InkStyle): SvgNode[] {
   return describePaints(style).filter((paint) =>
     paths.some((path) => path.attributes.fill === `url(#${paint.attributes.id})`),

@@ -1,1 +1,3 @@
-export { VerdictRoute as default } from '@/components/almanac/VerdictRoute';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('VerdictRoute');

@@ -1,0 +1,85 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
+import subsetFont from 'subset-font';
+
+import { FACES } from '../../src/config/faces';
+import vocabulary from '../../src/content/generated/vocabulary.json';
+import type { Language, Script } from '../../src/content/language';
+import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
+import { en } from '../../src/i18n/en';
+import { wordsIn } from '../../src/i18n/words';
+import { zhHans } from '../../src/i18n/zh-Hans';
+import { zhHant } from '../../src/i18n/zh-Hant';
+import { chineseCharacters } from '../texts/characters';
+import { sha256, writeIfChanged } from '../texts/files';
+import { charactersOf, SUBSETTING } from '../texts/fonts';
+import { GENERATED_FONTS, ROOT } from '../texts/paths';
+
+type Face = keyof typeof FACES;
+
+const MESSAGES = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
+const READERS: Record<Script, Language[]> = { hans: ['zh-Hans'], hant: ['en', 'zh-Hant'] };
+const SIGNS = ['stems', 'branches', 'steps'] as const;
+const NAMED_ON_TODAY = [...SIGNS, 'activities', 'directions', 'solarTerms'] as const;
+const EVERYDAY_LATIN = /[ -ÿāǎēěīǐōǒūǔǖǘǚǜ‐-›−→]/u;
+
+/** The Chinese that Today's first screen can show in a language. */
+function chineseOnToday(language: Language): string[] {
+  const { term, hexagram, english } = wordsIn(language);
+  const { common, today } = MESSAGES[language];
+  const { tabs, marks, weekdays, lunarMonths, lunarDays, leapMonth, date } = common;
+  const terms = (english ? SIGNS : NAMED_ON_TODAY).flatMap((group) =>
+    Object.keys(vocabulary[group]).map((key) => [english ? key : '', term(group, key).zh]),
+  );
+  const names = HEXAGRAM_NUMBERS.map((number) => hexagram(number).nameZh);
+  const calendar = [weekdays, lunarMonths, lunarDays, leapMonth, date];
+  return chineseCharacters(JSON.stringify([tabs, marks, calendar, today, terms, names]));
+}
+
+/** Each face with the sets of characters that are cut from it, the first needed first. */
+function plan(face: Face): { file: string; tiers: (all: string[]) => string[][] } {
+  if (face === 'hant' || face === 'hans') {
+    return { file: `serif-${face}`, tiers: () => READERS[face].map(chineseOnToday) };
+  }
+  return {
+    file: `garamond-${face === 'roman' ? 'regular' : face}`,
+    tiers: (all) => [all.filter((letter) => EVERYDAY_LATIN.test(letter))],
+  };
+}
+
+/** Neighbouring code points are joined. */
+function unicodeRange(characters: string[]): string {
+  const points = characters.map((character) => character.codePointAt(0) ?? 0).sort((a, b) => a - b);
+  const starts = points.filter((point, index) => points[index - 1] !== point - 1);
+  const ends = points.filter((point, index) => points[index + 1] !== point + 1);
+  const hex = (point = 0) => point.toString(16);
+  return starts
+    .map((start, run) => `U+${hex(start)}${ends[run] === start ? '' : `-${hex(ends[run])}`}`)
+    .join();
+}
+
+async function sliceFace(folder: string, face: Face) {
+  const { file, tiers } = plan(face);
+  const font = readFileSync(path.join(ROOT, GENERATED_FONTS, `${file}.ttf`));
+  const unsliced = new Set(charactersOf(font));
+  const take = (characters: string[]) => characters.filter((one) => unsliced.delete(one));
+  const slices = [...tiers([...unsliced]).map(take), [...unsliced]];
+  const rules = slices.map(async (characters, index) => {
+    const options = { ...SUBSETTING, targetFormat: 'woff2' } as const;
+    const content = await subsetFont(font, characters.join(''), options);
+    const address = `/assets/${file}-${index}.${sha256(content).slice(0, 32)}.woff2`;
+    writeIfChanged(path.join(folder, address), content);
+    // The last slice needs no range: a browser turns to it for whatever the others lack.
+    const range = index < slices.length - 1 ? `unicode-range:${unicodeRange(characters)};` : '';
+    return `@font-face{font-family:${FACES[face]};src:url(${address});${range}font-display:swap}`;
+  });
+  // Of rules that overlap, the last one wins.
+  return (await Promise.all(rules)).reverse().join('\n');
+}
+
+/** Cuts each face into slices, so that Today fetches only what it shows. Returns their CSS. */
+export async function sliceFonts(folder: string): Promise<string> {
+  const names = Object.keys(FACES) as Face[];
+  return (await Promise.all(names.map((face) => sliceFace(folder, face)))).join('\n');
+}
