@@ -1,1 +1,3 @@
-export { GuidanceRoute as default } from '@/components/reading/AddressedReading';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('GuidanceRoute');

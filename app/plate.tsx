@@ -1,1 +1,3 @@
-export { PlateRoute as default } from '@/components/reading/AddressedReading';
+import { onDemand } from '@/components/frame/onDemand';
+
+export default onDemand('PlateRoute');

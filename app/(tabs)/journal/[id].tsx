@@ -1,8 +1,3 @@
-import { useLocalSearchParams } from 'expo-router';
+import { onDemand } from '@/components/frame/onDemand';
 
-import { EntryScreen } from '@/components/journal/EntryScreen';
-
-export default function EntryRoute() {
-  const { id } = useLocalSearchParams<{ id: string }>();
-  return <EntryScreen key={id} id={id} />;
-}
+export default onDemand('EntryRoute');

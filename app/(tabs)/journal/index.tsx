@@ -1,8 +1,3 @@
-import { useLocalSearchParams } from 'expo-router';
+import { onDemand } from '@/components/frame/onDemand';
 
-import { JournalScreen } from '@/components/journal/JournalScreen';
-
-export default function JournalRoute() {
-  const { view } = useLocalSearchParams<{ view?: string }>();
-  return <JournalScreen view={view === 'questions' ? view : 'entries'} />;
-}
+export default onDemand('JournalRoute');

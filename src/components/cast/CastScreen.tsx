@@ -31,7 +31,7 @@ export function CastScreen() {
   const { question, method, byHand, identity, lineValues, lastCast, unsaved } = useCast();
   const { onTable, moving, linesHeldBack } = useRitual(lastCast);
   const shown = lineValues.slice(0, Math.max(0, lineValues.length - linesHeldBack));
-  const openReading = useCastProgress(shown, unsaved?.id);
+  const openReading = useCastProgress(shown, unsaved);
   const begun = lineValues.length > 0;
   const next = lineValues.length + 1;
   const tooLong = !fitsWithin(question, MAX_QUESTION);

@@ -2,16 +2,21 @@ import { router, useIsFocused } from 'expo-router';
 import { useCallback, useEffect, useRef } from 'react';
 
 import type { LineValue } from '@/core/hexagrams';
+import type { Reading } from '@/core/journal/records';
+import { plainWordsQuery } from '@/hooks/usePlainWords';
+import { verseQuery } from '@/hooks/useVerse';
 import { useWords } from '@/i18n';
 import { lightTap } from '@/services/haptics';
+import { queryClient } from '@/services/queries';
 import { announce } from '@/services/systemUi';
 
 /** Long enough to see the sixth line brushed in and the picture finished. */
 const ADMIRE_MS = 1100;
 
 /** Marks each new line by touch and by voice, and after the sixth turns to the reading, once. */
-export function useCastProgress(shown: readonly LineValue[], readingId: string | undefined) {
-  const { t, lineName } = useWords();
+export function useCastProgress(shown: readonly LineValue[], finished: Reading | null) {
+  const { t, lineName, language } = useWords();
+  const readingId = finished?.id;
   const focused = useIsFocused();
   const count = shown.length;
   const newest = shown[count - 1];
@@ -30,6 +35,16 @@ export function useCastProgress(shown: readonly LineValue[], readingId: string |
       }),
     );
   }, [count, newest, t, lineName]);
+
+  // While the last line is admired, so that the reading opens whole.
+  useEffect(() => {
+    if (!finished) return;
+    const { primaryHex, resultHex } = finished;
+    const hexagrams = [primaryHex, resultHex ?? primaryHex] as const;
+    for (const hexagram of hexagrams)
+      void queryClient.prefetchQuery(plainWordsQuery(hexagram, language));
+    void queryClient.prefetchQuery(verseQuery(...hexagrams, language));
+  }, [finished, language]);
 
   // A cast found finished at start, or already opened, waits to be asked for.
   const opened = useRef(readingId);
