@@ -72,6 +72,7 @@ export const en: PlatePhrases = {
   joined: { agreeing: '{opening}, and {clause}.', opposing: '{opening}, but {clause}.' },
   sentence: '{clause}.',
   qualified: '{outcome}; {clause}.',
+  moving: { openly: 'moving', secretly: 'secretly moving' },
   it: 'it',
   gap: ' ',
   outcomes: {
@@ -190,7 +191,7 @@ export const en: PlatePhrases = {
       'Offspring controls the Officer, which stands for what is feared. On the self line it ends a worry.',
     ],
     reliefMoves: [
-      'Offspring, the sign of relief, is moving',
+      'Offspring, the sign of relief, is {moving}',
       'Offspring controls the Officer, which stands for what is feared. When it moves it ends a worry.',
     ],
     worryLifted: [
@@ -282,11 +283,11 @@ export const en: PlatePhrases = {
       'The hostile line and the source move together, so the one generates the other, and {line} generates the useful spirit.',
     ],
     sourceMoves: [
-      'a moving line generates {it}',
+      'a {moving} line generates {it}',
       'Its source, {line}, is in motion and able to act.',
     ],
     hostileMoves: [
-      'a moving line controls {it}',
+      'a {moving} line controls {it}',
       'Its hostile spirit, {line}, is in motion, and no source moves to turn it aside.',
     ],
     hostileFades: [

@@ -1,6 +1,7 @@
 import { type Finding, found, RULES } from '../../core/plate/judgement/findings';
 import type { Judgement } from '../../core/plate/judgePlate';
 import { judgeQuestion, type PlateQuestion } from '../../core/plate/question';
+import { lineAt } from '../../core/plate/signs';
 import { aboutOf, isMedical, matterOf, targetOf, type Topic } from '../../core/plate/topics';
 import type { Sign } from '../../core/plate/types';
 import type { Tenor } from '../../core/tenor';
@@ -63,7 +64,11 @@ export function tellPlate(
   const about = phrases.about[subject];
   const briefly = fill(phrases.briefly[subject] ?? phrases.briefly.otherwise, { about });
   const it = fill(phrases.it, { briefly });
-  const clause = ({ rule }: Finding, name: string) => fill(phrases.rules[rule][0], { it: name });
+  const clause = ({ rule, by = useful }: Finding, name: string) => {
+    const secretly = lineAt(judgement.plate, by.pos).dayClash === 'secretlyMoving';
+    const moving = phrases.moving[secretly ? 'secretly' : 'openly'];
+    return fill(phrases.rules[rule][0], { it: name, moving });
+  };
 
   const standing = standingOf(useful);
   const names = {

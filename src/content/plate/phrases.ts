@@ -41,6 +41,7 @@ export interface PlatePhrases extends Phrases<
   actors: Phrases<'month' | 'day' | 'mover' | 'secretMover'>;
   actions: Phrases<Contact['element'] | NonNullable<Contact['tie']>>;
   acts: Phrases<'once' | 'twice' | 'gap'>;
+  moving: Phrases<'openly' | 'secretly'>;
   joined: Phrases<'agreeing' | 'opposing'>;
   outcomes: Record<OutcomeKind, Phrases<Tenor>>;
   care: Phrases<'health' | 'pregnancy'>;

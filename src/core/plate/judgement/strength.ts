@@ -70,7 +70,7 @@ export const union: Test = ({ forces, useful, self, plate, matter, target }) => 
     const onUseful = contactOf(force.branch, useful.branch);
     if (controls(onUseful)) return found('unionHarms', force);
     const onSelf = controls(contactOf(force.branch, self.branch));
-    const harmless = force.relative === 'offspring' || force.relative === 'wealth';
+    const harmless = force.relative === 'wealth' && target === 'wealth';
     if (matter === 'gain' && onSelf && !harmless) return found('unionOnSelf', force);
     if (!supports(onUseful)) continue;
     const reaches = (pos: number) =>
