@@ -1,7 +1,14 @@
+import { cast as najiaCast } from '@taoracle/najia';
 import fc from 'fast-check';
 
 import { almanacFor, buildPlate, pillarsAt, readCast } from '@/core';
-import { hexagramsOf } from '@/core/hexagrams';
+import { featuresOf } from '@/components/plate/features';
+import { simplify } from '@/content/simplify';
+import { term } from '@/content/vocabulary';
+import { HEXAGRAM_NUMBERS, hexagramsOf } from '@/core/hexagrams';
+import { bodyOf, daySpiritsOf, echoesOf, resultLinesOf, unionsOf } from '@/core/plate/figure';
+import { linesBetween } from '@/core/plate/question';
+import { wordsIn } from '@/i18n/words';
 import { TARGETS } from '@/core/plate/types';
 import { branchAt, stemAt } from '@/core/sexagenary';
 
@@ -60,6 +67,17 @@ describeWithReference('against outside answers', () => {
     }
   });
 
+  test('what users of other apps asked to see', () => {
+    const words = wordsIn('en');
+    const asked = referenceJson('requested-cases.json').filter(({ page }) => page === 'plate');
+    expect(asked).toHaveLength(4);
+    for (const { lineValues = ANY_CAST.lineValues, day = '甲子', right } of asked) {
+      const plate = buildPlate({ ...ANY_CAST, lineValues, dayStem: day[0], dayBranch: day[1] });
+      const shown = featuresOf(words, plate).map(({ term: key, value }) => `${words.term('glossary', key).zh} ${value}`);
+      expect(shown.join(', ')).toContain(right.shows);
+    }
+  });
+
   test('the cases that other apps got wrong', () => {
     const calls = {
       readCast: (input) => readCast({ ...input, at: new Date(0), tz: 'UTC' }),
@@ -72,6 +90,82 @@ describeWithReference('against outside answers', () => {
       if (starsInclude) expected.stars = expect.arrayContaining(starsInclude);
       expect(calls[call](input)).toMatchObject(expected);
     }
+  });
+});
+
+test('all 64 plates, each changing and on a day of its own, are najia’s', () => {
+  const CODES = { 7: 1, 8: 2, 9: 3, 6: 4 };
+  const named = (group, key) => term(group, key, 'zh-Hans').zh;
+  const relatives = (lines) => lines.map(({ relative }) => named('relatives', relative));
+  for (const number of HEXAGRAM_NUMBERS) {
+    const lineValues = linesBetween(number, ((number + 22) % 64) + 1);
+    const date = new Date(2027, 0, number, 12);
+    const { gua, shiy, god6, bian, hide, ganzhi } = najiaCast(lineValues.map((value) => CODES[value]), { date });
+    const [dayStem, dayBranch] = ganzhi.day;
+    const plate = buildPlate({ lineValues, monthBranch: ganzhi.month[1], dayStem, dayBranch });
+    const { lines } = plate;
+    expect({
+      palace: simplify(plate.palace),
+      signs: lines.map((line) => line.stem + line.branch + named('elements', line.element)),
+      relatives: relatives(lines),
+      roles: { shi: roleAt(plate, 'self'), ying: roleAt(plate, 'other') },
+      spirits: lines.map((line) => named('spirits', line.spirit)),
+      voids: plate.voidBranches.join(''),
+      changed: [resultLinesOf(plate).map((line) => line.branch), relatives(resultLinesOf(plate))],
+      hidden: lines.flatMap((line, index) => (line.hidden ? [[index, line.hidden.branch]] : [])),
+    }).toEqual({
+      palace: gua.gong,
+      signs: gua.qinx,
+      relatives: gua.qin6,
+      roles: shiy,
+      spirits: god6,
+      voids: ganzhi.xkong,
+      changed: [bian.qinx.map((signs) => signs[1]), bian.qin6],
+      hidden: [...(hide?.seat ?? [])].sort().map((index) => [index, hide.qinx[index][1]]),
+    });
+  }
+});
+
+describe('the whole figure', () => {
+  const plateOf = (lines, change = {}) => buildPlate({ ...ANY_CAST, lineValues: [...lines].map(Number), ...change });
+
+  test('ten hexagrams are six-clash and eight six-harmony', () => {
+    const withPattern = (pattern) =>
+      HEXAGRAM_NUMBERS.filter((number) => plateOf(linesBetween(number, number)).pattern === pattern);
+    expect(withPattern('sixClash')).toEqual([1, 2, 25, 29, 30, 34, 51, 52, 57, 58]);
+    expect(withPattern('sixHarmony')).toEqual([11, 12, 16, 22, 24, 47, 56, 60]);
+  });
+
+  test.each([
+    ['three moving lines', '979797', ['申子辰 135']],
+    ['two moving lines and a still one', '979777', ['申子辰 135']],
+    ['one moving line', '977777', []],
+    ['a trigram’s ends and the change of one', '989777', ['亥卯未 13']],
+  ])('a union from %s', (_, lines, unions) => {
+    const found = unionsOf(plateOf(lines, { monthBranch: '巳', dayStem: '乙', dayBranch: '丑' }));
+    expect(found.map(({ branches, members }) => `${branches.join('')} ${members.join('')}`)).toEqual(unions);
+  });
+
+  test('巽 reverses into 坤, and 乾 repeats itself in 震', () => {
+    expect(echoesOf(plateOf('899799'))).toEqual([
+      { kind: 'reversal', trigram: 'inner' },
+      { kind: 'repetition', trigram: 'outer' },
+    ]);
+    expect(echoesOf(plateOf('999777'))).toEqual([]);
+  });
+
+  test('the body is counted from 子 for a yang self line and from 午 for a yin one', () => {
+    expect(['777777', '888888', '877777', '788888'].map((lines) => bodyOf(plateOf(lines)))).toEqual(['巳', '亥', '午', '子']);
+  });
+
+  test.each([
+    ['甲子', '丑未 寅 寅 酉'],
+    ['辛巳', '午寅 酉 亥 午'],
+    ['丙戌', '亥酉 巳 申 卯'],
+    ['癸卯', '卯巳 子 巳 子'],
+  ])('the spirits of a %s day', ([dayStem, dayBranch], expected) => {
+    const spirits = daySpiritsOf(plateOf('777777', { dayStem, dayBranch }));
+    expect(Object.values(spirits).map((branches) => branches.join('')).join(' ')).toBe(expected);
   });
 });
 
