@@ -17,15 +17,23 @@ test('a hidden post is told by who it stands for, with real dates', () => {
     line: 'The day itself stands in for the post.',
     summary:
       'The post, the Officer, is out of sight but strong, and the day itself stands in for it. It can be had; the six clashes say that it may not last.',
-    account: expect.stringContaining('酉 metal, hidden under the third line. The month generates it; the day has the same branch.'),
+    account: expect.stringContaining(
+      '酉 metal, hidden under the third line. The month generates it; the day has the same branch.',
+    ),
   });
   expect(tellPlate(POST, 'en').when[0]).toMatchObject({
     name: 'Rooster days',
     days: '18, 30 January',
     month: '8 September to 7 October',
   });
-  expect(tellPlate(POST, 'zh-Hant').when[1]).toMatchObject({ name: '戌日', why: '沖開飛神', days: '1月7日、19日' });
-  expect(tellPlate({ ...POST, topic: 'husband' }, 'en').summary).toContain('your partner, the Officer');
+  expect(tellPlate(POST, 'zh-Hant').when[1]).toMatchObject({
+    name: '戌日',
+    why: '沖開飛神',
+    days: '1月7日、19日',
+  });
+  expect(tellPlate({ ...POST, topic: 'husband' }, 'en').summary).toContain(
+    'your partner, the Officer',
+  );
 });
 
 test('a case with no date is timed by branches alone', () => {
@@ -35,26 +43,33 @@ test('a case with no date is timed by branches alone', () => {
 });
 
 test('a line that only the day stirs is not called a moving one', () => {
-  expect(tellPlate(caseOf('778887 午 辛亥 travel'), 'en').line).toBe('A secretly moving line generates your own line.');
+  expect(tellPlate(caseOf('778887 午 辛亥 travel'), 'en').line).toBe(
+    'A secretly moving line generates your own line.',
+  );
 });
 
 test('every plate is told whole in two sentences, and a medical one with a doctor and no date', () => {
-  const property = fc.property(anyCase, fc.boolean(), fc.constantFrom(...LANGUAGES), (cast, dated, language) => {
-    const told = tellPlate(dated ? { ...cast, ...DATED } : cast, language);
-    const all = JSON.stringify(told);
-    expect(all).not.toMatch(/undefined|NaN|\{\w+\}/);
-    expect(told.summary.match(/[.。]/g)).toHaveLength(2);
-    expect(told.line.match(/[.。]/g)).toHaveLength(1);
-    if (isMedical(cast.topic)) {
-      expect(told).toMatchObject({ when: [], whenSentence: null });
-      expect(told.care).toMatch(/doctor|就[醫医]/);
-      const said = [told.line, told.summary, ...told.reasons.map(({ text }) => text)].join();
-      expect(said).not.toMatch(/\d|death|\bdie|tomb|[死亡墓]/);
-    } else {
-      expect(told.care).toBeNull();
-      expect(told.whenSentence).toContain(told.when[0].name);
-    }
-  });
+  const property = fc.property(
+    anyCase,
+    fc.boolean(),
+    fc.constantFrom(...LANGUAGES),
+    (cast, dated, language) => {
+      const told = tellPlate(dated ? { ...cast, ...DATED } : cast, language);
+      const all = JSON.stringify(told);
+      expect(all).not.toMatch(/undefined|NaN|\{\w+\}/);
+      expect(told.summary.match(/[.。]/g)).toHaveLength(2);
+      expect(told.line.match(/[.。]/g)).toHaveLength(1);
+      if (isMedical(cast.topic)) {
+        expect(told).toMatchObject({ when: [], whenSentence: null });
+        expect(told.care).toMatch(/doctor|就[醫医]/);
+        const said = [told.line, told.summary, ...told.reasons.map(({ text }) => text)].join();
+        expect(said).not.toMatch(/\d|death|\bdie|tomb|[死亡墓]/);
+      } else {
+        expect(told.care).toBeNull();
+        expect(told.whenSentence).toContain(told.when[0].name);
+      }
+    },
+  );
   fc.assert(property, { seed: 15, numRuns: 3000 });
 });
 

@@ -120,7 +120,9 @@ test.each([
   ['controlled on a bad plate', '787787 酉 癸巳 travel', '亥 hostilePresent'],
 ])('the time of a line that is %s', (_, plate, first) => {
   const { timing } = judgeQuestion(caseOf(plate));
-  expect(timing.map(({ branch, rule }) => `${branch} ${rule}`).join(', ')).toMatch(new RegExp(`^${first}`));
+  expect(timing.map(({ branch, rule }) => `${branch} ${rule}`).join(', ')).toMatch(
+    new RegExp(`^${first}`),
+  );
 });
 
 test('a changed line serves before a hidden one, though the bare plate marks the hidden', () => {
@@ -137,14 +139,24 @@ test('a chosen line is judged in place of the topic’s, and one that is not the
     useful: { branch: '未', monthBreak: true },
   });
   expect(judgeQuestion({ ...cast, line: { pos: 2, kind: 'changed' } }).useful.branch).toBe('辰');
-  const absent = [[4, 'changed'], [1, 'hidden'], [7, 'primary'], [1, 'other']];
+  const absent = [
+    [4, 'changed'],
+    [1, 'hidden'],
+    [7, 'primary'],
+    [1, 'other'],
+  ];
   for (const [pos, kind] of absent) {
     expect(() => judgeQuestion({ ...cast, line: { pos, kind } })).toThrow(/^line /);
   }
 });
 
 test('an unknown matter is refused by name', () => {
-  const cast = { lineValues: [7, 7, 7, 7, 7, 7], monthBranch: '子', dayStem: '甲', dayBranch: '子' };
+  const cast = {
+    lineValues: [7, 7, 7, 7, 7, 7],
+    monthBranch: '子',
+    dayStem: '甲',
+    dayBranch: '子',
+  };
   expect(() => judgePlate({ ...cast, matter: 'luck' })).toThrow(/^matter /);
 });
 
@@ -193,9 +205,19 @@ describe('a branch as dates', () => {
 
   test('begins after the day and the month of the cast, by the asker’s own clock', () => {
     const castAt = '2027-01-06T01:30:00Z';
-    expect(dates('酉', castAt, 480)).toEqual(['2027-01-18', '2027-01-30', '2027-09-08', '2027-10-07']);
+    expect(dates('酉', castAt, 480)).toEqual([
+      '2027-01-18',
+      '2027-01-30',
+      '2027-09-08',
+      '2027-10-07',
+    ]);
     // In New York it is still the 5th, a 申 day, and 白露 falls on the evening before China's.
-    expect(dates('酉', castAt, -300)).toEqual(['2027-01-06', '2027-01-18', '2027-09-07', '2027-10-07']);
+    expect(dates('酉', castAt, -300)).toEqual([
+      '2027-01-06',
+      '2027-01-18',
+      '2027-09-07',
+      '2027-10-07',
+    ]);
     expect(dates('丑', castAt, 480).slice(2)).toEqual(['2028-01-06', '2028-02-03']);
   });
 

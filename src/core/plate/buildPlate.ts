@@ -73,7 +73,7 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
     };
   });
 
-  const useful = findUsefulSpirit(lines, target, chart.self, when);
+  const useful = findUsefulSpirit(lines, target, chart.self);
   return {
     primaryHex,
     resultHex,
@@ -88,9 +88,9 @@ function plateOf({ primaryHex, resultHex }: CastHexagrams, input: PlateInput): P
     resultPattern: resultHex === null ? null : result.pattern,
     lines,
     elementStrengths: elementStrengthsIn(monthBranch),
+    target,
     usefulSpirit: useful.pos,
-    usefulSpiritHidden: useful.chosenBy === 'hidden',
-    useful,
+    usefulSpiritHidden: useful.hidden,
   };
 }
 

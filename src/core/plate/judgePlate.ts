@@ -94,13 +94,13 @@ function usefulSignOf(plate: Plate): Sign {
   const hidden = plate.usefulSpiritHidden;
   const idle = !isActive(marked) && marked.role !== 'self' && marked.strength !== 'strong';
   const mover =
-    (hidden || idle) && plate.lines.find((line) => line.changed?.relative === plate.useful.target);
+    (hidden || idle) && plate.lines.find((line) => line.changed?.relative === plate.target);
   if (mover) return signBeside(plate, mover, 'changed') as Sign;
   return hidden ? (signBeside(plate, marked, 'hidden') as Sign) : marked;
 }
 
 function readAs(plate: Plate, useful: Sign): Target {
-  const { target } = plate.useful;
+  const { target } = plate;
   if (useful.relative === target) return target;
   const role = useful.kind === 'primary' ? lineAt(plate, useful.pos).role : 'none';
   return role === 'self' || role === target ? role : useful.relative;

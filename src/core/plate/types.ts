@@ -81,23 +81,6 @@ export interface PlateLine extends Sign {
   dayClash: 'secretlyMoving' | 'dayBroken' | null;
 }
 
-export type Preference =
-  'moving' | 'self' | 'strong' | 'monthOrDay' | 'unbroken' | 'notVoid' | 'nearest' | 'lowest';
-
-export interface UsefulSpirit extends Placement, Condition {
-  pos: number;
-  target: Target;
-  chosenBy: Preference | 'role' | 'only' | 'hidden';
-  /** The other lines that hold the same relative. */
-  candidates: number[];
-  /** 原神 */
-  source: Element;
-  /** 忌神 */
-  hostile: Element;
-  /** What each other moving or secretly moving line does to it. */
-  influences: (Contact & { pos: number })[];
-}
-
 export interface Plate extends CastHexagrams {
   dayStem: Stem;
   dayBranch: Branch;
@@ -110,7 +93,7 @@ export interface Plate extends CastHexagrams {
   resultPattern: Pattern | null;
   lines: PlateLine[];
   elementStrengths: Record<Element, Season>;
+  target: Target;
   usefulSpirit: number;
   usefulSpiritHidden: boolean;
-  useful: UsefulSpirit;
 }

@@ -1,6 +1,5 @@
 export const plate = {
   title: 'Plate',
-  section: 'The plate',
   says: 'The plate says',
   verdict: 'Verdict',
   when: 'When',

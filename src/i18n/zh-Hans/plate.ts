@@ -1,6 +1,5 @@
 export const plate = {
   title: '排盘',
-  section: '六爻排盘',
   says: '断',
   verdict: '断',
   when: '应期',

@@ -1,6 +1,5 @@
 export const plate = {
   title: '排盤',
-  section: '六爻排盤',
   says: '斷',
   verdict: '斷',
   when: '應期',
