@@ -6,6 +6,7 @@ import { useWords } from '@/i18n';
 import { useConcerned } from '@/stores/planning';
 
 import { Entry, StarEntries } from './Entry';
+import { Labelled } from './Labelled';
 import { Names } from './Names';
 import { clashWithPeople, goodHourNames } from './opinionWords';
 import { SecondOpinion } from './SecondOpinion';
@@ -54,11 +55,7 @@ export function VerdictBody({ activityId, day }: VerdictProps) {
   return (
     <Column gap={16}>
       <MedicalNotice activityId={activityId} />
-      {!!clashed && activityId !== 'medical' && (
-        <Text typed role="alert" tone="cinnabar">
-          {clashed + t('almanac.people.setAside')}
-        </Text>
-      )}
+      {!!clashed && <Labelled tone="cinnabar" text={clashed + t('almanac.people.setAside')} />}
       <Across align="center" gap={16}>
         <VerdictSeal verdict={verdict} />
         <Column fill accessible>

@@ -60,7 +60,6 @@ export function LunarDateScreen({ today }: { today: number }) {
           <Row
             toggles
             title={t('calendar.lunar.leap')}
-            value={t(sought.leap ? 'calendar.lunar.yes' : 'calendar.lunar.no')}
             checked={sought.leap}
             onPress={() => setSought({ ...sought, leap: !sought.leap })}
           />

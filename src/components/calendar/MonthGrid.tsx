@@ -56,7 +56,12 @@ function DayCell({ entry: { day, lunar, term, festivals }, paging, isToday }: Da
       onPress={() => router.push(`/day/${isoDate(day)}`)}
       style={[styles.place, styles.cell, isToday && { backgroundColor: colors.wash }]}
     >
-      <Text align="center" bold={isToday} maxScale={byMoon ? 1 : GRID_SCALE}>
+      <Text
+        preset={byMoon && !words.english ? 'small' : 'body'}
+        align="center"
+        bold={isToday}
+        maxScale={GRID_SCALE}
+      >
         {byMoon ? words.lunarDay(lunar) : dayOfMonth}
       </Text>
       <Text

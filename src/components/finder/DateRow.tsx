@@ -33,7 +33,7 @@ export function DateRow({ occasion, day, mixed }: DateRowProps) {
       >
         <DateSummary described={described} mixed={mixed} />
       </Touch>
-      {!avoided && (
+      {(starred || !avoided) && (
         <Touch
           role="checkbox"
           aria-checked={starred}

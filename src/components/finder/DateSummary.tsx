@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 
+import { Labelled } from '@/components/almanac/Labelled';
 import { Names } from '@/components/almanac/Names';
 import { VERDICT_TONES } from '@/components/almanac/wording';
 import { Across, Text } from '@/components/ui';
@@ -31,11 +32,7 @@ export function DateSummary({ described, mixed }: DateSummaryProps) {
           {t(`almanac.verdicts.${verdict}`)}
         </Text>
       )}
-      {!!objections && (
-        <Text typed preset="small" tone="cinnabar">
-          {objections}
-        </Text>
-      )}
+      {!!objections && <Labelled preset="small" tone="cinnabar" text={objections} />}
       <Text preset="small" italic tone="softInk">
         {dateline}
       </Text>

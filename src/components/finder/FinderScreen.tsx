@@ -67,7 +67,7 @@ export function FinderScreen({ plan }: { plan: Plan }) {
   );
   const toShortlist = (
     <HeadAction
-      label={t('almanac.shortlist.open') + (starred > 0 ? `\u00a0${starred}` : '')}
+      label={t('almanac.shortlist.open') + (starred > 0 ? `\u00a0(${starred})` : '')}
       onPress={() => router.push(`/shortlist?activity=${activityId}`)}
     />
   );

@@ -17,7 +17,7 @@ function PersonRow({ person }: { person: Person }) {
     <Across align="center" gap={16}>
       <Column fill>
         <Row
-          typed
+          typed="title"
           toggles
           title={name}
           note={concerned ? undefined : t('almanac.people.leftOut')}

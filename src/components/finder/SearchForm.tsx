@@ -71,7 +71,7 @@ export function SearchForm({ plan, people, onChange }: SearchFormProps) {
         )}
         <Row
           title={t('almanac.people.title')}
-          typed={people.length > 0}
+          typed={people.some(({ label }) => label) ? 'value' : undefined}
           value={peopleNames(words, people) || t('almanac.people.nobody')}
           onPress={() => router.push('/people')}
         />

@@ -2,6 +2,7 @@ import { FlashList } from '@shopify/flash-list';
 import { useMutation } from '@tanstack/react-query';
 import { Fragment } from 'react';
 
+import { Labelled } from '@/components/almanac/Labelled';
 import { useSharePicture } from '@/components/share';
 import {
   Button,
@@ -11,7 +12,6 @@ import {
   Hairline,
   Notice,
   Page,
-  Text,
   TextAction,
 } from '@/components/ui';
 import type { ActivityId } from '@/core/almanac/activities';
@@ -33,11 +33,8 @@ interface ShortlistProps {
 }
 
 function Title({ occasion }: { occasion: Occasion }) {
-  return (
-    <Text typed={occasion.people.length > 0} preset="subhead" heading={2} align="center">
-      {occasionTitle(useWords(), occasion)}
-    </Text>
-  );
+  const title = occasionTitle(useWords(), occasion);
+  return <Labelled preset="subhead" heading={2} align="center" text={title} />;
 }
 
 function Card({ occasion, days }: ShortlistProps) {

@@ -2,14 +2,19 @@ import { Explained, glossary, Text } from '@/components/ui';
 import type { DayAlmanac } from '@/core/almanac/day';
 import { useWords } from '@/i18n';
 
+import { useNarrow } from './useNarrow';
+
 const DIRECTIONS = ['wealth', 'joy', 'noble'] as const;
 
 export function DayOmens({ almanac }: { almanac: DayAlmanac }) {
-  const { t, term } = useWords();
+  const { t, term, english } = useWords();
+  const abbreviated = useNarrow() && english;
   const { jianchu, clashBranch, directions } = almanac;
   const step = term('steps', jianchu);
   const where = (kind: (typeof DIRECTIONS)[number]) =>
-    t(`today.directions.${kind}`, { where: term('directions', directions[kind]).name });
+    t(`today.directions.${kind}`, {
+      where: abbreviated ? directions[kind] : term('directions', directions[kind]).name,
+    });
   return (
     <Explained
       terms={[

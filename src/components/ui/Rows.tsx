@@ -22,8 +22,8 @@ export interface RowProps {
   onPress?: () => void;
   tone?: Tone;
   script?: Script;
-  /** The title or the value is the user's own words. */
-  typed?: boolean;
+  /** Which of them holds the user's own words. */
+  typed?: 'title' | 'value';
   /** Makes it one of a set of radio buttons, or with `toggles` a switch. */
   checked?: boolean;
   toggles?: boolean;
@@ -61,7 +61,7 @@ export function Row({
       {leading}
       <Across fill stacked={cramped} align={cramped ? undefined : 'center'} style={styles.texts}>
         <Column style={styles.titles}>
-          <Text tone={tone} script={script} typed={typed}>
+          <Text tone={tone} script={script} typed={typed === 'title'}>
             {title}
           </Text>
           {!!note && (
@@ -74,7 +74,7 @@ export function Row({
           <Text
             preset="small"
             tone="softInk"
-            typed={typed}
+            typed={typed === 'value'}
             align={cramped ? 'left' : 'right'}
             style={!cramped && styles.value}
           >

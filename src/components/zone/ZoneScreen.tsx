@@ -14,7 +14,6 @@ import {
   Rows,
   Text,
 } from '@/components/ui';
-import type { Language } from '@/content/language';
 import { utcOffsetAt, wallClock } from '@/core/calendar/zones';
 import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
@@ -23,9 +22,7 @@ import { useDevice, useSettings } from '@/stores/settings';
 import { LocateZone } from './LocateZone';
 import { useZoneNamer } from './useZoneName';
 import { offsetName } from './zoneNames';
-
-const loadSearch = async (language: Language) =>
-  (await import('./zoneSearch')).loadZoneSearch(language);
+import { loadZoneSearch } from './zoneSearch';
 
 function choose(timeZone: string | null) {
   useSettings.setState({ timeZone });
@@ -41,7 +38,10 @@ export function ZoneScreen() {
   const chosen = useSettings((settings) => settings.timeZone) === tz ? tz : null;
   const [query, setQuery] = useState('');
   const sought = useDeferredValue(query);
-  const loaded = useQuery({ queryKey: ['zones', language], queryFn: () => loadSearch(language) });
+  const loaded = useQuery({
+    queryKey: ['zones', language],
+    queryFn: () => loadZoneSearch(language),
+  });
   const search = loaded.data;
   const matches = search?.(sought, now);
   const searching = sought.trim() !== '';

@@ -1,12 +1,10 @@
-import listed from '@vvo/tzdb/raw-time-zones.json';
-
 import { foldForSearch } from '@/content/fold';
 import { type Language, LANGUAGES, scriptOf } from '@/content/language';
 import { isKnownZone, utcOffsetAt } from '@/core/calendar/zones';
 
 import { PLACES } from './places';
 import { REGIONS } from './regions';
-import { cityInName, loadZoneNames, type ZoneNames } from './zoneNames';
+import { cityInName, loadZoneNames } from './zoneNames';
 
 export interface ZoneMatch {
   zone: string;
@@ -44,14 +42,18 @@ const SUGGESTED = [
 
 const fold = (text: string) => foldForSearch(text).replace(/[_.,'、市]|(时间|time)$/g, '');
 
-/** `names` has the reader's language first, since the first name that matches is the one shown. */
-function entriesFor(language: Language, names: ZoneNames[]): Entry[] {
+async function loadEntries(language: Language): Promise<Entry[]> {
+  // The reader's language is first, since the first name that matches is the one shown.
+  const [{ default: listed }, ...names] = await Promise.all([
+    import('@vvo/tzdb/raw-time-zones.json'),
+    ...[...new Set([language, ...LANGUAGES])].map(loadZoneNames),
+  ]);
   const shown = (place = '') => ({ key: fold(place), place });
   const unshown = (name = '') => ({ key: fold(name) });
   const offered = Object.keys(PLACES);
   const rank = ({ zone }: Entry) => (zone in PLACES ? offered.indexOf(zone) : offered.length);
   const entries = listed.map(({ name: zone, group, ...row }): Entry => {
-    const { en = [], ...chinese } = PLACES[zone] ?? { hant: '', hans: '' };
+    const { en = [], ...chinese } = PLACES[zone] ?? {};
     const regions = (REGIONS[zone]?.split(',') ?? []).flatMap((region) => {
       const place = region.slice(0, region.lastIndexOf(' '));
       return [shown(place), { key: fold(region.slice(place.length)), place }];
@@ -59,7 +61,7 @@ function entriesFor(language: Language, names: ZoneNames[]): Entry[] {
     const places = [
       ...row.mainCities,
       ...en,
-      ...`${chinese[scriptOf(language)]} ${chinese.hant} ${chinese.hans}`.split(' '),
+      ...[chinese[scriptOf(language)], chinese.hant, chinese.hans].join(' ').split(' '),
       ...names.flatMap(({ cities, countries }) => [
         countries[row.countryCode],
         ...group.map((member) => cities[member]),
@@ -141,8 +143,7 @@ function firstFew(matches: ZoneMatch[], fits: (zone: string) => boolean = () => 
 
 /** A search over the world's zones, by place in any of our languages, or by the offset at `now`. */
 export async function loadZoneSearch(language: Language) {
-  const languages = [...new Set([language, ...LANGUAGES])];
-  const entries = entriesFor(language, await Promise.all(languages.map(loadZoneNames)));
+  const entries = await loadEntries(language);
 
   return (query: string, now: Date): ZoneMatch[] => {
     const offset = offsetIn(query);

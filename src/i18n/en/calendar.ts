@@ -36,8 +36,6 @@ export const calendar = {
     month: 'Lunar month',
     day: 'Day',
     leap: 'In a leap month',
-    yes: 'Yes',
-    no: 'No',
     fromDate: 'Take it from a Gregorian date',
     date: 'Date',
     source: '%{month}, day %{day}.',

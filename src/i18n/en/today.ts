@@ -25,7 +25,7 @@ export const today = {
   links: { cast: 'Cast', finder: 'Date Finder', calendar: 'Calendar', journal: 'Journal' },
   imageLabel: '象曰',
   goodHours: 'Good hours',
-  goodHour: 'good · %{star}',
+  goodHour: 'a good hour',
   hours: 'The twelve hours',
   hourClash: 'clashes %{animal}',
   clashesDay: 'clashes the day',

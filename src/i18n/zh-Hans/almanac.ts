@@ -67,7 +67,7 @@ export const almanac = {
   people: {
     title: '当事人',
     nobody: '添加生肖',
-    about: '与已勾选者生肖相冲的日子，将另行列出。当事人信息只保存在本机。',
+    about: '与当事人生肖相冲的日子，将另行列出。当事人信息只保存在本机。',
     animalAfter: '（%{animal}）',
     unnamed: '属%{animal}的人',
     clash: '冲%{people}',

@@ -36,8 +36,6 @@ export const calendar = {
     month: '农历月份',
     day: '农历日期',
     leap: '闰月',
-    yes: '是',
-    no: '否',
     fromDate: '由公历日期换算',
     date: '公历日期',
     source: '即农历%{month}%{day}。',

@@ -67,7 +67,7 @@ export const almanac = {
   people: {
     title: '當事人',
     nobody: '加入生肖',
-    about: '與已勾選者生肖相沖的日子，將另行列出。當事人資料只存於本機。',
+    about: '與當事人生肖相沖的日子，將另行列出。當事人資料只存於本機。',
     animalAfter: '（%{animal}）',
     unnamed: '肖%{animal}者',
     clash: '沖%{people}',

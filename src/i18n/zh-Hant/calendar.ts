@@ -36,8 +36,6 @@ export const calendar = {
     month: '農曆月份',
     day: '農曆日期',
     leap: '閏月',
-    yes: '是',
-    no: '否',
     fromDate: '由國曆日期換算',
     date: '國曆日期',
     source: '即農曆%{month}%{day}。',

@@ -33,7 +33,7 @@ add_household_member:
   zh: [進人口, 收養子女，或接納新成員入戶。]
 move_house:
   en: [Moving house, 'Moving yourself and your belongings to a new home.']
-  zh: [移徙·入宅·搬家, 搬離舊居為移徙，遷入新居為入宅。]
+  zh: [移徙 入宅 搬家, 搬離舊居為移徙，遷入新居為入宅。]
 place_bed:
   en: [Placing a bed, 'Setting up a new bed, such as a marriage bed, or moving an old one.']
   zh: [安牀, 安置新床、婚床，或挪動床位。]
