@@ -4,7 +4,9 @@ import { join } from 'node:path';
 import { create, type Font } from 'fontkit';
 import subsetFont from 'subset-font';
 
+import { RARE_FACES } from '../../src/config/faces';
 import type { Script } from '../../src/content/language';
+import { twoDigits } from '../../src/core/text';
 import { chineseCharacters } from './characters';
 import { GENERATED_FONTS, ROOT } from './paths';
 import { type Output, plainFile } from './step';
@@ -41,7 +43,7 @@ export const SUBSETTING = {
   /** Copyright and licence notices, which the Open Font License asks us to keep. */
   preserveNameIds: [0, 13, 14],
   /** Small capitals, swashes and the other alternates would double a face, and are never asked for. */
-  keepFeatures: ['ccmp', 'kern', 'liga', 'mark', 'mkmk', 'lnum', 'tnum'],
+  keepFeatures: ['ccmp', 'kern', 'liga', 'mark', 'mkmk'],
   noHinting: true,
 };
 
@@ -70,6 +72,13 @@ function letterWidths(face: Buffer): Record<string, number> {
   return Object.fromEntries([...SHARED_WITH_LATIN].map((letter) => [letter, widthOf(letter)]));
 }
 
+/** The package splits CJK Extension B into files of 1,024 characters. */
+function hanazonoFileOf(character: string): Buffer {
+  const part = twoDigits(Math.floor(((character.codePointAt(0) ?? 0) - 0x20000) / 1024) + 1);
+  const file = `HanaMinB.CJK-Unified-Ideographs-Extension-B-${part}.woff2`;
+  return readFileSync(join(ROOT, 'node_modules/hanamin', file));
+}
+
 /** Cuts the fonts to the text shown in each script. What one Chinese face lacks, it borrows from the other. */
 export async function fontFiles(shown: Record<Script, string>): Promise<Output[]> {
   const faces = { hant: readFace(NOTO_SERIF.hant), hans: readFace(NOTO_SERIF.hans) };
@@ -85,6 +94,9 @@ export async function fontFiles(shown: Record<Script, string>): Promise<Output[]
     plainFile('italic-widths.json', JSON.stringify(letterWidths(readFace(GARAMOND.italic)))),
     subset('serif-hant', faces.hant, SHARED_WITH_LATIN + needed.hant.join('') + gaps.hans),
     subset('serif-hans', faces.hans, SHARED_WITH_LATIN + needed.hans.join('') + gaps.hant),
+    ...[...RARE_FACES].map(([character, face]) =>
+      subset(`serif-${face}`, hanazonoFileOf(character), character),
+    ),
     ...Object.entries(GARAMOND).map(([style, file]) =>
       subset(`garamond-${style}`, readFace(file), LATIN),
     ),

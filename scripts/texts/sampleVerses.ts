@@ -1,25 +1,20 @@
-import { loadVersesFrom, type Verse } from '../../src/content/verses';
+// Prints a seeded sample for checking: sampleVerses.ts SEED COUNT
+import { loadVerse } from '../../src/content/verses';
 import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
 import { createRandom } from '../../src/core/ink/random';
 
-const SEED = 4096;
-const VERSES_PER_HEXAGRAM = 3;
-
-function sideBySide({ from, to, phrases, english, uncertain }: Verse): string {
-  const rows = phrases.map((phrase, index) => `  ${phrase}\t${english[index]}`);
-  return [`${from}>${to}${uncertain ? ' (uncertain)' : ''}`, ...rows].join('\n');
-}
-
-async function printSample() {
-  const random = createRandom(SEED);
-  for (const from of HEXAGRAM_NUMBERS) {
-    const verses = await loadVersesFrom(from, 'en');
-    if (verses.some(({ zh }) => zh === null))
-      throw new Error('The Chinese verses are not installed: see docs/texts.md.');
-    const drawn = new Set<Verse>();
-    while (drawn.size < VERSES_PER_HEXAGRAM) drawn.add(random.pick(verses));
-    for (const verse of verses) if (drawn.has(verse)) console.log(sideBySide(verse));
+async function printSample(seed: number, count: number) {
+  const random = createRandom(seed);
+  const drawn = new Set<string>();
+  while (drawn.size < count) {
+    const [from, to] = [random.pick(HEXAGRAM_NUMBERS), random.pick(HEXAGRAM_NUMBERS)];
+    const { zh, english, uncertain, tenor, gist, notes } = await loadVerse(from, to, 'en');
+    if (zh === null) throw new Error('The Chinese verses are not installed: see docs/texts.md.');
+    if (drawn.has(zh)) continue;
+    drawn.add(zh);
+    const head = `${from}>${to}${uncertain ? '?' : ''} ${zh}`;
+    console.log([head, english.join(' / '), `${tenor}: ${gist}`, ...notes].join('\n  '));
   }
 }
 
-void printSample();
+void printSample(Number(process.argv[2] ?? 2027), Number(process.argv[3] ?? 200));

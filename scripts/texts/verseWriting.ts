@@ -75,17 +75,10 @@ export function readVerseWriting(writing: Writing) {
   const translations = readTable(writing, 'verses', translationRow);
   const gists = readTable(writing, 'verseGists', gistRow);
   const errata = readByPair(writing, 'verseErrata', (rest) => rest.replace(/\s+\S+$/, ''));
-  const allusions = new Map(
-    writing
-      .list('allusions')
-      .flatMap(
-        (file) =>
-          writing.read(file, (source) =>
-            parseRows(source, (row) => allusionRow.parse(cells(row))),
-          ) ?? [],
-      )
-      .map(([id, en, zh]) => [id, { en, zh }]),
+  const allusionRows = writing.read('allusions.txt', (source) =>
+    parseRows(source, (row) => allusionRow.parse(cells(row))),
   );
+  const allusions = new Map(allusionRows?.map(([id, en, zh]) => [id, { en, zh }]));
   /** The verse whose Chinese this one repeats, or else itself. */
   const original = (pair: string) => origin(translations, pair);
   return {

@@ -3,7 +3,7 @@ import path from 'node:path';
 
 import subsetFont from 'subset-font';
 
-import { FACES } from '../../src/config/faces';
+import { type Face, FACES } from '../../src/config/faces';
 import vocabulary from '../../src/content/generated/vocabulary.json';
 import type { Language, Script } from '../../src/content/language';
 import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
@@ -15,8 +15,6 @@ import { chineseCharacters } from '../texts/characters';
 import { sha256, writeIfChanged } from '../texts/files';
 import { charactersOf, SUBSETTING } from '../texts/fonts';
 import { GENERATED_FONTS, ROOT } from '../texts/paths';
-
-type Face = keyof typeof FACES;
 
 const MESSAGES = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
 const READERS: Record<Script, Language[]> = { hans: ['zh-Hans'], hant: ['en', 'zh-Hant'] };
@@ -42,6 +40,7 @@ function plan(face: Face): { file: string; tiers: (all: string[]) => string[][] 
   if (face === 'hant' || face === 'hans') {
     return { file: `serif-${face}`, tiers: () => READERS[face].map(chineseOnToday) };
   }
+  if (face.startsWith('rare')) return { file: `serif-${face}`, tiers: () => [] };
   return {
     file: `garamond-${face === 'roman' ? 'regular' : face}`,
     tiers: (all) => [all.filter((letter) => EVERYDAY_LATIN.test(letter))],

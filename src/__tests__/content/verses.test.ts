@@ -2,7 +2,9 @@ import { correctPassage } from '../../../scripts/texts/errata';
 import { ROOT } from '../../../scripts/texts/paths';
 import { readVerseWriting } from '../../../scripts/texts/verseWriting';
 import { Writing } from '../../../scripts/texts/writing';
+import { turnOver } from '../../components/hexagram/turnOver';
 import { foldForSearch } from '../../content/fold';
+import { LANGUAGES } from '../../content/language';
 import { loadVerse } from '../../content/verses';
 import { describeWithReference, referenceJson } from '../reference';
 import { allVerses, bare, sharing } from './shipped';
@@ -85,4 +87,59 @@ describeWithVerses('the verses beside their Chinese', () => {
     );
     expect(astray).toEqual([]);
   });
+});
+
+describe('what we say of each verse', () => {
+  it.each(LANGUAGES)('is a gist of one line, and whole notes, in %s', async (language) => {
+    const wellFormed =
+      language === 'en' ? /^[“A-Z].{15,260}[.?!]”?$/ : /^[^A-Za-z]{6,130}[。？！][」”]?$/;
+    const faulty = (await allVerses(language)).filter(({ gist, notes }) =>
+      [gist, ...notes].some((text) => !wellFormed.test(text)),
+    );
+    expect(faulty.map(({ pair, gist, notes }) => [pair, gist, ...notes].join(' '))).toEqual([]);
+  });
+
+  it('uses every allusion', async () => {
+    const shown = new Set((await allVerses('en')).flatMap(({ notes }) => notes));
+    const unused = [...written.allusions].filter(([, { en }]) => !shown.has(en));
+    expect(unused.map(([id]) => id)).toEqual([]);
+  });
+
+  it.each([
+    [24, 2, 'adverse'],
+    [24, 5, 'favourable'],
+    [24, 13, 'adverse'],
+  ])('does not soften %i to %i', async (from, to, tenor) => {
+    expect((await loadVerse(from, to, 'en')).tenor).toBe(tenor);
+  });
+});
+
+describeWithVerses('copying slips', () => {
+  it.each([
+    [17, 27, '補'],
+    [26, 53, '斂'],
+    [29, 29, '有鳥黃足'],
+    [31, 61, '目'],
+    [32, 2, '鳴'],
+    [39, 61, '伐'],
+    [60, 63, '贏'],
+  ])('are emended in %i to %i', async (from, to, right) => {
+    expect((await loadVerse(from, to, 'zh-Hant')).zh).toContain(right);
+  });
+});
+
+test('a long line turns over evenly, indented, and strands no word', async () => {
+  const EMS = 14;
+  const turned = (await allVerses('en'))
+    .flatMap(({ english }) => english)
+    .map((line) => ({ line, parts: turnOver(line, EMS) }));
+  const broken = turned.filter(({ parts }) => parts.length > 1);
+  expect(broken.length).toBeGreaterThan(1000);
+  expect(
+    turned.filter(({ line, parts }) => parts.join(' ').replaceAll('\u2003', '') !== line),
+  ).toEqual([]);
+  expect(
+    broken.filter(({ parts }) => !parts.slice(1).every((part) => part.startsWith('\u2003'))),
+  ).toEqual([]);
+  expect(broken.filter(({ parts }) => parts.some((part) => part.length < 9))).toEqual([]);
 });

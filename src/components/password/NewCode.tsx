@@ -1,5 +1,3 @@
-import { StyleSheet } from 'react-native';
-
 import { Button, Column, goBack, Hairline, Notice, Text } from '@/components/ui';
 import { useWords } from '@/i18n';
 
@@ -14,7 +12,7 @@ function ToKeep({ label, value }: { label: string; value: string }) {
       <Text preset="label" align="center">
         {label}
       </Text>
-      <Text typed bold selectable align="center" style={styles.figures}>
+      <Text typed bold selectable align="center">
         {value}
       </Text>
     </Column>
@@ -42,5 +40,3 @@ export function NewCode({
     </>
   );
 }
-
-const styles = StyleSheet.create({ figures: { fontVariant: ['lining-nums'] } });

@@ -1,9 +1,10 @@
+import { type Face, RARE_FACES } from '@/config/faces';
 import gaps from '@/content/generated/font-gaps.json';
 import type { Script } from '@/content/language';
 
 export interface Run {
   text: string;
-  face: Script | 'latin';
+  face: Face | 'latin';
 }
 
 /** With the rings and stars, which only the Chinese faces have. */
@@ -22,7 +23,8 @@ export function scriptRuns(text: string, script: Script, chineseMarks: boolean):
   const runs: Run[] = [];
   for (const character of text) {
     const chinese = hasChinese(character) || (chineseMarks && SHARED_MARKS.includes(character));
-    const face = !chinese ? 'latin' : gaps[script].includes(character) ? lender : script;
+    const noto = gaps[script].includes(character) ? lender : script;
+    const face = chinese ? (RARE_FACES.get(character) ?? noto) : 'latin';
     const last = runs[runs.length - 1];
     if (last?.face === face) last.text += character;
     else runs.push({ text: character, face });
