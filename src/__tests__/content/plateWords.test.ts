@@ -14,7 +14,7 @@ const POST = { ...DATED, lineValues: [9, 6, 8, 8, 7, 9], topic: 'career' };
 test('a hidden post is told by who it stands for, with real dates', () => {
   expect(tellPlate(POST, 'en')).toMatchObject({
     verdict: 'favourable',
-    line: 'The day itself stands in for the post.',
+    line: 'Within reach: the day itself stands in for the post.',
     summary:
       'The post, the Officer, is out of sight but strong, and the day itself stands in for it. It can be had; the six clashes say that it may not last.',
     account: expect.stringContaining(
@@ -44,7 +44,7 @@ test('a case with no date is timed by branches alone', () => {
 
 test('a line that only the day stirs is not called a moving one', () => {
   expect(tellPlate(caseOf('778887 午 辛亥 travel'), 'en').line).toBe(
-    'A secretly moving line generates your own line.',
+    'Little to fear: a secretly moving line generates your own line.',
   );
 });
 

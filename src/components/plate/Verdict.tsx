@@ -3,7 +3,6 @@ import { StyleSheet } from 'react-native';
 import {
   Across,
   Annotated,
-  type Annotation,
   Column,
   Explained,
   glossary,
@@ -15,29 +14,11 @@ import {
 import type { ToldPlate, WhenRow } from '@/content/plate';
 import { type Element, elementAfter } from '@/core/elements';
 import type { Judgement } from '@/core/plate/judgePlate';
-import { RELATIVES } from '@/core/plate/types';
 import { useWords, type Words } from '@/i18n';
 import { TENOR_TONES, useLayout } from '@/theme';
 
 import { useTableMeasures } from './LineCells';
-import { glossaryName } from './lineWords';
-
-// prettier-ignore
-const SPOKEN_OF = [
-  'usefulSpirit', 'sourceSpirit', 'hostileSpirit', 'hiddenSpirit', 'candidate', 'self', 'other', 'void', 'monthBreak',
-  'sixClash', 'sixHarmony', 'secretlyMoving', 'advancing', 'retreating', 'reversal', 'repetition',
-];
-
-const termsOfArt = (words: Words): Annotation[] => [
-  ...RELATIVES.map((key): Annotation => ({
-    words: words.term('relatives', key).name,
-    of: ['relatives', key],
-  })),
-  ...SPOKEN_OF.map((key): Annotation => ({
-    words: glossaryName(words, key).replace(/卦$/, ''),
-    of: ['glossary', key],
-  })),
-];
+import { termsOfArt } from './termsOfArt';
 
 export function Verdict({ told }: { told: ToldPlate }) {
   const words = useWords();

@@ -112,6 +112,16 @@ export const en: PlatePhrases = {
       adverse: 'The outlook is poor for now',
     },
   },
+  upshots: {
+    gain: { favourable: 'Within reach', mixed: 'In the balance', adverse: 'Unlikely for now' },
+    lost: { favourable: 'Worth looking for', mixed: 'Uncertain', adverse: 'Hard to recover' },
+    love: { favourable: 'Promising', mixed: 'In the balance', adverse: 'Difficult for now' },
+    trouble: { favourable: 'Little to fear', mixed: 'More worry than harm', adverse: 'Take care' },
+    return: { favourable: 'They are coming', mixed: 'Not yet clear', adverse: 'Not coming yet' },
+    medical: { favourable: 'Easy signs', mixed: 'Be patient', adverse: 'Take care' },
+    general: { favourable: 'Good conditions', mixed: 'In the balance', adverse: 'Hard conditions' },
+  },
+  headed: '{upshot}: {clause}.',
   care: {
     health:
       'A plate cannot diagnose or foretell an illness. See a doctor, and never delay or stop treatment for a reading.',

@@ -17,7 +17,7 @@ export type { WhenRow };
 
 export interface ToldPlate {
   verdict: Tenor;
-  /** What decided it, in one short sentence. */
+  /** The upshot and what decided it, in one short sentence. */
   line: string;
   /** Two plain sentences: how things stand, and what follows. */
   summary: string;
@@ -92,8 +92,9 @@ export function tellPlate(
     ),
     clause: clause(deciding, it),
   });
-  const outcome = phrases.outcomes[outcomeKindOf(topic)][verdict];
-  const upshot =
+  const kind = outcomeKindOf(topic);
+  const outcome = phrases.outcomes[kind][verdict];
+  const conclusion =
     qualifying && verdict === 'favourable' && !medical
       ? fill(phrases.qualified, { outcome, clause: clause(qualifying, it) })
       : fill(phrases.sentence, { clause: outcome });
@@ -110,8 +111,11 @@ export function tellPlate(
 
   return {
     verdict,
-    line: capitalised(fill(phrases.sentence, { clause: clause(deciding, briefly) })),
-    summary: capitalised(state) + phrases.gap + upshot,
+    line: fill(phrases.headed, {
+      upshot: phrases.upshots[kind][verdict],
+      clause: clause(deciding, briefly),
+    }),
+    summary: capitalised(state) + phrases.gap + conclusion,
     account: [
       capitalised(fill(phrases.readFrom[useful.kind], { ...names, role })),
       ...contactsInWords(judgement.plate, useful, language),

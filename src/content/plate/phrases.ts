@@ -15,6 +15,7 @@ export interface PlatePhrases extends Phrases<
   | 'role'
   | 'sentence'
   | 'qualified'
+  | 'headed'
   | 'it'
   | 'gap'
   | 'source'
@@ -44,6 +45,8 @@ export interface PlatePhrases extends Phrases<
   moving: Phrases<'openly' | 'secretly'>;
   joined: Phrases<'agreeing' | 'opposing'>;
   outcomes: Record<OutcomeKind, Phrases<Tenor>>;
+  /** The outcomes in a few words, to head the verdict's one line. */
+  upshots: Record<OutcomeKind, Phrases<Tenor>>;
   care: Phrases<'health' | 'pregnancy'>;
   rules: Record<Rule, [clause: string, reason: string]>;
   timing: Phrases<TimingRule>;

@@ -73,6 +73,16 @@ export const zhHans: PlatePhrases = {
     },
     general: { favourable: '大势顺遂', mixed: '吉凶未定', adverse: '眼下不顺' },
   },
+  upshots: {
+    gain: { favourable: '可成', mixed: '成否未定', adverse: '眼下难成' },
+    lost: { favourable: '可寻', mixed: '未必可寻', adverse: '难寻' },
+    love: { favourable: '有望', mixed: '尚在未定', adverse: '眼下难谐' },
+    trouble: { favourable: '不必多虑', mixed: '忧多害少', adverse: '须加提防' },
+    return: { favourable: '人将归来', mixed: '归期未明', adverse: '一时未归' },
+    medical: { favourable: '卦象平顺', mixed: '宜有耐心', adverse: '宜多留心' },
+    general: { favourable: '处境顺遂', mixed: '吉凶未定', adverse: '处境不顺' },
+  },
+  headed: '{upshot}：{clause}。',
   care: {
     health: '卦不能诊病，也不能预知病情。请就医，切勿因卦延误或中断治疗。',
     pregnancy: '卦不能预知孕产的结果。如有疑虑，请就医。',

@@ -73,6 +73,16 @@ export const zhHant: PlatePhrases = {
     },
     general: { favourable: '大勢順遂', mixed: '吉凶未定', adverse: '眼下不順' },
   },
+  upshots: {
+    gain: { favourable: '可成', mixed: '成否未定', adverse: '眼下難成' },
+    lost: { favourable: '可尋', mixed: '未必可尋', adverse: '難尋' },
+    love: { favourable: '有望', mixed: '尚在未定', adverse: '眼下難諧' },
+    trouble: { favourable: '不必多慮', mixed: '憂多害少', adverse: '須加提防' },
+    return: { favourable: '人將歸來', mixed: '歸期未明', adverse: '一時未歸' },
+    medical: { favourable: '卦象平順', mixed: '宜有耐心', adverse: '宜多留心' },
+    general: { favourable: '處境順遂', mixed: '吉凶未定', adverse: '處境不順' },
+  },
+  headed: '{upshot}：{clause}。',
   care: {
     health: '卦不能診病，也不能預知病情。請就醫，切勿因卦延誤或中斷治療。',
     pregnancy: '卦不能預知孕產的結果。如有疑慮，請就醫。',
