@@ -1,6 +1,6 @@
 import { expect, type Page } from '@playwright/test';
 
-import { button, castAndSave } from './support/app';
+import { button, castAndSave, liftFinger } from './support/app';
 import { anotherDevice, fromServer, shown, test } from './support/server';
 
 const QUESTION = 'Will <img src=x> 🌱 take root?';
@@ -9,10 +9,12 @@ const feedSize = async (page: Page) => (await fromServer(page, '/communal')).ite
 
 async function share(page: Page) {
   await castAndSave(page, QUESTION);
+  await liftFinger(page);
   await button(page, 'Post to the communal space').click();
   await expect(page.getByRole('dialog').getByText(QUESTION)).toBeVisible();
   await expect(page.getByRole('dialog').getByText(/^No abuse, hatred/)).toBeVisible();
   expect(await feedSize(page)).toBe(0);
+  await liftFinger(page);
   await button(page, 'Post publicly').click();
   await button(page, 'Withdraw').waitFor();
 }
@@ -33,6 +35,7 @@ test('a shared question is seen by others, until a withdrawal outwaits being off
   await expect(shown(visitor, /^Web reader · \d+ \w+ \d{4} \d\d:\d\d$/)).toBeVisible();
 
   await context.setOffline(true);
+  await liftFinger(page);
   await button(page, 'Withdraw').click();
   await expect(shown(page, /This reading may still be public/)).toBeVisible();
   await page.close();
@@ -58,11 +61,13 @@ test('deleting data waits for the withdrawal, then leaves no key and no post', a
   await page.goto('/settings');
   await page.route('**/communal/*', (route) => route.abort());
   await button(page, 'Delete my data').click();
+  await liftFinger(page);
   await button(page, 'Delete everything').click();
   await expect(shown(page, /could not be withdrawn, so nothing was deleted/)).toBeVisible();
   expect(await page.evaluate(() => JSON.stringify(localStorage))).toContain('take root');
 
   await page.unrouteAll();
+  await liftFinger(page);
   await button(page, 'Delete everything').click();
   await expect(button(page, /Your data has been deleted/)).toBeVisible();
   expect(await feedSize(page)).toBe(0);
