@@ -7,8 +7,17 @@ import { shown, test } from './support/server';
 test('a new password comes with a recovery code that works', async ({ page, baseURL }) => {
   const { username, accessToken, refreshToken } = await signUp(baseURL, '王 Reader');
   const account = { id: 'reader', username };
-  const signedIn = { version: 1, account, accessToken, refreshToken, renewAt: Date.now() + 600_000 };
-  await page.addInitScript((kept) => localStorage.setItem('iching/signIn', kept), JSON.stringify(signedIn));
+  const signedIn = {
+    version: 1,
+    account,
+    accessToken,
+    refreshToken,
+    renewAt: Date.now() + 600_000,
+  };
+  await page.addInitScript(
+    (kept) => localStorage.setItem('iching/signIn', kept),
+    JSON.stringify(signedIn),
+  );
   await page.goto('/password');
 
   async function submit(current: string, next: string) {

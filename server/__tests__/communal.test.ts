@@ -101,6 +101,14 @@ onEachEngine('an address shows its five newest, and shares 30 a day', async ({ s
   ]);
 });
 
+onEachEngine('posts made at once hold five places too', async ({ startPair }) => {
+  const servers = await startPair(BEHIND_PROXY);
+  await Promise.all(
+    times(20, (i) => share(servers[i % 2].url, randomUUID(), {}, from(`2001:db8:0:${i}::1`))),
+  );
+  assert.equal((await feed(servers[0].url)).length, 5);
+});
+
 onEachEngine('marks fill the feed, and push no question out', async ({ start, command }) => {
   const { url } = await start({ ...BEHIND_PROXY, GUIDANCE_PER_DAY: '200' });
   await share(url, randomUUID(), { question: 'The oldest' });

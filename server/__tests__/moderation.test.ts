@@ -44,6 +44,7 @@ onEachEngine('a reader hides an author, of whom the feed says nothing', async (w
   assert.deepEqual(Object.keys(item), ['id', 'hex', 'resultHex', 'at', 'source', 'question']);
   assert.ok(!(await world.everythingStored(db)).includes('203.0.113'));
 
+  for (let count = 0; count < 5; count++) await post(url, 'Burying the first', PEST);
   const most = times(MAX_HIDDEN_POSTS, () => first.id);
   assert.deepEqual(await questions(url, most), ['Honest']);
   for (const hidden of ['%00', [...most, first.id].join()]) {

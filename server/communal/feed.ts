@@ -1,11 +1,6 @@
 import { type Selectable, sql } from 'kysely';
 
-import {
-  asPosted,
-  type CommunalItem,
-  MAX_COMMUNAL_ITEMS,
-  MAX_POSTS_OF_AN_ADDRESS,
-} from '../../src/core/api';
+import { asPosted, type CommunalItem, MAX_COMMUNAL_ITEMS } from '../../src/core/api';
 import type { Db, Tables } from '../db/tables';
 import { expiryAt, isSharingOff } from './posts';
 import { REPORTS_TO_HOLD } from './reports';
@@ -26,12 +21,6 @@ export const recentMarks = (db: Db, limit: number) =>
 export const openReports = sql<number>`
   (select cast(count(*) as integer) from report where "postId" = post.id and dismissed = 0)`;
 
-/** A held post keeps its place, so that reporting one does not bring up another. */
-const laterPostsOfAuthor = sql<number>`
-  (select count(*) from (select 1 from post as later
-    where later.author = post.author and later.position > post.position
-    limit ${sql.lit(MAX_POSTS_OF_AN_ADDRESS)}) as few)`;
-
 const isShownDespite = (hidden: string[]) => sql<boolean>`
   id not in (${sql.join(hidden)}) and (author is null or author not in
     (select author from post where id in (${sql.join(hidden)}) and author is not null))`;
@@ -39,7 +28,8 @@ const isShownDespite = (hidden: string[]) => sql<boolean>`
 const shownPosts = (db: Db, now: Date, hidden: string[]) =>
   sharedPosts(db)
     .where('at', '>', expiryAt(now))
-    .where(laterPostsOfAuthor, '<', MAX_POSTS_OF_AN_ADDRESS)
+    // A literal, or the index of such posts would not be used.
+    .where('displaced', '=', sql.lit(0))
     .where(openReports, '<', REPORTS_TO_HOLD)
     .$if(hidden.length > 0, (posts) => posts.where(isShownDespite(hidden)))
     .limit(MAX_COMMUNAL_ITEMS)

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import type { CommunalItem } from '../../src/core/api';
+import { type CommunalItem, MAX_POSTS_OF_AN_ADDRESS } from '../../src/core/api';
 import { DAY_MS } from '../../src/core/calendar/dates';
 import { POST_LIFE_DAYS } from '../../src/core/journal/posts';
 import { allowancesOfAddress, spend, spendDaily } from '../allowances';
@@ -69,6 +69,23 @@ async function ownPost(db: Db, authorship: Authorship) {
 /** Marks a withdrawal that found no post: it may have overtaken a share that timed out on its way. */
 const earlyWithdrawalKey = (authorship: Authorship) => digest(`withdrawn ${proofOf(authorship)}`);
 
+/** They are not erased, or posting more would free an author from being hidden and reported. */
+async function displaceOlder(db: Db, author: string) {
+  const newest = db
+    .selectFrom('post')
+    .select('position')
+    .where('author', '=', author)
+    .orderBy('position', 'desc')
+    .limit(MAX_POSTS_OF_AN_ADDRESS);
+  await db
+    .updateTable('post')
+    .set({ displaced: 1 })
+    .where('author', '=', author)
+    .where('displaced', '=', 0)
+    .where('position', 'not in', newest)
+    .execute();
+}
+
 /** Posts a reading once: a repeat changes nothing. One that the operator removed stays removed. */
 export function share(
   backend: Backend,
@@ -97,7 +114,11 @@ export function share(
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
       .executeTakeFirst();
-    if (isNew) return spendDaily(db, shares, 'share a reading');
+    if (isNew) {
+      // The count is locked until the commit, so one author's posts take their places in turn.
+      await spendDaily(db, shares, 'share a reading');
+      return displaceOlder(db, author);
+    }
 
     const post = await ownPost(db, authorship);
     if (!post || post.removed) return;

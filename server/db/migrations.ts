@@ -77,10 +77,18 @@ async function addModeration({ schema }: Kysely<unknown>) {
     schema.alterTable('post').addColumn('author', 'text'),
     schema.createIndex('post_by_author').on('post').columns(['author', 'position']),
     schema
-      .createIndex('post_shared')
+      .alterTable('post')
+      .addColumn('displaced', 'integer', (column) => column.notNull().defaultTo(0)),
+    schema
+      .createIndex('post_placed')
       .on('post')
       .column('position')
-      .where(sql.ref('proof'), 'is not', null),
+      .where(sql<boolean>`proof is not null and displaced = 0`),
+    schema
+      .createIndex('post_mark')
+      .on('post')
+      .column('position')
+      .where(sql<boolean>`proof is null`),
     schema
       .createTable('report')
       .addColumn('postId', 'text', (column) =>

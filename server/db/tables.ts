@@ -39,6 +39,8 @@ export interface Tables extends AuthTables {
     proof: string | null;
     /** A keyed hash of the author's network. Null for a mark, and once the question is erased. */
     author: string | null;
+    /** Its author's later posts have taken its place in the feed. */
+    displaced: Generated<0 | 1>;
     removed: Generated<0 | 1>;
   };
   report: {

@@ -50,11 +50,11 @@ interface PostSheetProps {
 export function PostSheet({ item, onClose }: PostSheetProps) {
   const words = useWords();
   const { t } = words;
-  const report = useMutation({ mutationFn: () => api.report(item.id) });
+  const hide = () => hidePost(item.id);
+  const report = useMutation({ mutationFn: () => api.report(item.id), onSuccess: hide });
+  const reported = report.isPending || report.isSuccess;
   const hidden = useHiddenPosts(({ ids }) => ids.includes(item.id));
   const trouble = report.error && troubleOf(report.error);
-
-  const hide = () => hidePost(item.id);
 
   function read() {
     onClose();
@@ -66,9 +66,7 @@ export function PostSheet({ item, onClose }: PostSheetProps) {
       {(close) =>
         hidden ? (
           <>
-            <Notice
-              text={t(report.isSuccess ? 'community.post.reported' : 'community.post.hidden')}
-            />
+            <Notice text={t(reported ? 'community.post.reported' : 'community.post.hidden')} />
             <Button label={t('community.post.done')} onPress={close} />
           </>
         ) : (
@@ -85,7 +83,7 @@ export function PostSheet({ item, onClose }: PostSheetProps) {
                 tone="cinnabar"
                 title={t('community.post.report')}
                 note={t('community.post.reportNote')}
-                onPress={() => report.isPending || report.mutate(undefined, { onSuccess: hide })}
+                onPress={() => reported || report.mutate()}
               />
               {trouble && (
                 <Notice
