@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Stand your ground and win people.
     gist: Staying put now gathers a following.
-    plain: You are able and eager, and find yourself circling on the spot because the way ahead is not open. Treat the delay as the laying of a foundation. Stay where you are, keep your purpose honest, and put yourself at the service of people humbler than you. In an unsettled time they are looking for someone steady, and will become your strength.
+    plain: Able and eager, you find yourself circling on the spot because the way ahead is not open. Treat the delay as the laying of a foundation. Stay where you are, keep your purpose honest, and put yourself at the service of people humbler than you. In an unsettled time they are looking for someone steady, and will become your strength.
     work: Stay in the post or the home market for now. Work alongside the junior staff and recruit from them, since they will carry you when things move.
     love: Things are not advancing, but your intentions can still be made clear. Be reliably there, and be useful to the people this person cares about.
     trouble: Going round in circles is no reason to bolt. Set up a stable base, with one person to coordinate your care or your case.

@@ -8,13 +8,13 @@ judgment:
 lines:
   - headline: Keep to your ordinary routine.
     gist: The difficulty is still far off.
-    plain: You are waiting out in the open country, a long way from the river that must one day be crossed. Knowing it is there, you may be tempted to hurry towards it or to rearrange your life around it. Do neither. Go on with your usual occupations in your usual way, and you will make no mistake.
+    plain: Your waiting is done out in the open country, a long way from the river that must one day be crossed. Knowing it is there, you may be tempted to hurry towards it or to rearrange your life around it. Do neither. Go on with your usual occupations in your usual way, and you will make no mistake.
     work: The change you have heard about is some way off. Keep doing the job and saving the regular amount, and do not resign on a rumour.
     love: There is no need to raise a question that belongs to next year. Keep up the habits that you already share.
     trouble: Do not live as though the feared thing had arrived. Regular meals, sleep and check-ups are all that this stage asks.
   - headline: Let them talk.
     gist: Some criticism, and a good end.
-    plain: You have come as far as the sand of the riverbank, near enough to the difficulty for people to start remarking on it. Some say you are too slow and some that you should not be there. Words are the whole of the harm. Stay easy, answer little and do not be stung into the water early, and it will end well.
+    plain: The sand of the riverbank is under your feet, and you are near enough to the difficulty for people to start remarking on it. Some say you are too slow and some that you should not be there. Words are the whole of the harm. Stay easy, answer little and do not be stung into the water early, and it will end well.
     work: Colleagues or investors are grumbling about the delay. Give one calm account of your timing and leave the date where it is.
     love: Relatives have opinions about why the two of you have not moved ahead. Do not pass their remarks on to each other as complaints.
     trouble: You are close to the hard part and getting unhelpful comments. Listen to those responsible for your case, and let the rest wash past.

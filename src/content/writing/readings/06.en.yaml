@@ -26,7 +26,7 @@ lines:
     trouble: Keep to the measures that have served you before, and stay alert. Defend your existing entitlements without opening a fresh claim.
   - headline: Accept the ruling and change your mind.
     gist: Giving up the claim brings peace and good fortune.
-    plain: You have the appetite for a fight, and perhaps a weaker opponent, but you do not have the case. Turn back and accept what is right, even though it goes against you. Then go one step further and let the anger itself change, so that you are not merely waiting for another round. Settled in that, you lose nothing.
+    plain: The appetite for a fight is there, and perhaps a weaker opponent, but you do not have the case. Turn back and accept what is right, even though it goes against you. Then go one step further and let the anger itself change, so that you are not merely waiting for another round. Settled in that, you lose nothing.
     work: The decision or the contract is against you, so do not appeal. Revise your plans to fit it, and deal pleasantly with the other side.
     love: You could keep this argument going, but you know you were wrong. Say so, and let your behaviour show that the subject is closed.
     trouble: Energy spent disputing the facts is needed for living with them. Accept the confirmed finding and begin the changes that it calls for.

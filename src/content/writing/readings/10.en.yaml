@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Walk on in plain shoes.
     gist: Going simply, you do no wrong.
-    plain: You are starting from a low place with nothing to show off, and nobody has a claim on you yet. Go forward just as you are. The person who advances only to escape being humble grows grasping on the way and arrogant on arrival. Be content with simple things and move because there is something you wish to do.
+    plain: Plain shoes suit a start from a low place. You have nothing to show off, and nobody has a claim on you yet. Go forward just as you are. The person who advances only to escape being humble grows grasping on the way and arrogant on arrival. Be content with simple things and move because there is something you wish to do.
     work: Take the modest job or start with the equipment you have. Keep your spending as it is when the income rises.
     love: Do not dress up your circumstances to be liked. A simple outing and your real opinions will show whether this suits.
     trouble: Begin with the basics, such as walking, sleep and plain food. You need not buy anything to take the first step.
@@ -26,13 +26,13 @@ lines:
     trouble: Being able to manage a little is not being fit. Do not drive, train or work through the impairment, and have it assessed.
   - headline: Go on, afraid and careful.
     gist: Caution gets you there in the end.
-    plain: You are right on the tiger’s tail, and unlike a fool you know it. The fear you feel is accurate and useful, for it makes you test each step. You have the strength for this, provided you never show it as a challenge. Keep moving, trembling if need be, and you will achieve what you set out to do.
+    plain: The tiger’s tail is right under your foot, and unlike a fool you know it. The fear you feel is accurate and useful, for it makes you test each step. You have the strength for this, provided you never show it as a challenge. Keep moving, trembling if need be, and you will achieve what you set out to do.
     work: You work close to someone powerful and quick to judge. Check everything twice and give no surprises, and your proposal will get through.
     love: Your nerves about this conversation show that you know what is at stake. Choose the words beforehand and have it, unless it is your safety that you fear for.
     trouble: It is reasonable to be frightened of this procedure or hearing. Turn the fear into questions and preparation, and go through with it.
   - headline: Beware of being so sure.
     gist: Unchecked resolve is dangerous even when right.
-    plain: You have the authority to decide and nobody is objecting, so you stride ahead. That ease is the danger. A person who is always obeyed stops hearing what the ground is like, and being right so far is no protection. Before you act on your resolve, go looking for the opinion that nobody has dared to give you.
+    plain: The decision is yours and nobody is objecting, so you stride ahead. That ease is the danger. A person who is always obeyed stops hearing what the ground is like, and being right so far is no protection. Before you act on your resolve, go looking for the opinion that nobody has dared to give you.
     work: Do not push the decision through just because you can. Have someone argue the other side, and leave a way to reverse it.
     love: You have been deciding for both of you and taking silence for agreement. Ask, and wait long enough for a true answer.
     trouble: An iron resolve can carry you past signs that you ought to stop. Have your plan reviewed by someone able to tell you no.

@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Step outside and meet whoever comes.
     gist: An unprejudiced start is free of fault.
-    plain: You have only to go out of your own gate, and there are people to meet. Nothing has been agreed yet, no sides have formed and you have no favourites. Keep it so for as long as you can. Greet everyone on the same footing, in plain view, and nobody will have any cause to complain of you.
+    plain: Just outside your own gate there are people to meet. Nothing has been agreed yet, no sides have formed and you have no favourites. Keep it so for as long as you can. Greet everyone on the same footing, in plain view, and nobody will have any cause to complain of you.
     work: In a new place, introduce yourself to everyone before joining any camp. Hold the first discussions where all concerned can attend.
     love: Get out of the house, with no list of requirements. Let acquaintance begin in company, without singling anyone out yet.
     trouble: The first step is simply to stop keeping this indoors. A neighbour, a pharmacist or a drop-in service is near enough to start with.
@@ -26,7 +26,7 @@ lines:
     trouble: Being permanently braced for a fight is wearing you down. Have the threat judged by someone neutral, and stand down if it is not real.
   - headline: Climb down from the wall.
     gist: The attack you do not make brings good fortune.
-    plain: You have got as far as the top of the wall, ready to attack, and find that you cannot do it. What stops you is the knowledge that you would be in the wrong. Trust that. It is awkward to climb down with everyone watching, but returning to decent conduct at the last moment counts fully, and things go well from there.
+    plain: On top of the wall, ready to attack, you find that you cannot do it. What stops you is the knowledge that you would be in the wrong. Trust that. It is awkward to climb down with everyone watching, but returning to decent conduct at the last moment counts fully, and things go well from there.
     work: Leave the hostile email or the takeover unlaunched. Tell those you had rallied that you have thought again.
     love: You have the wounding thing ready to say, and something holds you back. Leave it unsaid for good, and go round by the door.
     trouble: The impasse is showing you that this fight is the wrong one. Return to the ordinary procedure, and notice how much strain goes with the decision.

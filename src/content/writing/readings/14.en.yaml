@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Remember what it was to go without.
     gist: Wealth has done you no harm so far.
-    plain: You have newly come into something, and it has not yet had time to spoil you or attract the wrong friends. There is nothing blameworthy in having it. The harm comes later, by way of ease and self-importance. Go on treating your position as a difficult one, as you did when you had less, and you will stay clear.
+    plain: Plenty has newly come to you, and it has not yet had time to spoil you or attract the wrong friends. There is nothing blameworthy in having it. The harm comes later, by way of ease and self-importance. Go on treating your position as a difficult one, as you did when you had less, and you will stay clear.
     work: Leave the first profit or pay rise untouched for a while. Be slow to take up with those who have only now discovered you.
     love: All is well and nothing has been spoiled. Keep taking the trouble that you took when you were unsure of each other.
     trouble: No damage has been done yet, which is the best time to be careful. Stay away from the indulgences that you can now afford.

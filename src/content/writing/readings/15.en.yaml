@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Go humbly, and cross the river.
     gist: The unassuming get through great difficulties.
-    plain: You are in the lowest place and do not even make a point of being humble about it. That turns out to be excellent equipment for a dangerous crossing. Someone with no pretensions travels light, asks the way readily and meets no resistance, because everyone is willing to help. Undertake the big thing, in just that spirit.
+    plain: Standing in the lowest place, you do not even make a point of being humble about it. That turns out to be excellent equipment for a dangerous crossing. Someone with no pretensions travels light, asks the way readily and meets no resistance, because everyone is willing to help. Undertake the big thing, in just that spirit.
     work: Apply for the daunting job or start the hard project as a declared beginner. People will teach you what they would hide from a rival.
     love: You can get through a difficult passage together if you bring no demands to it. Go to the meeting ready to listen and to take the lesser part.
     trouble: Face the major step without any show of bravery. Ask for help with each part, and it will be readily given.
@@ -20,13 +20,13 @@ lines:
     trouble: Say simply that you are finding this hard. An unaffected word brings the right people to you.
   - headline: Do the most and boast the least.
     gist: Hard work without pride wins everyone over.
-    plain: You have done the heavy work, and everyone depends on you and knows it. To be modest with nothing to your name is easy; to be so with real achievements is the rare thing. Do not present the bill, even silently. Carry the task right through to its end in the same manner, and people will follow you gladly.
+    plain: The heavy work was yours, and everyone depends on you and knows it. To be modest with nothing to your name is easy; to be so with real achievements is the rare thing. Do not present the bill, even silently. Carry the task right through to its end in the same manner, and people will follow you gladly.
     work: The success is largely yours, so name the others when you report it. Stay for the unglamorous final stage.
     love: You carry much of this household. Ask for help when you need it, but do not turn your labour into a debt that can never be paid.
     trouble: Your efforts are working, and this is no time to declare victory. Finish the programme as diligently as you started it.
   - headline: Show consideration in every direction.
     gist: Active modesty makes everything go well.
-    plain: You are placed between a gracious superior and someone below you who has done more than you have. Feeling humble is not enough here; it has to be put about, like a host waving others through the door. Defer upward and give credit downward, in every ordinary dealing and without overdoing it. Then nothing you attempt will meet with obstruction.
+    plain: Above you is a gracious superior, and below you someone who has done more than you have. Feeling humble is not enough here; it has to be put about, like a host waving others through the door. Defer upward and give credit downward, in every ordinary dealing and without overdoing it. Then nothing you attempt will meet with obstruction.
     work: Make sure that your best subordinate’s work is known by name at the top. Keep doing your own job, since modesty is no excuse for standing idle.
     love: Between the older generation and the younger, be the one who makes way. Thank whoever really does the work of the house, in front of the rest.
     trouble: Several people have a hand in helping you. Be as courteous to the receptionist and the carer as to the specialist, and everything will run more smoothly.

@@ -38,7 +38,7 @@ lines:
     trouble: Your task is to pick the right expert, and you need not become one. Ask enough to choose well, then let them do their job.
   - headline: Give freely of your experience.
     gist: A generous presence does good and takes no harm.
-    plain: You have reached a place where you need nothing from this affair, and could stay aloof. Turn back instead towards the able people coming up from below, who have no claim on you. Give them your time and goodwill in full measure, and be glad of their strength. Such kindness from someone senior has no excess in it, and turns out well all round.
+    plain: By now you need nothing from this affair, and could stay aloof. Turn back instead towards the able people coming up from below, who have no claim on you. Give them your time and goodwill in full measure, and be glad of their strength. Such kindness from someone senior has no excess in it, and turns out well all round.
     work: Mentor the newcomers and open your address book to them. Ask for no stake in return.
     love: Be the warm elder of the family, slow to judge and easy to visit. Let the younger ones take the lead.
     trouble: What you have come through can be of use to someone at the start of it. Treat your own setbacks with the same patience that you show them.

@@ -14,7 +14,7 @@ lines:
     trouble: A simple picture will do for a passing nuisance. If you have decisions to make, get the matter explained until you understand it.
   - headline: Open the door wider.
     gist: A narrow view serves only a sheltered life.
-    plain: You are peering through the crack of a door, and what you see is true but only a sliver. The line allows that this was enough for a woman kept indoors, who had only to stay faithful to what she knew. If your part is a private one, keep quietly to it. If you must act in the world, go out and see the whole.
+    plain: Through the crack of a door, what you see is true but only a sliver. The line allows that this was enough for a woman kept indoors, who had only to stay faithful to what she knew. If your part is a private one, keep quietly to it. If you must act in the world, go out and see the whole.
     work: You are judging the organisation from one desk. Stick to your own task, or else visit the other departments before drawing conclusions.
     love: Glimpses, overheard remarks and someone’s posts are not the person. Stay loyal to what you really know, and ask about the rest directly.
     trouble: One reading or one symptom is a small part of the picture. Keep to your present care until you have had a full assessment.
@@ -32,7 +32,7 @@ lines:
     trouble: Seek a referral to the centre that is known for this. Seeing how it is properly handled will raise what you expect.
   - headline: See yourself in those you lead.
     gist: If they are doing well, you are blameless.
-    plain: You are the one everybody looks to, and you want to know how you are doing. A mirror will not tell you. Look at the people in your care, since they bend to your conduct as grass does to wind. If they are honest and flourishing, you have lived rightly. If they are not, begin the correction with yourself.
+    plain: Everybody looks to you, and you want to know how you are doing. A mirror will not tell you. Look at the people in your care, since they bend to your conduct as grass does to wind. If they are honest and flourishing, you have lived rightly. If they are not, begin the correction with yourself.
     work: The habits of your team are your own, enlarged. Before criticising them, find where they learned it.
     love: The mood of the household is a report on how you behave in it. Notice whether people relax when you come in.
     trouble: Those who live with you can see what you cannot. Ask them how you have seemed lately, and act on what they say.

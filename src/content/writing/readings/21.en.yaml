@@ -1,7 +1,7 @@
 judgment:
   headline: Bite through the obstacle.
-  gist: Clear judgment and firm action get through.
-  plain: Something is lodged between the jaws, and the mouth cannot close until it has been bitten through. A particular person, wrong or lie is keeping apart what should be joined, and it will not dissolve with time. Do as a good court does. Establish the facts as clearly as lightning shows them, then act as firmly as thunder, with a penalty that fits.
+  gist: Clear judgement and firm action get through.
+  plain: Something is lodged between the jaws, and the mouth cannot close until it has been bitten through. A particular person, wrong or lie is keeping you from what you should be joined to, and will not dissolve with time. Do as a good court does. Establish the facts as clearly as lightning shows them, then act as firmly as thunder, with a penalty that fits.
   work: Investigate the thing that keeps blocking the deal or the team. Use the formal procedure, hear both sides and enforce the finding.
   love: There is one specific matter standing between you. Get the truth of it out and settle it, since being nice around it has not worked.
   trouble: Find the exact cause and have it dealt with directly. If you have been wronged, the law is worth using.
@@ -14,7 +14,7 @@ lines:
     trouble: A minor injury or scare has stopped you in your tracks. Stay stopped long enough to heal, and drop what caused it.
   - headline: A clear case, firmly handled.
     gist: You may bite too deep, but rightly.
-    plain: The meat is so tender that your teeth go straight in and your nose is buried. The wrong before you is obvious and easy to prove, and the offender is brazen enough to need a sharp response. You may go in further than you meant and come out a little marked. Since the judgment is correct, you will not be blamed for that.
+    plain: The meat is so tender that your teeth go straight in and your nose is buried. The wrong before you is obvious and easy to prove, and the offender is brazen enough to need a sharp response. You may go in further than you meant and come out a little marked. Since the verdict is correct, you will not be blamed for that.
     work: The breach is plain, so deal with it today and do not water it down. Keep indignation out of the written record.
     love: You are right to object, and may do it more hotly than you intended. Stand by the objection, and stop once it has been heard.
     trouble: The cause is easy to find and responds to direct action. Expect some soreness from the remedy, and mention it if it lingers.

@@ -23,7 +23,7 @@ lines:
     plain: Someone tethers an ox, a passer-by leads it off, and the villagers are left with the loss and the suspicion. You did nothing, and trouble has come to your door all the same. Do not search yourself for the sin that explains it, and do not try to get even at someone else’s expense. Establish the facts calmly, and tie things up better.
     work: You may be blamed for a loss that an outsider caused. Keep records, check your insurance, and take no windfall that is really another’s loss.
     love: A third party’s doing has set you suspecting each other. Find out what happened before anybody is accused.
-    trouble: This is bad luck and no judgment on you. Deal with it practically, report what should be reported, and spare yourself the question of why.
+    trouble: This is bad luck and no judgement on you. Deal with it practically, report what should be reported, and spare yourself the question of why.
   - headline: Keep what is truly yours.
     gist: Standing firm is possible, and enough.
     plain: You have no partner pulling at you and no private interest to serve, which leaves you free to stay just as you are. What is sound in you was yours from the start, and does not need anyone’s agreement. Hold on to it. The line offers no prize and calls for no new venture, only the assurance that in keeping steady you do no wrong.
