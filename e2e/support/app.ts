@@ -17,7 +17,7 @@ export const liftFinger = (page: Page) => page.waitForTimeout(520);
 
 export const tab = (page: Page, name: string) => page.getByRole('tab', { name, exact: true });
 
-/** A reading grows as its verse and commentary arrive, which moves what lies below them. */
+/** A reading grows as its plain words and verse arrive, which moves what lies below them. */
 export async function readingSettled(page: Page) {
   await page.getByRole('img', { name: 'An ink picture of the verse' }).waitFor();
   await page.getByText('Loading…').first().waitFor({ state: 'hidden' });
@@ -36,4 +36,11 @@ export async function castAndSave(page: Page, question?: string) {
   await castCoins(page, question);
   await button(page, 'Save').click();
   await button(page, 'Saved').waitFor();
+  await liftFinger(page);
+}
+
+/** A deliberate tap, which is never taken for the second of a double tap. */
+export async function tap(page: Page, name: string | RegExp) {
+  await liftFinger(page);
+  await button(page, name).click();
 }

@@ -2,7 +2,7 @@ import { splitGraphemes } from 'unicode-segmenter/grapheme';
 
 import { term } from '../../src/content/vocabulary';
 import { hexagramText } from '../../src/content/zhouyi';
-import { type GuidanceSection, writeGuidance } from '../../src/core/guidanceText';
+import { type Closing, writeGuidance } from '../../src/core/guidanceText';
 import { type Voice, VOICES } from '../../src/core/journal/guidanceFacts';
 import { isMedical, type Subject, subjectOf } from '../../src/core/plate/topics';
 import { SPHERES_OF } from './counsel';
@@ -44,7 +44,7 @@ function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Tell
       voice: say(wording.voices[voice]),
       tenor: say(wording.tenors[voices[voice]]),
     }),
-    line,
+    paragraphs: [line],
   });
   const dark = isMedical(topic) && verse.tenor === 'adverse';
   return {
@@ -54,30 +54,30 @@ function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Tell
   };
 }
 
-function counselSections({ wording, say, topic, counsel, plate, outlook }: Telling) {
+function counselSections({ wording, say, topic, leading, counsel, plate, outlook }: Telling) {
   const subject = subjectOf(topic);
+  const spheres = SPHERES_OF[subject];
   const particular = wording.particular[subject];
   const unsafe = PARTNERS.includes(subject) && outlook !== 'proceed';
   const caution = plate.care ?? say(unsafe ? wording.safety : wording.advisers[subject]);
+  const own = particular && {
+    heading: say(particular.heading),
+    paragraphs: [say(particular[outlook]), spheres.length === 0 ? leading.plain : ''],
+  };
   return [
-    ...(particular
-      ? [{ heading: say(particular.heading), paragraphs: [say(particular[outlook])] }]
-      : []),
-    ...SPHERES_OF[subject].map((sphere) => ({
+    ...(own ? [own] : []),
+    ...spheres.map((sphere) => ({
       heading: say(wording.spheres[sphere]),
       paragraphs: [counsel[sphere], caution],
     })),
   ];
 }
 
-function when({ wording, say, plate, outlook }: Telling): GuidanceSection {
+function when({ wording, say, plate, outlook }: Telling) {
+  if (plate.whenSentence === null) return say(wording.noMedicalDay);
   // The plate's day for success would promise what the outlook denies.
-  const denied =
-    plate.whenSentence !== null && outlook === 'refrain' && plate.verdict !== 'adverse';
-  return {
-    heading: say(wording.headings.when),
-    paragraphs: [denied ? say(wording.noDay) : (plate.whenSentence ?? '')],
-  };
+  if (outlook === 'refrain' && plate.verdict !== 'adverse') return say(wording.noDay);
+  return plate.whenSentence;
 }
 
 function senseOfText({ wording, say, placeOf, courseOf, paragraph, leading, companion }: Telling) {
@@ -94,15 +94,16 @@ function senseOfText({ wording, say, placeOf, courseOf, paragraph, leading, comp
   );
 }
 
-function reasons(telling: Telling): GuidanceSection[] {
+function closingSections(telling: Telling) {
   const { wording, say, nameOf, paragraph, topic, language, primary, result, plate } = telling;
   const question = quotable(telling.question ?? '');
-  const section = (key: keyof typeof wording.headings, ...paragraphs: string[]) => ({
+  const section = (key: Closing, ...paragraphs: string[]) => ({
     heading: say(wording.headings[key]),
     paragraphs,
   });
-  return [
-    section(
+  return {
+    when: section('when', when(telling)),
+    why: section(
       'why',
       paragraph(
         question && say(wording.asked, { question }),
@@ -110,9 +111,9 @@ function reasons(telling: Telling): GuidanceSection[] {
       ),
       say(wording.weighing[telling.ground]),
     ),
-    section('text', senseOfText(telling)),
-    section('plate', paragraph(plate.account, ...plate.reasons.map(({ text }) => text))),
-    section(
+    text: section('text', senseOfText(telling)),
+    plate: section('plate', plate.account, paragraph(...plate.reasons.map(({ text }) => text))),
+    sequel: section(
       'sequel',
       say(result ? wording.changes : wording.stays, {
         name: nameOf(primary.number),
@@ -120,7 +121,7 @@ function reasons(telling: Telling): GuidanceSection[] {
         ...(result && { result: nameOf(result.number), resultTheme: result.theme }),
       }),
     ),
-  ];
+  };
 }
 
 /** The same cast, topic, line, question and language always give the same answer. */
@@ -130,9 +131,8 @@ export async function composeGuidance(input: GuidanceInput) {
     headline: telling.leading.headline,
     verdict: verdict(telling),
     voices: voiceLines(telling),
-    sections: [...counselSections(telling), when(telling), ...reasons(telling)]
-      .map(({ heading, paragraphs }) => ({ heading, paragraphs: paragraphs.filter(Boolean) }))
-      .filter(({ paragraphs }) => paragraphs.length > 0),
+    counsel: counselSections(telling),
+    closing: closingSections(telling),
   });
   return { text, outlook: telling.outlook, voices: telling.voices };
 }

@@ -19,7 +19,7 @@ export async function loadCounsel({ hexagram, line }: PassageRef, language: Lang
   return cycleAt(byHexagram(counsel, hexagram, 'hexagram'), line);
 }
 
-/** Which of a passage's three counsels speak to each subject. */
+/** Which of a passage's three counsels speak to each subject. With none, its plain words serve. */
 export const SPHERES_OF: Record<Subject, readonly Sphere[]> = {
   self: SPHERES,
   other: SPHERES,
@@ -37,6 +37,6 @@ export const SPHERES_OF: Record<Subject, readonly Sphere[]> = {
   health: ['trouble'],
   pregnancy: ['trouble'],
   dispute: ['trouble'],
-  travel: ['trouble'],
-  lost: ['trouble'],
+  travel: [],
+  lost: [],
 };

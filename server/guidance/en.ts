@@ -79,8 +79,10 @@ export const english: Wording = {
     sequel: 'Where it leads',
   },
   noDay: 'Not on the present course. A better day would not mend what the text objects to.',
+  noMedicalDay:
+    'No day is named for an illness or a pregnancy, and none is worth waiting for before you seek care.',
   asked: 'You asked: “{question}”',
-  readFor: 'It is read under the topic “{topic}”.',
+  readFor: 'The cast is read under the topic “{topic}”.',
   weighing: {
     severeText:
       'A text this grave decides the answer alone. Whatever the plate and the verse show, circumstances do not make a ruinous course safe.',
@@ -136,6 +138,6 @@ export const english: Wording = {
     },
   },
   companion: 'Read second, and with less weight, is {passage}: “{gist}”',
-  changes: 'As {name} turns into {result}, a time of {theme} gives way to one of {resultTheme}.',
+  changes: 'As {name} turns into {result}, the time passes from {theme} to {resultTheme}.',
   stays: 'No line of {name} moves, so for the present this remains a time of {theme}.',
 };

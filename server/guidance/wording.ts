@@ -1,4 +1,5 @@
 import type { Shade } from '../../src/content/tenor';
+import type { Closing } from '../../src/core/guidanceText';
 import type { Outlook, Voice } from '../../src/core/journal/guidanceFacts';
 import type { Subject } from '../../src/core/plate/topics';
 import type { Tenor } from '../../src/core/tenor';
@@ -28,8 +29,9 @@ export interface Wording {
   particular: Partial<Record<Subject, Record<Outlook | 'heading', string>>>;
   advisers: Partial<Record<Subject, string>>;
   safety: string;
-  headings: Record<'when' | 'why' | 'text' | 'plate' | 'sequel', string>;
+  headings: Record<Closing, string>;
   noDay: string;
+  noMedicalDay: string;
   asked: string;
   readFor: string;
   weighing: Record<Ground, string>;

@@ -61,6 +61,7 @@ export const chinese: Wording = {
   safety: '無論卦怎麼說，都不必留在不安全的地方。',
   headings: { when: '應期', why: '何以見得', text: '經文之意', plate: '卦盤所見', sequel: '去向' },
   noDay: '照現在的做法，沒有可等的日子。經文所戒的，不是換一天就能避開的。',
+  noMedicalDay: '疾病與孕產不斷應期，就醫也不必等日子。',
   asked: '你問：「{question}」',
   readFor: '此卦依「{topic}」一類來斷。',
   weighing: {

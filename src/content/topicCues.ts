@@ -1,3 +1,4 @@
+import type { Reading } from '../core/journal/records';
 import type { Person, Topic } from '../core/plate/topics';
 import { foldForSearch } from './fold';
 
@@ -125,3 +126,7 @@ export function suggestTopic(question: string): Topic | null {
   }
   return matter ?? person ?? null;
 }
+
+/** Only a reading with a question and no topic gets a suggestion. */
+export const suggestionFor = ({ question, topic }: Pick<Reading, 'question' | 'topic'>) =>
+  topic === null && question !== null ? suggestTopic(question) : null;

@@ -1,8 +1,11 @@
 import { StyleSheet } from 'react-native';
 
+import { termsOfArt } from '@/components/plate/termsOfArt';
 import { Headline } from '@/components/reading/LeadingText';
 import {
   Across,
+  Annotated,
+  type Annotation,
   Column,
   Explained,
   glossary,
@@ -13,7 +16,7 @@ import {
 } from '@/components/ui';
 import { type GuidanceParts, type GuidanceSection, readGuidance } from '@/core/guidanceText';
 import { type GuidanceFacts, VOICES, type Voices } from '@/core/journal/guidanceFacts';
-import type { Reading } from '@/core/journal/records';
+import { BRANCHES } from '@/core/sexagenary';
 import { useWords, WordsContext, wordsIn } from '@/i18n';
 import { TENOR_TONES, useLayout, useTheme } from '@/theme';
 
@@ -22,7 +25,8 @@ const VOICE_WIDTH = { latin: 84, chinese: 48 };
 
 /** The headline, the outlook, and the three voices a line each. */
 export function GuidanceOpening({ parts, voices }: { parts: GuidanceParts; voices: Voices }) {
-  const { t, english } = useWords();
+  const words = useWords();
+  const { t, english } = words;
   const { colors } = useTheme();
   const { cramped, textScale, pageScale } = useLayout();
   const rule = { borderColor: colors.hairline };
@@ -51,7 +55,11 @@ export function GuidanceOpening({ parts, voices }: { parts: GuidanceParts; voice
             </Text>
           </Explained>
           <Column fill={!cramped}>
-            <Text preset="small">{parts.voices[voice].line}</Text>
+            <Annotated
+              preset="small"
+              text={parts.voices[voice].paragraphs.join('\n')}
+              terms={voice === 'plate' ? termsOfArt(words) : []}
+            />
           </Column>
         </Across>
       ))}
@@ -59,38 +67,58 @@ export function GuidanceOpening({ parts, voices }: { parts: GuidanceParts; voice
   );
 }
 
-/** The paragraph that quotes the question is the user's own words. */
-function Sections({ sections, question }: { sections: GuidanceSection[]; question?: string }) {
-  return sections.map(({ heading, paragraphs }) => (
-    <Section key={heading} title={heading} gap={8}>
-      {paragraphs.map((paragraph) => (
-        <Text key={paragraph} typed={!!question && paragraph.includes(question)}>
-          {paragraph}
-        </Text>
+interface PartProps {
+  of: GuidanceSection;
+  terms?: Annotation[];
+  /** Its first paragraph quotes the user's own words. */
+  quotes?: boolean;
+}
+
+function Part({ of: { heading, paragraphs }, terms, quotes }: PartProps) {
+  return (
+    <Section title={heading} gap={8}>
+      {paragraphs.map((text, index) => (
+        <Annotated key={index} text={text} terms={terms} typed={quotes && index === 0} />
       ))}
     </Section>
-  ));
+  );
+}
+
+function Answer({ parts, voices }: { parts: GuidanceParts; voices: Voices }) {
+  const words = useWords();
+  const { when, why, text, plate, sequel } = parts.closing;
+  const days = BRANCHES.map((branch): Annotation => ({
+    words: words.t('guidance.branchDay', {
+      day: words.english ? words.term('branches', branch).name : branch,
+    }),
+    of: ['branches', branch],
+  }));
+  return (
+    <Column gap={4}>
+      <GuidanceOpening parts={parts} voices={voices} />
+      {parts.counsel.map((section) => (
+        <Part key={section.heading} of={section} />
+      ))}
+      <Part of={when} terms={days} />
+      <Later>
+        <Part of={why} quotes />
+        <Part of={text} />
+        <Part of={plate} terms={termsOfArt(words)} />
+        <Part of={sequel} />
+      </Later>
+    </Column>
+  );
 }
 
 /** Stored guidance, whole, in the language that it was written in. */
-export function GuidanceAnswer({ reading, facts }: { reading: Reading; facts: GuidanceFacts }) {
-  const text = reading.guidance ?? '';
+export function GuidanceAnswer({ text, facts }: { text: string; facts: GuidanceFacts }) {
   const { language, answer } = facts;
   const parts = answer && readGuidance(text);
   if (!parts)
     return <Paragraphs language={language} paragraphs={text.split(/\n+/).filter(Boolean)} />;
   return (
     <WordsContext value={wordsIn(language)}>
-      <Column gap={4}>
-        <GuidanceOpening parts={parts} voices={answer.voices} />
-        <Sections sections={parts.sections.slice(0, 2)} />
-        <Later>
-          <Sections
-            sections={parts.sections.slice(2)}
-            question={reading.question?.split('\n')[0]}
-          />
-        </Later>
-      </Column>
+      <Answer parts={parts} voices={answer.voices} />
     </WordsContext>
   );
 }

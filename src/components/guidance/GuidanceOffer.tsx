@@ -2,8 +2,8 @@ import { useQuery } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { TopicSheet } from '@/components/reading/TopicSheet';
-import { useSuggestedTopic } from '@/components/reading/useSuggestedTopic';
 import { Button, Column, glossary, Notice, Pending, Row, Section, Text } from '@/components/ui';
+import { suggestionFor } from '@/content/topicCues';
 import { refillDateAfter } from '@/core/api';
 import type { Topic } from '@/core/plate/topics';
 import { useWords } from '@/i18n';
@@ -39,7 +39,7 @@ function Standing({ reading: { id, guidanceState }, saved }: Omit<GuidanceTabPro
 /** The topic, what asking makes public, and the button that asks. */
 export function GuidanceOffer({ reading, saved, actions }: GuidanceTabProps) {
   const { t, term } = useWords();
-  const suggested = useSuggestedTopic(reading);
+  const suggested = suggestionFor(reading);
   const topic = reading.topic ?? suggested;
   const [choosing, setChoosing] = useState<'toAsk' | 'toChange' | null>(null);
 

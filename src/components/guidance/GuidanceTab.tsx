@@ -35,7 +35,7 @@ export function GuidanceTab(props: GuidanceTabProps) {
   const { reading } = props;
   const { t, term, language } = useWords();
   const facts = guidanceFactsOf(reading);
-  if (facts === null) {
+  if (reading.guidance === null || facts === null) {
     return (
       <Column gap={12}>
         <Text tone="softInk" align="center">
@@ -59,7 +59,7 @@ export function GuidanceTab(props: GuidanceTabProps) {
       {!current && <Notice text={outdated} />}
       {!current && <GuidanceOffer {...props} />}
       {current && facts.language !== language && <InMyLanguage {...props} />}
-      <GuidanceAnswer reading={reading} facts={facts} />
+      <GuidanceAnswer text={reading.guidance} facts={facts} />
       <Text preset="small" italic tone="softInk" align="center">
         {t('guidance.kept')}
       </Text>

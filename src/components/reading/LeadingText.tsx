@@ -45,7 +45,7 @@ function Situation({ reading: { lineValues, primaryHex } }: { reading: Reading }
       align="center"
       text={[theme && t('reading.situation', { theme }), movement]
         .filter(Boolean)
-        .join(t('common.sentenceGap'))}
+        .join(words.english || moving.length > 1 ? '\n' : '')}
       terms={termsIn(words, movement, ['movingLine', 'leadingText'])}
     />
   );

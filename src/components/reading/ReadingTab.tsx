@@ -2,8 +2,10 @@ import { router } from 'expo-router';
 
 import { ShareBlock } from '@/components/community/ShareBlock';
 import { LoadedVerse } from '@/components/hexagram/VerseView';
+import { termsOfArt } from '@/components/plate/termsOfArt';
 import {
   Across,
+  Annotated,
   Button,
   Column,
   glossary,
@@ -15,6 +17,7 @@ import {
 } from '@/components/ui';
 import { useZoneName } from '@/components/zone/useZoneName';
 import { tellPlate } from '@/content/plate';
+import { suggestionFor } from '@/content/topicCues';
 import { hasCurrentGuidance } from '@/core/journal/guidance';
 import type { Reading } from '@/core/journal/records';
 import type { Topic } from '@/core/plate/topics';
@@ -26,7 +29,6 @@ import { CastPicture } from './CastPicture';
 import { LeadingText } from './LeadingText';
 import { OtherTexts } from './OtherTexts';
 import { TopicSwitch } from './TopicSheet';
-import { useSuggestedTopic } from './useSuggestedTopic';
 
 interface ReadingTabProps {
   reading: Reading;
@@ -62,12 +64,13 @@ function PlateSection({
   onTopic,
   onPlate,
 }: Pick<ReadingTabProps, 'reading' | 'onTopic' | 'onPlate'>) {
-  const { t, term, language } = useWords();
+  const words = useWords();
+  const { t, term, language } = words;
   const { verdict, line, care } = tellPlate(reading, language);
-  const suggested = useSuggestedTopic(reading);
+  const suggested = suggestionFor(reading);
   return (
     <Section title={t('reading.plate')} tenor={verdict} terms={glossary('plate', 'tenor')} gap={0}>
-      <Text align="center">{line}</Text>
+      <Annotated align="center" text={line} terms={termsOfArt(words)} />
       {care !== null && (
         <Text preset="small" tone="softInk" align="center">
           {care}

@@ -11,6 +11,7 @@ export const guidance = {
   kept: 'Kept with this reading in your journal.',
   voices: { text: 'Text', plate: 'Plate', verse: 'Verse' },
   topic: 'Topic',
+  branchDay: '%{day} days',
   noTopic: 'Not chosen',
   suggested: 'Suggested by your words',
   translate: 'Ask for it again in English',

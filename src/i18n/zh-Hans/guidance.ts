@@ -11,6 +11,7 @@ export const guidance = {
   kept: '已随此卦存入卦记。',
   voices: { text: '经文', plate: '卦盘', verse: '林辞' },
   topic: '事类',
+  branchDay: '%{day}日',
   noTopic: '未选',
   suggested: '依你的问题推测',
   translate: '以简体中文重新求解',

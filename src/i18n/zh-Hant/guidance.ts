@@ -11,6 +11,7 @@ export const guidance = {
   kept: '已隨此卦存入卦記。',
   voices: { text: '經文', plate: '卦盤', verse: '林辭' },
   topic: '事類',
+  branchDay: '%{day}日',
   noTopic: '未選',
   suggested: '依你的問題推測',
   translate: '以繁體中文重新求解',
