@@ -17,8 +17,8 @@ interface AddToCalendarProps {
 export function AddToCalendar({ occasion, day, align }: AddToCalendarProps) {
   const words = useWords();
   const adding = useMutation({
-    mutationFn: async (chosen: number) => {
-      const event = eventFor(words, occasion, chosen);
+    mutationFn: async () => {
+      const event = eventFor(words, occasion, day);
       await shareFile(`${event.id}.ics`, 'text/calendar', await calendarFile(event));
     },
   });
@@ -28,12 +28,9 @@ export function AddToCalendar({ occasion, day, align }: AddToCalendarProps) {
         align={align}
         label={words.t('almanac.finder.addToCalendar')}
         disabled={adding.isPending}
-        onPress={() => adding.mutate(day)}
+        onPress={() => adding.mutate()}
       />
-      {/* A list reuses its rows, so the failure may be another day's. */}
-      {adding.isError && adding.variables === day && (
-        <Notice problem text={words.t('almanac.finder.calendarFailed')} />
-      )}
+      {adding.isError && <Notice problem text={words.t('almanac.finder.calendarFailed')} />}
     </>
   );
 }

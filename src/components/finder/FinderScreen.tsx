@@ -1,6 +1,5 @@
-import { FlashList } from '@shopify/flash-list';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { FlatList, StyleSheet } from 'react-native';
 
 import {
   attempt,
@@ -41,8 +40,8 @@ function ListHead({ list, count }: { list: keyof PlannedDates; count: number }) 
   );
 }
 
-// Results are replaced whole, so there is no row whose place should be held.
-const NO_ANCHOR = { disabled: true };
+// Not FlashList: in a browser it measures a covered page's rows as empty, and Back loses the place.
+const FEW_ROWS = { initialNumToRender: 3, maxToRenderPerBatch: 4, windowSize: 7 };
 
 export function FinderScreen({ plan }: { plan: Plan }) {
   const words = useWords();
@@ -74,7 +73,8 @@ export function FinderScreen({ plan }: { plan: Plan }) {
 
   return (
     <Page back scroll={false} title={t('almanac.finder.title')} right={toShortlist}>
-      <FlashList
+      <FlatList
+        {...FEW_ROWS}
         data={planned instanceof InputError ? [] : entriesOf(planned)}
         keyExtractor={({ day }) => String(day)}
         renderItem={({ item: { day, list, place, count } }) => (
@@ -84,7 +84,6 @@ export function FinderScreen({ plan }: { plan: Plan }) {
           </>
         )}
         ListHeaderComponent={head}
-        maintainVisibleContentPosition={NO_ANCHOR}
         showsVerticalScrollIndicator={false}
         contentContainerStyle={styles.list}
       />

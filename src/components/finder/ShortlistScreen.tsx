@@ -1,6 +1,6 @@
-import { FlashList } from '@shopify/flash-list';
 import { useMutation } from '@tanstack/react-query';
 import { Fragment } from 'react';
+import { FlatList } from 'react-native';
 
 import { Labelled } from '@/components/almanac/Labelled';
 import { useSharePicture } from '@/components/share';
@@ -106,7 +106,7 @@ export function ShortlistScreen({ activityId }: { activityId: ActivityId }) {
           action={{ label: t('almanac.shortlist.choose'), onPress: () => goBack(finder) }}
         />
       ) : (
-        <FlashList
+        <FlatList
           data={days}
           keyExtractor={String}
           renderItem={({ item }) => <DateRow occasion={occasion} day={item} />}

@@ -6,7 +6,7 @@ import { VerdictSheet } from '@/components/almanac/VerdictSheet';
 import { VERDICT_TONES } from '@/components/almanac/wording';
 import { Across, Column, Explained, Text, Touch } from '@/components/ui';
 import { ACTIVITY_IDS, type ActivityId } from '@/core/almanac/activities';
-import { type Caution, isGrave } from '@/core/almanac/cautions';
+import { type Caution, cautionsOfDay, isGrave } from '@/core/almanac/cautions';
 import { omensOf } from '@/core/almanac/day';
 import { type Verdict, verdictOn } from '@/core/almanac/verdicts';
 import { useWords } from '@/i18n';
@@ -120,7 +120,7 @@ export function Activities({ day }: { day: number }) {
       <Across style={[styles.foot, { borderColor: colors.hairline }]}>
         <CautionNote
           doubts={(showAll ? all : shown('suitable')).flatMap(({ doubts }) => doubts)}
-          folk={omensOf(day).cautions.filter((caution) => !isGrave(caution))}
+          folk={cautionsOfDay(omensOf(day)).filter((caution) => !isGrave(caution))}
         />
         <Touch aria-expanded={showAll} style={styles.all} onPress={() => setShowAll(!showAll)}>
           <Text preset="small" tone="cinnabar" align="right">

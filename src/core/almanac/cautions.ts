@@ -1,6 +1,9 @@
-import type { LunarDate } from '../calendar/lunar';
-import type { Branch } from '../sexagenary';
+import { lunarDateOf } from '../calendar/lunar';
+import { branchAt } from '../sexagenary';
 import type { ActivityId } from './activities';
+import commonAlmanac from './commonAlmanac.json';
+import type { DayOmens } from './day';
+import { opinionAt } from './opinions';
 import { alternates } from './placements';
 
 /** What other almanacs hold against a day. A caution never changes a verdict or its rank. */
@@ -17,7 +20,7 @@ const HEEDED_BY: Record<Caution, { only: ActivityId[] } | { except: ActivityId[]
   鬼月: { only: ['wedding', 'move_house'] },
 };
 
-export function heeds(activityId: ActivityId, caution: Caution): boolean {
+function heeds(activityId: ActivityId, caution: Caution): boolean {
   const scope = HEEDED_BY[caution];
   return 'only' in scope ? scope.only.includes(activityId) : !scope.except.includes(activityId);
 }
@@ -29,11 +32,19 @@ const THIRD_LADY_DAYS = [3, 7, 13, 18, 22, 27];
 const GHOST_MONTH = 7;
 
 /** Those that a day has whatever the activity. A leap month counts as the month that it repeats. */
-export function cautionsOfDay(monthOfYear: number, branch: Branch, lunar: LunarDate): Caution[] {
+export function cautionsOfDay({ day, monthOfYear, pillar }: DayOmens): Caution[] {
+  const lunar = lunarDateOf(day);
   const cautions: Caution[] = [];
-  if (DEATH_DAY(monthOfYear) === branch) cautions.push('受死');
+  if (DEATH_DAY(monthOfYear) === branchAt(pillar)) cautions.push('受死');
   if (YANG_GONG_DAYS[lunar.month - 1]?.includes(lunar.day)) cautions.push('楊公忌');
   if (THIRD_LADY_DAYS.includes(lunar.day)) cautions.push('三娘煞');
   if (lunar.month === GHOST_MONTH) cautions.push('鬼月');
   return cautions;
+}
+
+export function secondOpinion(activityId: ActivityId, omens: DayOmens) {
+  const commonOpinion = opinionAt(commonAlmanac[activityId], omens.monthOfYear * 60 + omens.pillar);
+  const cautions = cautionsOfDay(omens);
+  if (commonOpinion === 'forbids' || commonOpinion === 'forbidsMost') cautions.unshift('通書');
+  return { commonOpinion, cautions: cautions.filter((caution) => heeds(activityId, caution)) };
 }

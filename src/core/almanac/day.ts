@@ -12,8 +12,7 @@ import {
 } from '../calendar/solarTerms';
 import { cycleAt, mod } from '../cyclic';
 import { memo } from '../memo';
-import { type Branch, branchAt, BRANCHES, type Pillar, pillarAt, stemAt } from '../sexagenary';
-import { type Caution, cautionsOfDay } from './cautions';
+import { type Branch, branchAt, BRANCHES, type Pillar, pillarAt, STEMS } from '../sexagenary';
 import { dayHexagram } from './dayHexagram';
 import { yellowHours } from './hours';
 import { starsOfMonth } from './stars';
@@ -48,18 +47,20 @@ export interface DayAlmanac {
 
 export interface DayOmens {
   day: number;
-  date: string;
+  /** 0 is the 寅 month. */
+  monthOfYear: number;
+  /** 0 is 甲子. */
+  pillar: number;
   step: Step;
   stars: string[];
   /** The stars, and the names that the activities' lists give a day by its step, stem or branch. */
   signs: string[];
-  clashBranch: Branch;
-  cautions: Caution[];
-  /** Its place in the table of common almanacs: 60 for each month from 寅, and the day's pillar. */
-  cell: number;
 }
 
-const dayNamed = memo((sign: string) => `${sign}日`);
+const dayNamed = (sign: string) => `${sign}日`;
+const STEP_DAYS = STEPS.map(dayNamed);
+const STEM_DAYS = STEMS.map(dayNamed);
+const BRANCH_DAYS = BRANCHES.map(dayNamed);
 
 /** Worked out a solar month at a time, since its days share nearly all of the work. */
 const omensOfMonth = memo((month: number) => {
@@ -68,24 +69,11 @@ const omensOfMonth = memo((month: number) => {
   const monthPillar = monthIndex(month);
   const monthOfYear = mod(month, 12);
   const days = starsOfMonth(month).map((stars, index): DayOmens => {
-    const pillar = firstPillar + index;
-    const step = cycleAt(STEPS, pillar - monthPillar);
-    const signs = stars.concat([
-      dayNamed(step),
-      dayNamed(stemAt(pillar)),
-      dayNamed(branchAt(pillar)),
-    ]);
-    const day = first + index;
-    return {
-      day,
-      date: isoDate(day),
-      step,
-      stars,
-      signs,
-      clashBranch: branchAt(pillar + 6),
-      cautions: cautionsOfDay(monthOfYear, branchAt(pillar), lunarDateOf(day)),
-      cell: monthOfYear * 60 + (pillar % 60),
-    };
+    const pillar = (firstPillar + index) % 60;
+    const step = (60 + pillar - monthPillar) % 12;
+    const names = [STEP_DAYS[step], STEM_DAYS[pillar % 10], BRANCH_DAYS[pillar % 12]] as string[];
+    const signs = stars.concat(names);
+    return { day: first + index, monthOfYear, pillar, step: STEPS[step] as Step, stars, signs };
   });
   return { first, days };
 });
@@ -103,13 +91,12 @@ export function omensBetween(from: number, to: number): DayOmens[] {
 export const omensOf = (day: number) => omensBetween(day, day)[0] as DayOmens;
 
 export function almanacOn(day: number): DayAlmanac {
-  const { date, step, stars, clashBranch } = omensOf(day);
+  const { pillar, step, stars } = omensOf(day);
   const term = termOfDay(day);
   const month = monthOfTerm(term);
-  const pillar = dayIndex(day);
   const currentTerm = { name: termName(term), day: day - termDay(term) + 1 };
   return {
-    date,
+    date: isoDate(day),
     pillars: {
       year: pillarAt(yearIndex(month)),
       month: pillarAt(monthIndex(month)),
@@ -125,7 +112,7 @@ export function almanacOn(day: number): DayAlmanac {
       noble: cycleAt(NOBLE, pillar),
     },
     stars: [...stars],
-    clashBranch,
+    clashBranch: branchAt(pillar + 6),
     lunar: lunarDateOf(day),
     hexagram: dayHexagram(day, term),
     festivals: festivalsOn(day),

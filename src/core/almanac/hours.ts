@@ -8,16 +8,18 @@ import { YELLOW_PATH_STARS } from './starTable';
 export const LATE_HOUR = 12;
 
 /** The yellow-path stars fall on the hours of a day as they do on the days of a month. */
-const starsOfHours = memo((dayBranch: number) =>
-  BRANCHES.map(
-    (hour) => YELLOW_PATH_STARS.find(([, , falls]) => falls(mod(dayBranch - 2, 12)) === hour)?.[0],
-  ),
+const starsOfHours = memo(
+  (dayBranch: number) =>
+    new Map(YELLOW_PATH_STARS.map(([star, , falls]) => [falls(mod(dayBranch - 2, 12)), star])),
 );
 
 export const yellowStarOf = (day: number, hour: Branch) =>
-  starsOfHours(dayIndex(day) % 12)[BRANCHES.indexOf(hour)];
+  starsOfHours(dayIndex(day) % 12).get(hour);
 
-export const yellowHours = (day: number) => BRANCHES.filter((hour) => yellowStarOf(day, hour));
+export function yellowHours(day: number): Branch[] {
+  const stars = starsOfHours(dayIndex(day) % 12);
+  return BRANCHES.filter((hour) => stars.has(hour));
+}
 
 /** The yellow-path hours that clash with neither the day nor any of `animals`. */
 export const goodHours = (day: number, animals: readonly Branch[] = []) =>

@@ -3,7 +3,7 @@ import { dayIndex, yearIndex } from '../calendar/pillars';
 import { openingTermOf, termDay } from '../calendar/solarTerms';
 import { cycleAt, mod } from '../cyclic';
 import { memo } from '../memo';
-import { BRANCHES, branchOf, pillarAt, stemOf } from '../sexagenary';
+import { BRANCHES, pillarAt, STEMS } from '../sexagenary';
 import { BAD_STARS, GOOD_STARS, type StarRow } from './starTable';
 
 export const words = (text: string) => text.split(' ').filter(Boolean);
@@ -98,13 +98,14 @@ const NONE: string[] = [];
 export function starsOfMonth(month: number): string[][] {
   const first = termDay(openingTermOf(month));
   const chart = monthChart(mod(month, 12));
+  const ofStems = STEMS.map((stem) => chart.get(stem));
+  const ofBranches = BRANCHES.map((branch) => chart.get(branch));
   const firstPillar = dayIndex(first);
   return calendarStars(month, first, termDay(openingTermOf(month + 1))).map((ofCalendar, index) => {
-    const pillar = pillarAt(firstPillar + index);
-    const ofStem = chart.get(stemOf(pillar)) ?? NONE;
-    return ofStem.concat(
-      chart.get(pillar) ?? NONE,
-      chart.get(branchOf(pillar)) ?? NONE,
+    const pillar = firstPillar + index;
+    return (ofStems[pillar % 10] ?? NONE).concat(
+      chart.get(pillarAt(pillar)) ?? NONE,
+      ofBranches[pillar % 12] ?? NONE,
       ofCalendar,
     );
   });

@@ -1,12 +1,11 @@
-import { parseDate } from '../calendar/dates';
+import { isoDate, parseDate } from '../calendar/dates';
 import { InputError, oneOf } from '../errors';
 import { memo } from '../memo';
-import type { Branch } from '../sexagenary';
+import { type Branch, branchAt } from '../sexagenary';
 import { type ActivityId, parseActivity, ruleFor } from './activities';
-import { type Caution, heeds } from './cautions';
-import commonAlmanac from './commonAlmanac.json';
+import { type Caution, secondOpinion } from './cautions';
 import { type DayOmens, omensBetween, omensOf, type Step } from './day';
-import { type Opinion, opinionAt } from './opinions';
+import type { Opinion } from './opinions';
 
 /** Best first. */
 export const VERDICTS = ['suitable', 'neutral', 'avoid'] as const;
@@ -41,43 +40,50 @@ const judgeFor = memo((activityId: ActivityId) => {
   for (const star of rule.supportStars) bearings[star] = 'support';
   for (const star of rule.withholdStars) bearings[star] = 'withheldBy';
   for (const star of rule.conflictStars) bearings[star] = 'conflicts';
-  const opinions = commonAlmanac[activityId];
-  const isHeeded = (caution: Caution) => heeds(activityId, caution);
-  const heedsCommon = isHeeded('通書');
 
-  return ({ day, date, step, signs, clashBranch, cautions, cell }: DayOmens): DayVerdict => {
-    const commonOpinion = opinionAt(opinions, cell);
-    const stepAllowed = rule.jianchuOk.includes(step);
+  /** A search asks this of every day, and the reasons only of those that it lists. */
+  function verdictOf({ step, signs }: DayOmens): Verdict {
+    let support = 0;
+    let withheld = false;
+    for (let index = 0, count = signs.length; index < count; index++) {
+      const bearing = bearings[signs[index] as string];
+      if (bearing === undefined) continue;
+      if (bearing === 'conflicts') return 'avoid';
+      if (bearing === 'support') support++;
+      else withheld = true;
+    }
+    const unhindered = !withheld && rule.jianchuOk.includes(step);
+    return unhindered && support >= SUPPORT_NEEDED ? 'suitable' : 'neutral';
+  }
+
+  function withReasons(omens: DayOmens, verdict = verdictOf(omens)): DayVerdict {
+    const { day, pillar, step, signs } = omens;
+    const { commonOpinion, cautions } = secondOpinion(activityId, omens);
     const found: DayVerdict = {
       day,
-      date,
-      verdict: 'neutral',
+      date: isoDate(day),
+      verdict,
       support: [],
       conflicts: [],
-      cautions: cautions.length === 0 ? [] : cautions.filter(isHeeded),
       withheldBy: [],
-      step,
-      stepAllowed,
-      clashBranch,
+      cautions,
       commonOpinion,
+      step,
+      stepAllowed: rule.jianchuOk.includes(step),
+      clashBranch: branchAt(pillar + 6),
     };
-    if (heedsCommon && (commonOpinion === 'forbids' || commonOpinion === 'forbidsMost')) {
-      found.cautions.unshift('通書');
-    }
-    for (let index = 0, count = signs.length; index < count; index++) {
-      const sign = signs[index] as string;
+    signs.forEach((sign) => {
       const bearing = bearings[sign];
       if (bearing) found[bearing].push(sign);
-    }
-    const unhindered = stepAllowed && found.withheldBy.length === 0;
-    if (found.conflicts.length > 0) found.verdict = 'avoid';
-    else if (unhindered && found.support.length >= SUPPORT_NEEDED) found.verdict = 'suitable';
+    });
     return found;
-  };
+  }
+
+  return { verdictOf, withReasons };
 });
 
 export const verdictOn = (activityId: ActivityId, day: number) =>
-  judgeFor(activityId)(omensOf(day));
+  judgeFor(activityId).withReasons(omensOf(day));
 
 export interface DateSearch {
   activityId: string;
@@ -99,18 +105,21 @@ function parseRange(from: string, to: string) {
 
 /** By verdict, then more supporting stars, then the earlier date. Both ends are included. */
 export function rankDays({ activityId, from, to, minVerdict }: DateSearch): DayVerdict[] {
-  const judge = judgeFor(parseActivity(activityId));
-  const worst = VERDICTS.indexOf(oneOf(VERDICTS, minVerdict, 'minVerdict'));
+  const { verdictOf, withReasons } = judgeFor(parseActivity(activityId));
+  const wanted = VERDICTS.slice(0, VERDICTS.indexOf(oneOf(VERDICTS, minVerdict, 'minVerdict')) + 1);
   const { first, last } = parseRange(from, to);
 
   // Shelved by verdict and count of stars: without a JIT, a comparing sort would cost the most.
   const shelves: Record<Verdict, DayVerdict[][]> = { suitable: [], neutral: [], avoid: [] };
   omensBetween(first, last).forEach((omens) => {
-    const found = judge(omens);
-    (shelves[found.verdict][found.support.length] ??= []).push(found);
+    const verdict = verdictOf(omens);
+    if (!wanted.includes(verdict)) return;
+    const found = withReasons(omens, verdict);
+    (shelves[verdict][found.support.length] ??= []).push(found);
   });
-  const wanted = VERDICTS.slice(0, worst + 1).flatMap((verdict) => shelves[verdict].reverse());
-  return wanted.reduce((ranked, shelf) => ranked.concat(shelf), []);
+  return wanted
+    .flatMap((verdict) => shelves[verdict].reverse())
+    .reduce((ranked, shelf) => ranked.concat(shelf), []);
 }
 
 export const findDates = (search: DateSearch): RankedDate[] =>
