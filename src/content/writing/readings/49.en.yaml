@@ -19,7 +19,7 @@ lines:
     love: You have both seen for some time that things must alter. Take up the other person’s opening, and make the move that you have discussed.
     trouble: The watching and waiting has told you what you needed to know. Start the new course that has been recommended, on a named day.
   - headline: Talk it through three times.
-    gist: Haste fails, standing still is risky, and agreement opens the way.
+    gist: Haste fails, delay is risky, and agreement opens the way.
     plain: Rushing into this change would go badly, and refusing to change is dangerous too. The way between is deliberation. Have the case argued three times over, and see whether it comes out the same each time. When it does, you can believe in it yourself, others will too, and you may act.
     work: Put the plan through three separate reviews, including one by those who will bear it. Commit no money until they agree, and do not stall once they do.
     love: Do not end or remake a relationship on one heated conversation. Return to the subject on three calm days, and act on what holds. Getting away from violence needs no such debate.
