@@ -30,7 +30,7 @@ lines:
     work: The approval or opening that you were waiting for is there. Move the main project forward, and put your money into the unseen parts that carry it.
     love: An old objection has fallen away, and there is nobody left to fight. Take the next step together without crowing over those who opposed it.
     trouble: What was blocking progress has cleared. Take the next step in the case or the treatment now, and build up the basic strength that will see you through it.
-  - headline: Let the fight go out of you.
+  - headline: Let your stubbornness wander off.
     gist: You lose your forcefulness and do not miss it.
     plain: The ram, the part of you that likes to butt, has slipped away almost unnoticed. You face people more forceful than yourself and could not beat them by pushing anyway. Meet them easily, and their force has nothing to strike against. You win no trophy by this, and have nothing to regret.
     work: You cannot overrule the strong characters on this team. Hand the capable ones real responsibility, and stop contesting every point.

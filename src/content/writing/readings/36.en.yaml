@@ -6,7 +6,7 @@ judgment:
   love: You will not be understood in this household at present, so confide in someone outside it. Discretion is a way through a bad patch; if you are being harmed, use it to get away safely.
   trouble: Expect a hard stretch, and spend no strength on convincing hostile people. Be private with them and wholly frank with whoever treats or represents you.
 lines:
-  - headline: Leave early and bear the cost.
+  - headline: Get clear early, despite the cost.
     gist: Getting out means hunger and being talked about.
     plain: A bird is hit as it flies, and lowers its wings to slip away. You have seen harm coming before anyone else has, and you are right to go at once, without stopping even to eat. It will be a lean journey, and the people you turn to will think you odd and say so.
     work: The first sign of bad faith is reason enough to leave, though it means a gap in your pay. Cut your spending, and do not expect the next employer to understand.
@@ -24,7 +24,7 @@ lines:
     work: Deal decisively with the one person or practice at the root of this. Then give the rest of the staff months to relearn, without a purge.
     love: You have at last identified what has been poisoning things at home. End that, and be patient with the wariness that it has left in everyone.
     trouble: Finding the main cause is a real victory. Have it dealt with, and expect the lesser effects to fade by degrees.
-  - headline: You have seen enough to go.
+  - headline: You know enough, so walk out.
     gist: Knowing the truth from inside, you can leave.
     plain: You have been let in close, into the very belly of the thing, and have learnt what is really intended there. It is as dark as you feared. There is no more to find out, and the gate is still open. Walk out through it quietly, taking your knowledge with you.
     work: Your access has shown you what the people at the top really mean to do. Arrange your departure while you are still on good terms, and do not become their confidant in it.
@@ -36,8 +36,8 @@ lines:
     work: If you cannot resign yet, look less capable than you are of seeing what goes on. Sign nothing false, whatever that costs you in favour.
     love: With a relative you can neither change nor disown, keep your opinions to yourself and your values whole. Family ties never oblige you to stay where you are abused.
     trouble: While you cannot escape this, guard one daily practice that keeps you yourself. Drop the mask with one trusted person and with your doctor, and seek a way out if you are unsafe.
-  - headline: What put out the light now falls.
-    gist: A high beginning ends in darkness.
+  - headline: Stop dimming other people.
+    gist: Power misused brings about its own disgrace.
     plain: "Here is the source of the darkness itself: one who rose high enough to light the whole country, used the height to injure others, and sinks into the earth. Ask honestly whether that is you. If it is, the fall has begun and only changing your conduct matters. If not, stand well clear."
     work: A leader or venture that began brilliantly has abandoned its principles and is going down. Take your money and your name out of it, and if you run it, stop silencing those who object.
     love: What began in admiration has become one person dimming the other. It cannot go on like that, so stop if it is your doing and get away if it is done to you.

@@ -36,8 +36,8 @@ lines:
     work: The person or practice that has to go is one of your own favourites. End it yourself, on fair terms, and leave no piece to root again.
     love: You keep making an exception for an attachment that you know does harm. Finish it definitely, without cruelty and without a speech.
     trouble: A pet habit returns whenever a little of it is left. Clear it out entirely, by a sensible method that does not punish you.
-  - headline: This position cannot be saved.
-    gist: Protest is useless, and holding on ends badly.
+  - headline: Stop defending the indefensible.
+    gist: No protest will save a course that all have rejected.
     plain: The last holdout sits at the top with every ally gone, and no amount of crying out will bring them back. If you are defending something that everyone has turned against, it is over, and delay adds to the cost. If it is your opponent who sits there, their time is up.
     work: No appeal will rescue this post or scheme. Negotiate an orderly exit, and keep what honest assets you can.
     love: Pleading will not restore an arrangement that the others have finished with. Accept their decision, and look squarely at the conduct that led to it.

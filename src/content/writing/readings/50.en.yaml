@@ -24,7 +24,7 @@ lines:
     work: Your ability is stranded because you and the management do not connect. Make yourself easier to work with, and stay until the thaw.
     love: There is plenty of feeling in you, and no way for the other person to take hold of it. Let them do something for you, and the stiffness will give.
     trouble: Help is failing to connect with you, through a mismatch more than a lack. Be open to a different way of receiving it, for the blockage is temporary.
-  - headline: The load is more than you can bear.
+  - headline: Set down what you cannot carry.
     gist: Overreaching spills what others trusted to you.
     plain: A leg of the cauldron snaps, the duke’s dinner is on the floor, and everything is drenched. The task is too heavy for your strength, or for the helper whom you chose out of fondness. The failure will be public and the loss will be someone else’s too. If there is time, set the load down.
     work: You have promised more than you or your people can deliver. Tell the client or the board before it collapses, and hand over what you cannot carry.

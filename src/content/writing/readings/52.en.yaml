@@ -36,7 +36,7 @@ lines:
     work: Prepare three points for the meeting and make only those. Announce nothing that has not been decided.
     love: Hold back the first retort, and begin with what matters most. One considered sentence will be heard where a flood would not.
     trouble: Write down what happened, in sequence, before the appointment or the hearing. A short, orderly account gets better help.
-  - headline: Stay settled to the end.
+  - headline: Let your calm be a mountain’s.
     gist: A deep and lasting calm brings good fortune.
     plain: Many can stop for a while, and few stay stopped; resolve tends to give out near the end. Yours has become solid, like the mountain itself, and no longer costs you an effort. Nothing more needs to be reached. Rest in it generously, and finish as well as you began.
     work: Resist the late temptation to make one more deal or comeback. Complete your term with the same standards, and your name will keep.

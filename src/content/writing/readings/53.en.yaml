@@ -36,8 +36,8 @@ lines:
     work: Intermediaries are keeping you from the partner or the result that you need. Plan in years and accept no substitute, as the obstruction will give out first.
     love: Distance or other people have kept you apart, and it has felt barren. The tie will outlast them, so keep it alive directly.
     trouble: A long spell without results does not mean that there will be none. Persist with a sound course, and have it reviewed at intervals instead of waiting in silence.
-  - headline: Leave an example behind you.
-    gist: The journey is complete, and others take their pattern from it.
+  - headline: Let your progress be a pattern.
+    gist: Patient steps have succeeded, and others learn from them.
     plain: The geese have reached the last height, clear of everything, still flying in order. The plumes that they let fall are gathered for use in the rites. You have passed beyond competing for a place, and nothing can ruffle you. Your use to others now lies in the way that you did it.
     work: Step back from the contest for position. Write down or teach your way of working, which will be worth more than another title.
     love: A bond kept well over the years has become a model for those who watch it. There is no need to advise the young; let them see it.
