@@ -5,7 +5,7 @@ essay: |
 
   Count the places and the lesson is sobering. Of six stations, one is full flight. The rest are concealment, apprenticeship, anxiety, experiment and excess. Anyone who has real ability will spend most of a life in those, and the Image accordingly praises the sky for its regularity: it comes round every day, and the noble person renews their own strength in the same way, without being told.
 
-  Find out, then, which line you are on, and do the work of that line. When all six change, the book gives its last word on power: a host of dragons with none at the head. Strength is safest among those who do not need to be first.
+  The art lies in knowing which line one is on, and doing the work of that line. When all six change, the book gives its last word on power: a host of dragons with none at the head. Strength is safest among those who do not need to be first.
 commentary:
   judgment: |-
     Cheng Yi takes the four words as four virtues: the beginning, growth, fruition and completion of all things. Zhu Xi reads them as an oracle in two clauses, promising great success provided one stays upright and firm. Wang Bi, writing on the Tuan, distinguishes heaven, the name of a form, from the tireless strength that makes use of that form.

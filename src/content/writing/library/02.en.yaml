@@ -3,7 +3,7 @@ essay: |
 
   Carrying has to be learnt, a stage at a time. The first line notices frost underfoot and knows what kind of winter is coming, because whatever the ground is given, good or bad, it accumulates. The second is earth at its best, straight, square and wide, doing everything well without rehearsal. The third has brilliance and keeps it in, finishing another’s business and leaving the credit where it falls. At the fourth the times have closed, and the sack is tied shut: safety is bought at the price of being thought nothing of. The fifth reaches the highest honour and wears it as a yellow skirt, the colour of the centre on the lower half of the body.
 
-  The sixth line is all blood. Yielding that has grown for six stages without acknowledging its own size turns into a rival, and dragons do battle in the wilds. Both bleed. The frost of the first line was already this ice.
+  The sixth line is all blood. Yielding that has grown for six stages without acknowledging its own size turns into a rival, and dragons do battle in the wilds. Both bleed. The first line warned that frost leads to solid ice, and here the ice has come.
 
   Earth asks whether you can give full strength to something that you did not begin, and keep giving it when nobody is looking at you. It asks, too, that you watch what is quietly piling up, including your own resentment. The Image measures character by thickness, as one would measure soil: by how much it can bear.
 commentary:

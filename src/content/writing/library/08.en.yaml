@@ -3,7 +3,7 @@ essay: |
 
   Each line is a way of joining. The first brings plain good faith, like a clay jar filled to the brim, and gets back more than it looked for. The second joins from inner conviction and keeps its self-respect. The third has fallen in with the wrong people, and the text does not even trouble to say what will come of it. The fourth looks beyond its own set and attaches itself to someone better. At the fifth we see how the centre ought to behave: the king hunts with one side of the field left open, and whatever runs that way is allowed to go. Nobody is pursued for loyalty, and so nobody at home needs to be on guard. The top line is the latecomer, who never made a beginning with anyone and has nothing to build an ending on.
 
-  Belonging has to be chosen, on both sides and in good time. If you are looking for a place, examine it well and then commit yourself before you are certain. If others are gathering to you, let it be known what you stand for, and let those who want to leave go unharmed.
+  Belonging has to be chosen, on both sides and in good time. Whoever is looking for a place must examine it well and then commit before being certain. Whoever is gathering others does best to say what they stand for, and to let those who want to leave go unharmed.
 commentary:
   judgment: |-
     Wang Bi warns that banding together without greatness, constancy and firmness is a road to evil, and says that the insecure seek the secure as the cold seek a fire. Cheng Yi takes the second casting as careful deliberation, with no stalks involved, about whom to join. Zhu Xi means a real second enquiry, into whether one deserves to be joined.
