@@ -61,7 +61,10 @@ for (const [lines, from, to] of [
 ] as const) {
   test(`check 3: ${lines} is ${from} changing to ${to}, with that verse`, async ({ page }) => {
     await page.goto(`/reading?lines=${lines}&${MOMENT}`);
-    await expect(hexagrams(page)).toHaveText([new RegExp(`${from} \\w`), new RegExp(`${to} \\w`)]);
+    await expect(hexagrams(page)).toHaveText([
+      new RegExp(`${from}\\s\\w`),
+      new RegExp(`${to}\\s\\w`),
+    ]);
     await expectVerse(page, from, to);
   });
 }
@@ -70,7 +73,7 @@ test('check 4: with no moving line there is no result, and the verse is the same
   page,
 }) => {
   await page.goto('/reading?lines=788888');
-  await expect(hexagrams(page)).toHaveText([/24 Return/]);
+  await expect(hexagrams(page)).toHaveText([/24\sReturn/]);
   await expectVerse(page, 24, 24);
 });
 

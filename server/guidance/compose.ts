@@ -105,11 +105,11 @@ function closingSections(telling: Telling) {
     when: section('when', when(telling)),
     why: section(
       'why',
+      question && say(wording.asked, { question }),
       paragraph(
-        question && say(wording.asked, { question }),
         say(wording.readFor, { topic: term('topics', topic ?? 'self', language).name }),
+        say(wording.weighing[telling.ground]),
       ),
-      say(wording.weighing[telling.ground]),
     ),
     text: section('text', senseOfText(telling)),
     plate: section('plate', plate.account, paragraph(...plate.reasons.map(({ text }) => text))),

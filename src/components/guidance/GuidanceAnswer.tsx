@@ -101,7 +101,7 @@ function Answer({ parts, voices }: { parts: GuidanceParts; voices: Voices }) {
       ))}
       <Part of={when} terms={days} />
       <Later>
-        <Part of={why} quotes />
+        <Part of={why} quotes={why.paragraphs.length > 1} />
         <Part of={text} />
         <Part of={plate} terms={termsOfArt(words)} />
         <Part of={sequel} />

@@ -34,7 +34,9 @@ function NamedHexagram({ number, lineValues }: { number: number; lineValues: Lin
       <Column style={styles.names}>
         <Text preset={narrow ? 'subhead' : 'heading'}>{nameZh}</Text>
         <Text preset="caption" tone="softInk">
-          {words.english ? `${number} ${nameEn}` : words.t('common.hexagramNumber', { number })}
+          {words.english
+            ? `${number}\u00a0${nameEn}`
+            : words.t('common.hexagramNumber', { number })}
         </Text>
       </Column>
     </Touch>
@@ -49,7 +51,7 @@ export function HexagramPair({
   const { t } = useWords();
   const { cramped } = useLayout();
   return (
-    <Across stacked={cramped} align="center" justify="center" gap={10} style={styles.pair}>
+    <Across stacked={cramped} align="center" justify="center" gap={8} style={styles.pair}>
       <NamedHexagram number={primaryHex} lineValues={lineValues} />
       {resultHex !== null && (
         <>
@@ -70,7 +72,7 @@ export function HexagramPair({
 
 const styles = StyleSheet.create({
   pair: { paddingBottom: 12 },
-  hexagram: { flexDirection: 'row', alignItems: 'center', gap: 8, flexShrink: 1, maxWidth: '100%' },
+  hexagram: { flexDirection: 'row', alignItems: 'center', gap: 6, flexShrink: 1, maxWidth: '100%' },
   names: { flexShrink: 1 },
   downward: { transform: [{ rotate: '90deg' }] },
 });

@@ -2,7 +2,16 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Annotated, Column, glossary, Pending, Section, Text, TextAction } from '@/components/ui';
+import {
+  Annotated,
+  Column,
+  glossary,
+  Passage,
+  Pending,
+  Section,
+  Text,
+  TextAction,
+} from '@/components/ui';
 import { tenorOf } from '@/content/tenor';
 import { movingPositions } from '@/core/hexagrams';
 import type { Reading } from '@/core/journal/records';
@@ -11,8 +20,10 @@ import { usePlainWords } from '@/hooks/usePlainWords';
 import { useStudy } from '@/hooks/useStudy';
 import { useWords } from '@/i18n';
 
-import { Classic } from './OtherTexts';
-import { placeOf, termsIn } from './passages';
+import { passageAt, placeOf, termsIn, termsInPassage } from './passages';
+
+/** In letters. A longer one is set smaller, so that the plain words stay on the first screen. */
+const LONG_TRANSLATION = 120;
 
 export function Headline({ text }: { text: string }) {
   return (
@@ -76,8 +87,11 @@ function Commentary({ of: { hexagram, line } }: { of: PassageRef }) {
 
 /** What the cast says: the headline, the passage that Zhu Xi's rule selects, and its plain words. */
 export function LeadingText({ reading }: { reading: Reading }) {
-  const { t } = useWords();
+  const words = useWords();
+  const { t } = words;
   const [leading] = passagesToRead(reading.lineValues);
+  const passage = passageAt(words, leading);
+  const long = words.english && passage.en.length > LONG_TRANSLATION;
   const plainWords = usePlainWords(leading.hexagram);
   const plain = plainWords.data?.passages[leading.line];
   const [commented, setCommented] = useState(false);
@@ -87,7 +101,12 @@ export function LeadingText({ reading }: { reading: Reading }) {
         <Headline text={plain?.headline ?? '\u00a0'} />
         <Situation reading={reading} />
       </Column>
-      <Classic leading of={leading} />
+      <Passage
+        passage={passage}
+        leading={!long}
+        quiet={long}
+        terms={termsInPassage(words, passage)}
+      />
       <Section
         title={t('reading.plainWords')}
         tenor={tenorOf(leading)}

@@ -8,25 +8,16 @@ import { capitalised } from '@/core/text';
 import { usePlainWords } from '@/hooks/usePlainWords';
 import { useWords } from '@/i18n';
 
-import { passageAt, placeOf, termsIn } from './passages';
-
-function Quoted({ passage, leading }: { passage: PassageText; leading?: boolean }) {
-  const words = useWords();
-  const terms = termsIn(words, words.english ? passage.en : passage.zh, ['noblePerson']);
-  return <Passage passage={passage} leading={leading} terms={terms} />;
-}
-
-export function Classic({ of, leading }: { of: PassageRef; leading?: boolean }) {
-  return <Quoted passage={passageAt(useWords(), of)} leading={leading} />;
-}
+import { passageAt, placeOf, termsInPassage } from './passages';
 
 function Labelled({ label, passage }: { label: string; passage: PassageText }) {
+  const words = useWords();
   return (
     <Column gap={2}>
       <Text preset="small" italic tone="softInk" heading={3}>
         {label}
       </Text>
-      <Quoted passage={passage} />
+      <Passage passage={passage} terms={termsInPassage(words, passage)} />
     </Column>
   );
 }

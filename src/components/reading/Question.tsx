@@ -1,4 +1,5 @@
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Button, Column, Field, Text, TextAction, Touch } from '@/components/ui';
 import { fitsWithin, MAX_QUESTION } from '@/core/journal/limits';
@@ -15,7 +16,7 @@ export function Question({ question, onEdit }: { question: string | null; onEdit
   if (question === null) return <TextAction label={t('reading.question.add')} onPress={onEdit} />;
   const short = question.length <= SHORT[english ? 'latin' : 'chinese'];
   return (
-    <Touch accessibilityHint={t('reading.question.hint')} onPress={onEdit}>
+    <Touch accessibilityHint={t('reading.question.hint')} onPress={onEdit} style={styles.question}>
       <Text
         typed
         italic
@@ -87,3 +88,5 @@ export function QuestionForm({ reading, savesIt, onChange, onClose }: QuestionFo
     </Column>
   );
 }
+
+const styles = StyleSheet.create({ question: { paddingBottom: 8 } });

@@ -114,7 +114,7 @@ export function ReadingPage({ opensAt = 'reading', entry, ...open }: ReadingPage
         <>
           <Column>
             <Question question={reading.question} onEdit={() => setEditing(true)} />
-            {tab !== 'plate' && <HexagramPair reading={reading} />}
+            {(tab === 'reading' || tab === 'guidance') && <HexagramPair reading={reading} />}
             {entry?.notice}
             <ReadingTabs tabs={tabs} open={tab} reflections={entry?.count} onOpen={openTab} />
           </Column>

@@ -1,4 +1,5 @@
 import type { Annotation } from '@/components/ui';
+import type { Passage } from '@/content/zhouyi';
 import { ALL_LINES, JUDGMENT, type PassageRef } from '@/core/leadingText';
 import type { Words } from '@/i18n';
 import type { Messages } from '@/i18n/messages';
@@ -24,3 +25,6 @@ export const termsIn = ({ t }: Words, text: string, keys: TermKey[]): Annotation
     const words = new RegExp(t(`reading.terms.${key}`)).exec(text)?.[0];
     return words ? [{ words, of: ['glossary', key] as const }] : [];
   });
+
+export const termsInPassage = (words: Words, { en, zh }: Passage) =>
+  termsIn(words, words.english ? en : zh, ['noblePerson']);
