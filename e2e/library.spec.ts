@@ -19,7 +19,7 @@ test('search finds names first, then passages, and clears back to the grid', asy
 
   await search.fill('潜龙');
   await link(page, /潛龍\s*勿用/).click();
-  await expect(page).toHaveURL('/hexagram/1?tab=lines');
+  await expect(page).toHaveURL('/hexagram/1?tab=lines&at=1');
   await expect(page.getByRole('tabpanel')).toContainText('用九');
 
   await button(page, 'Back').click();
@@ -46,13 +46,45 @@ test('each of the six tabs shows its layer, and survives a reload', async ({ pag
   await expect(tab(page, 'Lines')).toHaveAttribute('aria-selected', 'true');
 });
 
+test('a hit opens at its line, under tabs that stay in reach', async ({ page }) => {
+  await page.goto('/library');
+  await page.getByRole('textbox', { name: 'Search the hexagrams' }).fill('反君道');
+  await link(page, /24 · Return 復 fù/).click();
+  await expect(heading(page, 'top line')).toBeInViewport();
+  await expect(heading(page, 'first line')).not.toBeInViewport();
+  await expect(tab(page, 'Text')).toBeInViewport();
+
+  await liftFinger(page);
+  await tab(page, 'Text').click();
+  await expect(page).toHaveURL('/hexagram/24?tab=text');
+  await expect(page.getByText('亨。出入无疾')).toBeInViewport();
+});
+
+test('names answer while the texts cannot be loaded', async ({ page }) => {
+  await page.route('**/hexagrams-english*', (route) => route.abort());
+  await page.goto('/library');
+  await page.getByRole('textbox', { name: 'Search the hexagrams' }).fill('The Creative');
+  await expect(button(page, 'Try again')).toBeVisible();
+  await expect(link(page, /1 · Heaven 乾 qián/)).toBeVisible();
+});
+
+test('a line leads to the hexagram that it changes to', async ({ page }) => {
+  await page.goto('/hexagram/1?tab=lines');
+  await expect(link(page, /^Changes to/)).toHaveText(
+    [44, 13, 10, 9, 14, 43, 2].map((number) => new RegExp(`to ${number} · `)),
+  );
+  await link(page, 'Changes to 44 · Encounter').click();
+  await expect(heading(page, 'Encounter')).toBeVisible();
+});
+
 test('the commentary stands beside its passage on a small phone', async ({ page }) => {
   await page.setViewportSize({ width: 320, height: 640 });
   await page.goto('/hexagram/24?tab=commentary');
   const synthesis = (await page.getByText('Wang Bi takes return').boundingBox())!;
-  const passage = (await page.getByRole('list').first().boundingBox())!;
+  const passage = (await page.getByRole('img', { name: /^亨。出入/ }).boundingBox())!;
   expect(passage.x + passage.width).toBeLessThan(synthesis.x);
   expect(passage.y).toBe(synthesis.y);
+  expect(synthesis.width).toBeGreaterThan(2 * passage.width);
 });
 
 test('turning pages keeps the tab, starts at the top and leaves one step back', async ({
@@ -85,6 +117,7 @@ test('the verse browser picks a pair and steps round all 4,096', async ({ page }
   await button(page, 'Previous verse').click();
   await expect(page.getByText('Verse 4,096 of 4,096')).toBeVisible();
   await button(page, /^From: /).click();
+  await expect(page.getByRole('radio', { checked: true })).toBeInViewport();
   await page.getByRole('radio', { name: /^Hexagram 23,/ }).click();
   await button(page, 'Next verse').click();
   await button(page, 'Next verse').click();
@@ -92,19 +125,20 @@ test('the verse browser picks a pair and steps round all 4,096', async ({ page }
   await expect(page.getByRole('img', { name: /^義不勝情/ })).toBeVisible();
 });
 
-test('the verses load only for a search, which recovers from a failed load', async ({ page }) => {
-  const chunks = new Set<string>();
-  page.on('request', (request) => /\/verses-\d\d/.test(request.url()) && chunks.add(request.url()));
+test('a verse search loads one file, and recovers from a failed load', async ({ page }) => {
+  const files = new Set<string>();
+  page.on('request', (request) => files.add(/\/verses-(\w+)/.exec(request.url())?.[1] ?? ''));
+  const search = page.getByRole('textbox', { name: 'Search the verses' });
   await page.goto('/verse');
-  await expect(page.getByRole('img', { name: 'An ink picture of the verse' })).toBeVisible();
-  expect(chunks.size).toBe(1);
+  await search.fill('24 2');
+  await expect(link(page, /^\d+ · /)).toHaveText([/24 · Return → 2 · Earth/]);
 
-  await page.route('**/verses-40*', (route) => route.abort(), { times: 1 });
-  await page.getByRole('textbox', { name: 'Search the verses' }).fill('义不胜情');
+  await page.route('**/verses-hant*', (route) => route.abort(), { times: 1 });
+  await search.fill('义不胜情');
   await button(page, 'Try again').click();
   await link(page, /24 · Return → 2 · Earth/).click();
   await expect(page).toHaveURL('/verse?from=24&to=2');
-  expect(chunks.size).toBe(64);
+  expect([...files].filter(Boolean).sort()).toEqual(['01', '24', 'hant']);
 
   await button(page, 'Back').click();
   await expect(link(page, /24 · Return → 2 · Earth/)).toBeVisible();
@@ -114,6 +148,7 @@ for (const [address, fault] of [
   ['/hexagram/65', '“65” is not a hexagram'],
   ['/hexagram/1e1', '“1e1” is not a hexagram'],
   ['/hexagram/24?tab=index', '“index” is not a possible value of “tab”'],
+  ['/hexagram/24?at=top', '“top” is not a possible value of “at”'],
   ['/verse?from=24&to=0', '“0” is not a hexagram'],
 ] as const) {
   test(`${address} says what is wrong`, async ({ page }) => {

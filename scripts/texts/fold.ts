@@ -1,5 +1,6 @@
 import { Converter } from 'opencc-js/t2cn';
 
+import type { FoldTable } from '../../src/content/searchForms';
 import { plainFile, type Step } from './step';
 
 const convert = Converter({ from: 'tw', to: 'cn' });
@@ -24,8 +25,7 @@ function foldedForm(character: string): string {
   return next === character ? character : foldedForm(next);
 }
 
-/** Two strings of equal length: each character that folds, and what it folds to. */
-export const foldStep: Step = () => {
+function foldTable(): FoldTable {
   const table = { from: '', to: '' };
   for (const [first, last] of HAN_RANGES) {
     for (let codePoint: number = first; codePoint <= last; codePoint++) {
@@ -36,5 +36,9 @@ export const foldStep: Step = () => {
       table.to += folded;
     }
   }
-  return [plainFile('fold.json', JSON.stringify(table))];
-};
+  return table;
+}
+
+export const FOLD_TABLE = foldTable();
+
+export const foldStep: Step = () => [plainFile('fold.json', JSON.stringify(FOLD_TABLE))];

@@ -8,8 +8,11 @@ import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
 import { twoDigits } from '../../src/core/text';
 import { type Glossary, glossOf, readGlossary } from './gloss';
 import { findPoem, poemReference } from './poems';
+import { hexagramSearchFiles } from './search';
 import { lazyImports, plainFile, type Step, textFile } from './step';
+import { readWings, wingsIn } from './wings';
 import { text, type Writing } from './writing';
+import { hexagramsInThreeForms } from './zhouyi';
 import { CHINESE_HEXAGRAMS, type ChineseHexagram } from './zhouyiSource';
 
 const CHINESE = '[\\p{Script=Han}\\u3001-\\u303f\\uff00-\\uffef]';
@@ -35,6 +38,7 @@ function readPieces(writing: Writing, { number, lines }: ChineseHexagram) {
   };
   const file = `library/${twoDigits(number)}`;
   return {
+    wings: readWings(writing, number),
     english: writing.yaml(
       `${file}.en.yaml`,
       z.strictObject({ ...prose, poem: z.strictObject({ ...credit, lines: z.array(text) }) }),
@@ -49,9 +53,11 @@ function readPieces(writing: Writing, { number, lines }: ChineseHexagram) {
   };
 }
 
+type Pieces = ReturnType<typeof readPieces>;
+
 function study(
   hexagram: ChineseHexagram,
-  pieces: ReturnType<typeof readPieces>,
+  pieces: Pieces,
   glossary: Glossary,
   language: Language,
 ): Study {
@@ -61,6 +67,7 @@ function study(
   const classical = (words = '') => (simplified ? simplify(words) : words);
   const poem = pieces.chinese?.poem.text ?? '';
   return {
+    wings: wingsIn(pieces.wings, language),
     essay: written?.essay.map(modern) ?? [],
     commentary: {
       judgment: modern(written?.commentary.judgment),
@@ -88,22 +95,28 @@ const chunkName = (number: number, language: Language) =>
 
 export const libraryStep: Step = ({ writing }) => {
   const glossary = readGlossary(writing);
-  const chunks = CHINESE_HEXAGRAMS.flatMap((hexagram) => {
-    const pieces = readPieces(writing, hexagram);
-    return LANGUAGES.map((language) =>
-      textFile(
-        chunkName(hexagram.number, language),
-        study(hexagram, pieces, glossary, language),
-        scriptOf(language),
-      ),
+  const pieces = CHINESE_HEXAGRAMS.map((hexagram) => readPieces(writing, hexagram));
+  const studiesIn = (language: Language) =>
+    CHINESE_HEXAGRAMS.map((hexagram, index) =>
+      study(hexagram, pieces[index] as Pieces, glossary, language),
     );
-  });
+  const studies = {
+    en: studiesIn('en'),
+    'zh-Hant': studiesIn('zh-Hant'),
+    'zh-Hans': studiesIn('zh-Hans'),
+  };
+  const chunks = LANGUAGES.flatMap((language) =>
+    studies[language].map((chunk, index) =>
+      textFile(chunkName(index + 1, language), chunk, scriptOf(language)),
+    ),
+  );
   const lists = LANGUAGES.map(
     (language) =>
       `'${language}': ${lazyImports(HEXAGRAM_NUMBERS.map((number) => chunkName(number, language)))},\n`,
   );
   return [
     ...chunks,
+    ...hexagramSearchFiles(hexagramsInThreeForms(writing), studies),
     plainFile(
       'studyChunks.ts',
       `import type { Language } from '../language';

@@ -3,6 +3,7 @@ import type { StoredVerse } from '../../src/content/verses';
 import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
 import { twoDigits } from '../../src/core/text';
 import { correctPassage } from './errata';
+import { verseSearchFiles } from './search';
 import { lazyImports, plainFile, type Step, textFile } from './step';
 import { readVerseWriting } from './verseWriting';
 import { readYilin } from './yilin';
@@ -31,13 +32,12 @@ export const versesStep: Step = ({ writing, verseSources }) => {
     const hans = hant && simplify(hant);
     return { hant, hans, english, uncertain, tenor: gist.tenor, gist: inEachLanguage(gist), notes };
   };
+  const chunks = HEXAGRAM_NUMBERS.map((from) =>
+    HEXAGRAM_NUMBERS.map((to) => verse(`${from}>${to}`)),
+  );
   return [
-    ...HEXAGRAM_NUMBERS.map((from) =>
-      textFile(
-        chunkName(from),
-        HEXAGRAM_NUMBERS.map((to) => verse(`${from}>${to}`)),
-      ),
-    ),
+    ...chunks.map((verses, index) => textFile(chunkName(index + 1), verses)),
+    ...verseSearchFiles(chunks.flat()),
     plainFile(
       'verseChunks.ts',
       `export const verseChunks: (() => Promise<{ default: unknown[] }>)[] = ${lazyImports(HEXAGRAM_NUMBERS.map(chunkName))};\n`,

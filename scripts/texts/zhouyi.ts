@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { simplify } from '../../src/content/simplify';
 import { twoDigits } from '../../src/core/text';
 import { type Step, textFile } from './step';
-import { text } from './writing';
+import { text, type Writing } from './writing';
 import { CHINESE_HEXAGRAMS, type ChinesePassage } from './zhouyiSource';
 
 function inThreeForms(hant: string, en = '') {
@@ -14,8 +14,8 @@ function translated(passage: ChinesePassage, en: string | undefined) {
   return { label: passage.label, ...inThreeForms(passage.text, en) };
 }
 
-export const zhouyiStep: Step = ({ writing }) => {
-  const hexagrams = CHINESE_HEXAGRAMS.map(({ number, name, judgment, image, lines }) => {
+export const hexagramsInThreeForms = (writing: Writing) =>
+  CHINESE_HEXAGRAMS.map(({ number, name, judgment, image, lines }) => {
     const english = writing.yaml(
       `zhouyi/${twoDigits(number)}.yaml`,
       z.strictObject({
@@ -34,5 +34,7 @@ export const zhouyiStep: Step = ({ writing }) => {
       lines: lines.map((line, index) => translated(line, english?.lines[index])),
     };
   });
-  return [textFile('zhouyi.json', hexagrams)];
-};
+
+export const zhouyiStep: Step = ({ writing }) => [
+  textFile('zhouyi.json', hexagramsInThreeForms(writing)),
+];

@@ -7,5 +7,6 @@ export const libraryStops: Stop[] = [
     name: `hexagram-${tab}`,
     address: `/hexagram/24?tab=${tab}`,
   })),
+  { name: 'hexagram-wenyan', address: '/hexagram/1?tab=text&at=2' },
   { name: 'verse', address: '/verse?from=24&to=2' },
 ];

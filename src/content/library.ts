@@ -1,12 +1,15 @@
 import { byHexagram } from './byHexagram';
 import { studyChunks } from './generated/studyChunks';
 import type { Language } from './language';
+import type { Passage } from './zhouyi';
 
 export interface Gloss {
-  character: string;
+  /** One character, or the two of a compound. */
+  word: string;
+  /** A syllable for each character. */
   pinyin: string;
   sense: string;
-  /** The punctuation that follows the character, or nothing. */
+  /** The punctuation that follows the word, or nothing. */
   mark: string;
 }
 
@@ -22,7 +25,19 @@ export interface Poem {
   english: string[];
 }
 
+/** What the early commentaries say of one hexagram. */
+export interface Wings<Text = Passage> {
+  tuan: Text;
+  /** One for each line. */
+  smallImages: Text[];
+  sequence: Text;
+  miscellany: Text;
+  /** Paragraphs. Only hexagrams 1 and 2 have any. */
+  wenyan: Text[];
+}
+
 export interface Study {
+  wings: Wings;
   essay: string[];
   commentary: { judgment: string; lines: string[] };
   gloss: { judgment: Gloss[]; image: Gloss[]; lines: Gloss[][] };

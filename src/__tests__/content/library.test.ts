@@ -40,11 +40,11 @@ describe.each(LANGUAGES)('the library in %s', (language) => {
       gloss.image,
       ...gloss.lines,
     ]);
-    expect(
-      glossed.map((passage) => passage.map(({ character, mark }) => character + mark).join('')),
-    ).toEqual(allPassages(language).map(({ zh }) => zh));
+    expect(glossed.map((passage) => passage.map(({ word, mark }) => word + mark).join(''))).toEqual(
+      allPassages(language).map(({ zh }) => zh),
+    );
     const unexplained = glossed.flat().filter(({ pinyin, sense }) => !pinyin || !sense);
-    expect([...new Set(unexplained.map(({ character }) => character))].join('')).toBe('');
+    expect([...new Set(unexplained.map(({ word }) => word))].join('')).toBe('');
   });
 
   it('has no sentence in two hexagrams', async () => {
@@ -95,6 +95,30 @@ describe('the library', () => {
     const [english, simplified] = [await loadStudy(24, 'en'), await loadStudy(24, 'zh-Hans')];
     expect(simplified.poem.english).toEqual([]);
     expect(bare(simplified.poem.subject)).toBe(english.poem.zh.join(''));
+  });
+
+  it('glosses a compound as one word', async () => {
+    const { gloss } = await loadStudy(3, 'en');
+    expect(gloss.lines[1]).toContainEqual({
+      word: '女子',
+      pinyin: 'nǚ zǐ',
+      sense: 'girl',
+      mark: '',
+    });
+    const words = (await allStudies('en')).flatMap((study) =>
+      Object.values(study.gloss)
+        .flat(2)
+        .map(({ word }) => word),
+    );
+    const compounds = Object.keys(readGlossary(new Writing(ROOT)).compounds);
+    expect(compounds.filter((compound) => !words.includes(compound))).toEqual([]);
+  });
+
+  it('glosses 之, 其 and 厥 in the third person', async () => {
+    const words = (await allStudies('en')).flatMap(({ gloss }) => Object.values(gloss).flat(2));
+    expect(words.filter(({ word, sense }) => /[之其厥]/.test(word) && /you/.test(sense))).toEqual(
+      [],
+    );
   });
 
   it('overrides the gloss only of characters that stand in the passage', () => {

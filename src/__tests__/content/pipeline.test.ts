@@ -50,7 +50,10 @@ describe('the text build', () => {
     expect(await build()).toEqual([]);
 
     writeIfChanged(join(root, WRITING, 'verses/02.txt'), '1 | One');
-    expect(await build()).toEqual([`${GENERATED_TEXTS}/verses/verses-02.json`]);
+    expect(await build()).toEqual([
+      `${GENERATED_TEXTS}/verses/verses-02.json`,
+      `${GENERATED_TEXTS}/search/verses-english.json`,
+    ]);
 
     rmSync(join(root, GENERATED_TEXTS, 'zhouyi.json'));
     expect(await build()).toEqual([`${GENERATED_TEXTS}/zhouyi.json`]);

@@ -78,6 +78,16 @@ describe('hexagramText', () => {
     ).toEqual([]);
   });
 
+  it.each([
+    ['君子', /noble person/i],
+    ['吉', /fortunate/i],
+  ])('renders %s in one way', (word, rendering) => {
+    const passages = allPassages('en').filter(({ zh }) => zh.includes(word));
+    expect(passages.filter(({ en }) => !rendering.test(en) || /good fortune/i.test(en))).toEqual(
+      [],
+    );
+  });
+
   it.each([0, 65, 1.5, NaN])('refuses the number %p', (number) => {
     expect(() => hexagramText(number, 'en')).toThrow('number must be a hexagram number');
   });

@@ -21,6 +21,18 @@ test('a search leads to a hexagram, whose tab stays when the page turns', async 
   expect(screen).toHavePathname('/library');
 });
 
+test('a hit in the Wings opens the lines, which lead to the hexagrams that they change to', async () => {
+  await openApp('/library');
+  fireEvent.changeText(screen.getByLabelText('Search the hexagrams'), 'defers to someone humane');
+  fireEvent.press(
+    await screen.findByRole('link', { name: /24 · Return 復 fù/ }, { timeout: 60_000 }),
+  );
+  expect(await screen.findByText('休復之吉，以下仁也。')).toBeOnTheScreen();
+  expect(screen).toHavePathnameWithParams('/hexagram/24?tab=lines&at=2');
+  await press('Changes to 19 · Drawing Near', 'link');
+  expect(screen).toHavePathname('/hexagram/19');
+});
+
 test('the verse browser picks, steps and searches', async () => {
   await openApp('/verse?from=24&to=1');
   await press(/^To: /);

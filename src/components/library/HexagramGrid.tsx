@@ -1,40 +1,48 @@
-import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { type LayoutChangeEvent, StyleSheet } from 'react-native';
 
 import { spokenHexagram } from '@/components/hexagram/HexagramFigure';
-import { Across, Text, Touch } from '@/components/ui';
+import { Across, Column, Later, Text, Touch, useTypeScale } from '@/components/ui';
 import { useWords } from '@/i18n';
-import { useLayout } from '@/theme';
+import { useLayout, useTheme } from '@/theme';
 
-import { SmallFigure } from './SmallFigure';
+import { figureHeight, FigureRow } from './FigureRow';
 
 /** Room for the longest word of a name, at normal text size. */
 const CELL_WIDTH = { english: 80, chinese: 56 };
 const MOST_COLUMNS = 6;
+const FIGURE_WIDTH = 36;
+const PADDING = 12;
+const LINE_HEIGHT = 20;
+const MAX_SCALE = 1.6;
+/** As many as a phone's first screen shows. */
+const FIRST_ROWS = 6;
 
 interface HexagramGridProps {
   numbers: readonly number[];
   onChoose: (number: number) => void;
   /** Makes the cells radio buttons, with this one checked. Without it they are links. */
   chosen?: number | null;
+  /** Told where the row of the chosen one lies. */
+  onChosenLayout?: (event: LayoutChangeEvent) => void;
 }
 
-export const HexagramGrid = memo(function HexagramGrid({
+/** A row's figures are one drawing, laid over its cells. */
+function GridRow({
   numbers,
   onChoose,
   chosen,
-}: HexagramGridProps) {
+  onChosenLayout,
+  width,
+}: HexagramGridProps & { width: number }) {
   const words = useWords();
-  const { column, textScale, pageScale } = useLayout();
-  const cellWidth = CELL_WIDTH[words.english ? 'english' : 'chinese'] * pageScale;
-  const fitting = Math.floor(column / (cellWidth * Math.min(textScale, 1.6)));
-  const columns = Math.min(fitting, MOST_COLUMNS);
-  const width = Math.floor(column / columns);
+  const { colors } = useTheme();
+  const figure = FIGURE_WIDTH * useLayout().pageScale;
+  const lineHeight = LINE_HEIGHT * useTypeScale('caption', MAX_SCALE);
+  const cell = { width, paddingTop: PADDING + figureHeight(figure) + 6 };
   return (
-    <Across wrap>
+    <Across onLayout={chosen && numbers.includes(chosen) ? onChosenLayout : undefined}>
       {numbers.map((number) => {
         const { nameZh, nameEn } = words.hexagram(number);
-        const tone = number === chosen ? 'cinnabar' : 'ink';
         return (
           <Touch
             key={number}
@@ -43,31 +51,52 @@ export const HexagramGrid = memo(function HexagramGrid({
               : { role: 'radio', 'aria-checked': number === chosen })}
             aria-label={spokenHexagram(words, number)}
             onPress={() => onChoose(number)}
-            style={[styles.cell, { width }]}
+            style={[styles.cell, cell, number === chosen && { backgroundColor: colors.wash }]}
           >
-            <SmallFigure number={number} width={36 * pageScale} tone={tone} />
-            <Text preset="small" tone={tone} maxScale={1.6} align="center" style={styles.name}>
-              <Text preset="caption" tone="softInk">{`${number} `}</Text>
-              {nameZh}
+            <Text
+              preset="caption"
+              tone={number === chosen ? 'cinnabar' : 'ink'}
+              maxScale={MAX_SCALE}
+              align="center"
+              style={{ lineHeight }}
+            >
+              {`${number} `}
+              <Text preset="small">{nameZh}</Text>
+              {words.english && `\n${nameEn}`}
             </Text>
-            {words.english && (
-              <Text preset="caption" tone={tone} maxScale={1.6} align="center">
-                {nameEn}
-              </Text>
-            )}
           </Touch>
         );
       })}
+      <FigureRow numbers={numbers} width={figure} pitch={width} style={styles.figures} />
     </Across>
   );
-});
+}
+
+export function HexagramGrid({ numbers, ...props }: HexagramGridProps) {
+  const { english } = useWords();
+  const { column, textScale, pageScale } = useLayout();
+  const cellWidth = CELL_WIDTH[english ? 'english' : 'chinese'] * pageScale;
+  const fitting = Math.floor(column / (cellWidth * Math.min(textScale, MAX_SCALE)));
+  const columns = Math.min(fitting, MOST_COLUMNS);
+  const rows = Array.from({ length: Math.ceil(numbers.length / columns) }, (_, row) => (
+    <GridRow
+      key={row}
+      numbers={numbers.slice(row * columns, (row + 1) * columns)}
+      width={Math.floor(column / columns)}
+      {...props}
+    />
+  ));
+  // A picker may open anywhere in its grid.
+  if (props.chosen) return <Column>{rows}</Column>;
+  return (
+    <Column>
+      {rows.slice(0, FIRST_ROWS)}
+      <Later>{rows.slice(FIRST_ROWS)}</Later>
+    </Column>
+  );
+}
 
 const styles = StyleSheet.create({
-  cell: {
-    alignItems: 'center',
-    justifyContent: 'flex-start',
-    paddingVertical: 12,
-    paddingHorizontal: 2,
-  },
-  name: { marginTop: 4 },
+  cell: { justifyContent: 'flex-start', paddingBottom: PADDING, paddingHorizontal: 2 },
+  figures: { position: 'absolute', top: PADDING, left: 0, pointerEvents: 'none' },
 });

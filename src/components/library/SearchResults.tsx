@@ -22,19 +22,21 @@ export const WHILE_TYPING = { placeholderData: keepPreviousData, gcTime: 0 };
 
 interface SearchResultsProps<Hit> {
   found: UseQueryResult<Hit[]>;
+  /** What to show, where some hits are known before `found` answers. */
+  hits?: Hit[];
   countKey: 'library.found' | 'library.verses.found';
   /** What to try when nothing is found. */
   advice: string;
   children: (hit: Hit) => ReactNode;
 }
 
-export function SearchResults<Hit>({ found, countKey, advice, children }: SearchResultsProps<Hit>) {
+export function SearchResults<Hit>(props: SearchResultsProps<Hit>) {
+  const { found, hits = found.data, countKey, advice, children } = props;
   const { t } = useWords();
-  const hits = found.data;
   const [shown, setShown] = useState({ hits, count: PAGE });
   const count = shown.hits === hits ? shown.count : PAGE;
 
-  if (!hits) return <Pending of={found} />;
+  if (!hits || (hits.length === 0 && !found.data)) return <Pending of={found} />;
   if (hits.length === 0) return <EmptyState mark="尋" title={t('library.nothing')} text={advice} />;
   return (
     <Column>
@@ -42,6 +44,7 @@ export function SearchResults<Hit>({ found, countKey, advice, children }: Search
         {t(countKey, { count: hits.length })}
       </Text>
       <Rows>{hits.slice(0, count).map(children)}</Rows>
+      {!found.data && <Pending of={found} />}
       {hits.length > count && (
         <TextAction
           label={t('library.more')}

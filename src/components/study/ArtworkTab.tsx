@@ -3,14 +3,16 @@ import { useMemo } from 'react';
 import { Stanza } from '@/components/hexagram/Stanza';
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Column, Paragraphs, Section, Text } from '@/components/ui';
-import type { Study } from '@/content/library';
 import { paintHexagram } from '@/core/ink';
 import { useWords } from '@/i18n';
+
+import { Landmark } from './Landmark';
+import type { PanelProps } from './panel';
 
 /** Fixed, so that a hexagram's plate is the same in every copy of the book. */
 const ARTWORK_SEED = 0;
 
-export function ArtworkTab({ number, study: { poem, pairing } }: { number: number; study: Study }) {
+export function ArtworkTab({ number, study: { poem, pairing } }: PanelProps) {
   const { t } = useWords();
   const picture = useMemo(
     () => paintHexagram(number, ARTWORK_SEED, poem.subject),
@@ -28,9 +30,11 @@ export function ArtworkTab({ number, study: { poem, pairing } }: { number: numbe
         </Text>
       </Column>
       <Stanza phrases={poem.zh} lines={poem.english} />
-      <Section title={t('library.pairing')}>
-        <Paragraphs paragraphs={[pairing]} />
-      </Section>
+      <Landmark id="pairing">
+        <Section title={t('library.pairing')}>
+          <Paragraphs paragraphs={[pairing]} />
+        </Section>
+      </Landmark>
     </>
   );
 }

@@ -2,21 +2,17 @@ import { StyleSheet } from 'react-native';
 
 import { lineTitle } from '@/components/library/names';
 import { Across, Column, Later, Section, Text } from '@/components/ui';
-import type { Study } from '@/content/library';
 import { useWords, type Words } from '@/i18n';
 import { useLayout, useTheme } from '@/theme';
 
 import { Interlinear } from './Interlinear';
-
-interface TabProps {
-  number: number;
-  study: Study;
-}
+import { MarginText } from './MarginText';
+import type { PanelProps } from './panel';
 
 const PASSAGE_SHARE = 0.34;
 const GUTTER = 12;
 
-function glossedPassages(words: Words, { number, study: { gloss, commentary } }: TabProps) {
+function glossedPassages(words: Words, { number, study: { gloss, commentary } }: PanelProps) {
   const { judgment, image, lines } = words.hexagram(number);
   return {
     judgment: {
@@ -35,7 +31,7 @@ function glossedPassages(words: Words, { number, study: { gloss, commentary } }:
   };
 }
 
-export function GlossTab(props: TabProps) {
+export function GlossTab(props: PanelProps) {
   const words = useWords();
   const { column } = useLayout();
   const { judgment, image, lines } = glossedPassages(words, props);
@@ -57,32 +53,39 @@ export function GlossTab(props: TabProps) {
   );
 }
 
-export function CommentaryTab(props: TabProps) {
+export function CommentaryTab(props: PanelProps) {
   const words = useWords();
   const { colors } = useTheme();
   const { column, cramped, tablet } = useLayout();
   const { judgment, lines } = glossedPassages(words, props);
   const width = cramped ? column : Math.round(column * PASSAGE_SHARE);
+  const [first, second, ...rest] = [judgment, ...lines].map(({ title, glosses, synthesis }) => (
+    <Section key={title} title={title}>
+      <Across stacked={cramped} gap={GUTTER}>
+        {cramped || tablet ? (
+          <Column style={{ width }}>
+            <Interlinear glosses={glosses} width={width} />
+          </Column>
+        ) : (
+          <MarginText glosses={glosses} />
+        )}
+        <Column
+          fill={!cramped}
+          style={!cramped && [styles.ruled, { borderColor: colors.hairline }]}
+        >
+          <Text preset={tablet ? 'body' : 'small'}>{synthesis}</Text>
+        </Column>
+      </Across>
+    </Section>
+  ));
   return (
     <>
       <Text preset="small" italic tone="softInk" align="center">
         {words.t('library.commentators')}
       </Text>
-      {[judgment, ...lines].map(({ title, glosses, synthesis }) => (
-        <Section key={title} title={title}>
-          <Across stacked={cramped} gap={GUTTER}>
-            <Column style={{ width }}>
-              <Interlinear glosses={glosses} width={width} />
-            </Column>
-            <Column
-              fill={!cramped}
-              style={!cramped && [styles.ruled, { borderColor: colors.hairline }]}
-            >
-              <Text preset={tablet ? 'body' : 'small'}>{synthesis}</Text>
-            </Column>
-          </Across>
-        </Section>
-      ))}
+      {first}
+      {second}
+      <Later>{rest}</Later>
     </>
   );
 }

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { type ComponentType } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { trigramName } from '@/components/library/names';
@@ -14,36 +14,43 @@ import {
   Text,
   useTypeScale,
 } from '@/components/ui';
-import { type Study } from '@/content/library';
 import { stillLinesOf } from '@/core/hexagrams';
+import { usePlainWords } from '@/hooks/usePlainWords';
 import { useStudy } from '@/hooks/useStudy';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
 
 import { ArtworkTab } from './ArtworkTab';
+import { EssayTab } from './EssayTab';
 import { CommentaryTab, GlossTab } from './GlossedTabs';
+import { SoughtContext } from './Landmark';
+import { LinesTab } from './LinesTab';
 import { Kin, Neighbours } from './Onward';
+import type { PanelProps } from './panel';
 import { STUDY_TABS, type StudyTab } from './tabs';
-import { EssayTab, LinesTab, TextTab } from './TextTabs';
+import { Judgment, TextTab } from './TextTab';
+import { usePanelScroll } from './usePanelScroll';
 
 const NAME_SIZE = 44;
 /** The width that all six tabs need to stand in one line, at normal text size. */
-const TAB_LINE = { english: 320, chinese: 264 };
+const TAB_LINE = { english: 320, chinese: 272 };
 
-const STUDY_PANELS = {
+const PANELS: Record<StudyTab, ComponentType<PanelProps>> = {
+  text: TextTab,
   gloss: GlossTab,
   essay: EssayTab,
   commentary: CommentaryTab,
   artwork: ArtworkTab,
-} satisfies Record<string, ComponentType<{ number: number; study: Study }>>;
+  lines: LinesTab,
+};
 
-function Frontispiece({ number }: { number: number }) {
+function Frontispiece({ number, onLayout }: { number: number } & Pick<ViewProps, 'onLayout'>) {
   const words = useWords();
   const { pageScale } = useLayout();
   const size = NAME_SIZE * useTypeScale('display');
   const { nameZh, nameEn, pinyin } = words.hexagram(number);
   return (
-    <Column align="center" gap={12} style={styles.frontispiece}>
+    <Column align="center" gap={12} onLayout={onLayout} style={styles.frontispiece}>
       <HexagramFigure lineValues={stillLinesOf(number)} width={92 * pageScale} />
       <Column align="center">
         <Text
@@ -67,7 +74,7 @@ function Frontispiece({ number }: { number: number }) {
   );
 }
 
-function Tabs({ tab }: { tab: StudyTab }) {
+function Tabs({ tab, onChange }: { tab: StudyTab; onChange: (tab: StudyTab) => void }) {
   const { t, english } = useWords();
   const { column, cramped } = useLayout();
   const fits = column >= TAB_LINE[english ? 'english' : 'chinese'] * useTypeScale('small');
@@ -80,7 +87,7 @@ function Tabs({ tab }: { tab: StudyTab }) {
         label={t('library.layers')}
         options={STUDY_TABS.map((value) => ({ value, label: t(`library.tabs.${value}`) }))}
         value={tab}
-        onChange={(value) => router.setParams({ tab: value })}
+        onChange={onChange}
       />
       <Hairline />
     </Column>
@@ -90,33 +97,53 @@ function Tabs({ tab }: { tab: StudyTab }) {
 interface HexagramProps {
   number: number;
   tab: StudyTab;
+  /** One of `LANDMARKS`. */
+  at?: string;
 }
 
-function TabPanel({ number, tab }: HexagramProps) {
-  const { t } = useWords();
+function Panel({ number, tab }: HexagramProps) {
   const study = useStudy(number);
-
-  const panel = () => {
-    if (tab === 'text') return <TextTab number={number} />;
-    if (tab === 'lines') return <LinesTab number={number} />;
-    const Panel = STUDY_PANELS[tab];
-    return study.data ? <Panel number={number} study={study.data} /> : <Pending of={study} />;
-  };
+  const plainWords = usePlainWords(number);
+  const Layer = PANELS[tab];
+  // What lies under the plain words waits for them, or it would be pushed down as it is read.
+  const ready = !(plainWords.isPending && (tab === 'text' || tab === 'lines'));
   return (
-    <Column role="tabpanel" aria-label={t(`library.tabs.${tab}`)} gap={20} style={styles.panel}>
-      {panel()}
-    </Column>
+    <>
+      {tab === 'text' && <Judgment number={number} />}
+      {study.data && ready ? <Layer number={number} study={study.data} /> : <Pending of={study} />}
+    </>
   );
 }
 
-export function HexagramScreen({ number, tab }: HexagramProps) {
+export function HexagramScreen({ number, tab, at }: HexagramProps) {
   const { t } = useWords();
+  const { scrollRef, panelRef, onOpeningLayout, onScroll, showTop, show } = usePanelScroll();
+  const open = (chosen: StudyTab) => {
+    router.setParams({ tab: chosen, at: undefined });
+    showTop();
+  };
   return (
-    // The key opens each hexagram at the top of its page.
-    <Page key={number} back="/library" title={t('common.hexagramNumber', { number })} gap={20}>
-      <Frontispiece number={number} />
-      <Tabs tab={tab} />
-      <TabPanel number={number} tab={tab} />
+    <Page
+      back="/library"
+      title={t('common.hexagramNumber', { number })}
+      gap={20}
+      scrollRef={scrollRef}
+      sticky={{
+        above: <Frontispiece number={number} onLayout={onOpeningLayout} />,
+        bar: <Tabs tab={tab} onChange={open} />,
+        onScroll,
+      }}
+    >
+      <View
+        ref={panelRef}
+        role="tabpanel"
+        aria-label={t(`library.tabs.${tab}`)}
+        style={styles.panel}
+      >
+        <SoughtContext value={at === undefined ? null : { id: at, show }}>
+          <Panel number={number} tab={tab} />
+        </SoughtContext>
+      </View>
       <Later>
         <Kin number={number} />
         <Neighbours number={number} />
@@ -125,4 +152,7 @@ export function HexagramScreen({ number, tab }: HexagramProps) {
   );
 }
 
-const styles = StyleSheet.create({ frontispiece: { paddingTop: 12 }, panel: { flexGrow: 1 } });
+const styles = StyleSheet.create({
+  frontispiece: { paddingTop: 12, paddingBottom: 20 },
+  panel: { flexGrow: 1, gap: 20, paddingTop: 16 },
+});

@@ -24,17 +24,23 @@ export function Interlinear({ glosses, width, senses }: InterlinearProps) {
   const cell = Math.floor(width / Math.max(2, Math.floor(width / least)));
   return (
     <Across wrap role="list" style={senses ? styles.spaced : styles.close}>
-      {glosses.map(({ character, pinyin, sense, mark }, index) => (
-        <Column key={index} accessible role="listitem" align="center" style={{ minWidth: cell }}>
+      {glosses.map(({ word, pinyin, sense, mark }, index) => (
+        <Column
+          key={index}
+          accessible
+          role="listitem"
+          align="center"
+          style={{ minWidth: cell * word.length }}
+        >
           <Text preset="caption" italic tone="softInk">
             {pinyin}
           </Text>
           <Column>
             <Text preset={preset} accessibilityLanguage="zh">
-              {character}
+              {word}
             </Text>
             {mark !== '' && (
-              <Column style={[styles.mark, { left: size, width: size }]}>
+              <Column style={[styles.mark, { left: size * word.length, width: size }]}>
                 <Text preset="small" tone="cinnabar" maxScale={1.4}>
                   {mark}
                 </Text>
@@ -42,7 +48,7 @@ export function Interlinear({ glosses, width, senses }: InterlinearProps) {
             )}
           </Column>
           {senses && (
-            <Text preset="caption" align="center" style={{ maxWidth: cell - 4 }}>
+            <Text preset="caption" align="center" style={{ maxWidth: cell * word.length - 4 }}>
               {sense}
             </Text>
           )}

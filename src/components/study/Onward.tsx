@@ -80,7 +80,7 @@ function Neighbour({ number, way }: { number: number; way: 'previous' | 'next' }
       role="link"
       aria-label={`${label}: ${spokenHexagram(words, number)}`}
       // Turning the page in place keeps the tab, and Back still leads to where the reader came from.
-      onPress={() => router.setParams({ number })}
+      onPress={() => router.setParams({ number, at: undefined })}
     >
       <Across align="center" gap={4} style={way === 'next' && styles.mirrored}>
         <Icon name={way} size={16} />

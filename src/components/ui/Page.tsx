@@ -12,6 +12,7 @@ import {
   Platform,
   type RefreshControlProps,
   ScrollView,
+  type ScrollViewProps,
   StyleSheet,
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -38,6 +39,8 @@ interface PageProps {
   /** Shows the back arrow. An address is the page's parent, which is otherwise Today. */
   back?: boolean | Href;
   right?: ReactNode;
+  /** `bar` follows `above` up the page, and then stays under the running head. */
+  sticky?: { above: ReactNode; bar: ReactNode; onScroll?: ScrollViewProps['onScroll'] };
   /** Stays in place under the scrolling text. */
   footer?: ReactNode;
   /** False for a page whose content is its own list. */
@@ -64,6 +67,7 @@ export function Page(props: PageProps) {
     title,
     back,
     right,
+    sticky,
     footer,
     scroll = true,
     scrollRef,
@@ -90,7 +94,19 @@ export function Page(props: PageProps) {
       refreshControl={refreshControl}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={[styles.scrolled, { paddingBottom: footer ? 8 : homeBar + 40 }]}
+      {...(sticky && {
+        // At the largest text sizes the bar would cover much of the page.
+        stickyHeaderIndices: cramped ? [] : [1],
+        onScroll: sticky.onScroll,
+        scrollEventThrottle: 16,
+      })}
     >
+      {sticky && <Column style={block}>{sticky.above}</Column>}
+      {sticky && (
+        <Column style={{ backgroundColor: colors.paper }}>
+          <Column style={block}>{sticky.bar}</Column>
+        </Column>
+      )}
       <Column style={[block, styles.scrolled, { gap }]}>{children}</Column>
     </Scroller>
   ) : (

@@ -1,52 +1,36 @@
-import { HEXAGRAM_NUMBERS } from '../../core/hexagrams';
-import { memo } from '../../core/memo';
 import type { Language } from '../language';
-import { hexagramText } from '../zhouyi';
+import type { HexagramRow, Layer } from '../searchForms';
 import { hexagramsNamed } from './names';
-import { type Excerpt, findPhrase, markPhrase, phraseOf, searchForm, type Tongue } from './phrase';
+import { type Excerpt, excerptOf, findPhrase, phraseOf } from './phrase';
+import { loadRows, readsTongue } from './rows';
 
-/** A line's position, with 7 for 用九 and 用六. */
-export type Place = 'judgment' | 'image' | number;
+export interface Place {
+  layer: Layer;
+  /** The line (7 for 用九 and 用六) or paragraph, or 0 in a layer that has none. */
+  part: number;
+}
 
 export interface HexagramHit {
   number: number;
   /** Absent when the query names the hexagram. */
-  passage?: { place: Place; excerpt: Excerpt };
+  passage?: Place & { excerpt: Excerpt };
 }
 
-const passagesIn = memo((language: Language) =>
-  HEXAGRAM_NUMBERS.flatMap((number) => {
-    const { nameZh, judgment, image, lines } = hexagramText(number, language);
-    // People quote a judgment with its name before it: 乾，元亨利貞.
-    const named = { ...judgment, label: judgment.zh.startsWith(nameZh) ? '' : nameZh };
-    return [named, image, ...lines].map(({ label, zh, en }, index) => ({
-      number,
-      place: (['judgment', 'image'] as const)[index] ?? index - 1,
-      chinese: label ? `${label}：${zh}` : zh,
-      english: en,
-    }));
-  }),
-);
-
-const formsIn = memo((tongue: Tongue) =>
-  passagesIn('en').map((passage) => searchForm(passage[tongue], tongue)),
-);
-
 /** Each hexagram at most once: those that the query names, then those whose texts hold it. */
-export function searchHexagrams(query: string, language: Language): HexagramHit[] {
-  const hits = new Map<number, HexagramHit>(
-    hexagramsNamed(query).map((number) => [number, { number }]),
-  );
+export async function searchHexagrams(query: string, language: Language): Promise<HexagramHit[]> {
+  const named = hexagramsNamed(query).map((number): HexagramHit => ({ number }));
   const phrase = phraseOf(query);
-  if (phrase) {
-    const passages = passagesIn(language);
-    for (const index of findPhrase(formsIn(phrase.tongue), phrase)) {
-      const passage = passages[index];
-      if (!passage || hits.has(passage.number)) continue;
-      const { number, place } = passage;
-      const excerpt = () => markPhrase(passage[phrase.tongue], phrase);
-      hits.set(number, { number, passage: { place, excerpt } });
-    }
+  if (!phrase) return named;
+  const ownTongue = readsTongue(language, phrase.tongue);
+  // A Chinese reader who names a hexagram in letters is writing pinyin, not English.
+  if (named.length > 0 && !ownTongue && phrase.tongue === 'english') return named;
+
+  const hits = new Map(named.map((hit) => [hit.number, hit]));
+  const rows = await loadRows('hexagrams', phrase.tongue, language);
+  for (const index of findPhrase(rows, phrase)) {
+    const [, text, number, layer, part] = rows[index] as HexagramRow;
+    if (hits.has(number) || (!ownTongue && (layer === 'essay' || layer === 'pairing'))) continue;
+    hits.set(number, { number, passage: { layer, part, excerpt: excerptOf(text, phrase) } });
   }
   return [...hits.values()];
 }

@@ -1,22 +1,7 @@
 import { foldForSearch } from '../fold';
+import { searchFormsBy, type SearchRow, type Tongue } from '../searchForms';
 
-const NOT_HAN = /[^\u3400-\u9fff\u{20000}-\u{3ffff}]+/gu;
-
-/** Texts and queries are compared in these forms. A space before each word makes “ice” miss “sacrifice”. */
-const FORMS = {
-  chinese: (text: string) => foldForSearch(text).replace(NOT_HAN, ''),
-  english: (text: string) =>
-    ` ${text}`
-      .normalize('NFKD')
-      .toLowerCase()
-      .replace(/[\u0300-\u036f'‘’]/g, '')
-      .replace(/[^a-z0-9]{2,}|[^a-z0-9 ]/g, ' ')
-      .trimEnd(),
-};
-
-export type Tongue = keyof typeof FORMS;
-
-export const searchForm = (text: string, tongue: Tongue) => FORMS[tongue](text);
+const FORMS = searchFormsBy(foldForSearch);
 
 export interface Phrase {
   tongue: Tongue;
@@ -34,14 +19,14 @@ export function phraseOf(query: string): Phrase | null {
   return words.length > 0 ? { tongue, whole: words.join(''), words: [...new Set(words)] } : null;
 }
 
-/** The indices of the forms that hold the whole phrase, then of those that hold its words apart. */
-export function findPhrase(forms: readonly string[], { whole, words }: Phrase): number[] {
+/** The indices of the rows that hold the whole phrase, then of those that hold its words apart. */
+export function findPhrase(rows: readonly SearchRow[], { whole, words }: Phrase): number[] {
   const together: number[] = [];
   const apart: number[] = [];
   // Most texts fail on the longest word, which spares a call for each of the others.
   const longest = words.reduce((a, b) => (b.length > a.length ? b : a));
-  for (let index = 0; index < forms.length; index++) {
-    const form = forms[index] as string;
+  for (let index = 0; index < rows.length; index++) {
+    const form = (rows[index] as SearchRow)[0];
     if (!form.includes(longest)) continue;
     if (form.includes(whole)) together.push(index);
     else if (words.every((word) => form.includes(word))) apart.push(index);
@@ -57,7 +42,7 @@ export interface Stretch {
 const WORD_OR_SIGN = /[A-Za-z0-9\u00c0-\u024f'’]+|[^]/gu;
 
 /** The text, cut where the phrase begins and ends in it. */
-export function markPhrase(text: string, { tongue, whole, words }: Phrase): Stretch[] {
+function markPhrase(text: string, { tongue, whole, words }: Phrase): Stretch[] {
   const tokens = text.match(WORD_OR_SIGN) ?? [];
   const forms = tokens.map(FORMS[tongue]);
   const form = forms.join('');
@@ -84,3 +69,25 @@ export function markPhrase(text: string, { tongue, whole, words }: Phrase): Stre
 
 /** A matching text. It is marked only when it is shown, since most hits never are. */
 export type Excerpt = () => Stretch[];
+
+/** The most that is shown before the first mark and after the last, in letters or characters. */
+const CONTEXT = { english: 90, chinese: 32 };
+
+/** A paragraph is cut to the words around the phrase. */
+export const excerptOf =
+  (text: string, phrase: Phrase): Excerpt =>
+  () => {
+    const most = CONTEXT[phrase.tongue];
+    const stretches = markPhrase(text, phrase);
+    const head = (words: string) => words.slice(0, most).replace(/ [^ ]*$/, ' ');
+    const tail = (words: string) =>
+      words
+        .slice(-most)
+        .replace(/^[^ ]* |^[，。；、]/, ' ')
+        .trimStart();
+    return stretches.map(({ text: words, found }, index) => {
+      const [first, last] = [index === 0, index === stretches.length - 1];
+      if (found || words.length <= (first || last ? most : 2 * most)) return { text: words, found };
+      return { text: `${first ? '' : head(words)}…${last ? '' : tail(words)}`, found };
+    });
+  };

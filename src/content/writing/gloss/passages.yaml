@@ -8,7 +8,6 @@
   見1: [xiàn, appear, 出現]
 '1.3':
   終: [zhōng, all, 整]
-  乾: [qián, strive, 自強不息]
 '1.5':
   天: [tiān, sky, 天空]
 '1.7':
@@ -36,18 +35,14 @@
 '3.judgment':
   用: [yòng, act, 有所作為]
   有: [yǒu, have, 有]
-'3.1':
-  磐: [pán, circle, 同「盤」]
 '3.2':
   屯: [zhūn, stalled, 難進]
   乘: [shèng, team of horses, 駕車之馬]
-  子: [zǐ, child, 孩子]
 '3.3':
   即: [jí, chase, 追逐]
   虞: [yú, gamekeeper, 掌山林之官]
   于: [yú, into, 到]
   幾: [jī, see the signs, 見機]
-  如: [rú, as good as, 比得上]
 '3.4':
   乘: [shèng, team of horses, 駕車之馬]
   无: [wú, nothing, 沒有什麼]
@@ -127,12 +122,10 @@
 '6.5':
   元: [yuán, greatly, 大]
 '6.6':
-  之1: [zhī, you, 其人]
+  之1: [zhī, him, 他]
   之2: [zhī, it, 它]
   終: [zhōng, by the end, 終了]
   三: [sān, three times, 三次]
-'7.judgment':
-  丈: [zhàng, seasoned, 老成]
 '7.image':
   畜: [xù, provide for, 養育]
 '7.1':
@@ -157,7 +150,6 @@
   有: [yǒu, have, 有]
   承: [chéng, confirm, 承襲]
   家: [jiā, house, 卿大夫之家]
-  小: [xiǎo, petty, 無德者]
   用: [yòng, employ, 任用]
 '8.judgment':
   永: [yǒng, lasting, 長久]
@@ -222,8 +214,6 @@
   道: [dào, way, 法則]
   輔: [fǔ, assist, 輔佐]
   以2: [yǐ, so as to, 用以]
-  左: [zuǒ, stand by, 同「佐」]
-  右: [yòu, support, 同「佑」]
 '11.1':
   以: [yǐ, along with, 連同]
   其: [qí, their, 它們的]
@@ -242,7 +232,6 @@
   以2: [yǐ, with, 憑著]
   戒: [jiè, warn, 告誡]
 '11.5':
-  帝: [dì, Di, 商王稱號]
   歸: [guī, give in marriage, 嫁出]
   妹: [mèi, younger sister, 妹妹]
   以: [yǐ, with it, 以此]
@@ -265,7 +254,6 @@
 '12.2':
   包: [bāo, harbour, 包藏]
   承: [chéng, servility, 奉承]
-  小: [xiǎo, petty, 無德者]
 '12.3':
   包: [bāo, harbour, 包藏]
 '12.4':
@@ -311,8 +299,6 @@
   用: [yòng, thereby, 因而]
   亨: [xiǎng, make offering, 同「享」]
   于: [yú, to, 向]
-  子: [zǐ, son, 兒子]
-  小: [xiǎo, petty, 無德者]
 '14.4':
   其: [qí, such, 那樣]
 '14.5':
@@ -348,8 +334,6 @@
   作: [zuò, make, 制作]
   樂: [yuè, music, 音樂]
   之: [zhī, it, 它]
-  上: [shàng, on high, 至上]
-  帝: [dì, Lord, 天帝]
   配: [pèi, set beside, 配享]
 '16.1':
   鳴: [míng, crow, 自鳴得意]
@@ -362,12 +346,7 @@
   成: [chéng, run its course, 已成]
 '17.1':
   交: [jiāo, mix with others, 交往]
-'17.2':
-  子: [zǐ, child, 孩子]
-  丈: [zhàng, grown, 成年]
 '17.3':
-  丈: [zhàng, grown, 成年]
-  子: [zǐ, child, 孩子]
   有: [yǒu, have, 有]
 '17.4':
   以: [yǐ, thereby, 因而]
@@ -423,8 +402,6 @@
   而: [ér, but, 卻]
 '20.image':
   先: [xiān, former, 前代]
-'20.1':
-  小: [xiǎo, petty, 無德者]
 '20.2':
   利: [lì, favours, 有利於]
 '20.4':
@@ -474,6 +451,7 @@
   安: [ān, make safe, 安定]
 '23.1':
   以: [yǐ, from, 從]
+  足: [zú, legs, 床腳]
 '23.2':
   以: [yǐ, up to, 及於]
   辨: [biàn, frame, 床幹]
@@ -483,12 +461,10 @@
   以: [yǐ, up to, 及於]
 '23.5':
   以: [yǐ, lead in, 率領]
-  人: [rén, women, 嬪妃]
   无: [wú, nothing, 沒有什麼]
   利: [lì, favourable, 有利]
 '23.6':
   輿: [yú, carriage, 車]
-  小: [xiǎo, petty, 無德者]
 '24.judgment':
   疾: [jí, affliction, 疾害]
   其: [qí, its, 它的]
@@ -519,9 +495,8 @@
   則: [zé, then, 那麼]
   有: [yǒu, have, 有]
 '25.3':
-  之2: [zhī, an, 一頭]
+  之2: [zhī, the, 那]
   或: [huò, someone, 有人]
-  行: [xíng, passing, 過路]
 '25.6':
   无2: [wú, not, 沒有]
   行: [xíng, act, 行動]
@@ -532,16 +507,17 @@
 '26.image':
   畜2: [xù, store up, 蓄積]
   以2: [yǐ, so as to, 用以]
-  前: [qián, old, 前人的]
+  前: [qián, former, 前人的]
   往: [wǎng, past, 往昔]
   行: [xíng, deeds, 事跡]
+  言: [yán, sayings, 言論]
+  多: [duō, many, 多]
 '26.3':
   曰: [rì, daily, 當作「日」]
   閑: [xián, train, 熟習]
   輿: [yú, chariot, 車駕]
   有: [yǒu, have, 有]
 '26.4':
-  童: [tóng, young, 幼小]
   元: [yuán, greatly, 大]
 '26.6':
   何: [hé, how, 多麼]
@@ -567,7 +543,6 @@
 '27.4':
   其: [qí, its, 牠的]
   欲: [yù, hunger, 欲求]
-  逐: [zhú, in pursuit, 接連追求]
 '27.5':
   經: [jīng, rule, 常理]
 '28.judgment':
@@ -587,7 +562,6 @@
   生: [shēng, put out, 長出]
   婦: [fù, woman, 婦人]
   其: [qí, her, 她的]
-  夫: [fū, husband, 丈夫]
 '28.6':
   過: [guò, too far, 過度]
   涉: [shè, wade, 涉水]
@@ -662,18 +636,14 @@
   利: [lì, favourable, 有利]
 '32.3':
   承: [chéng, hand over, 奉上]
-  之: [zhī, you, 其人]
+  之: [zhī, him, 他]
 '32.4':
   田: [tián, hunt, 田獵]
-'32.5':
-  夫: [fū, husband, 丈夫]
-  子: [zǐ, man, 男子]
 '32.6':
   振: [zhèn, shake, 振動]
 '33.image':
   下: [xià, under, 之下]
   遠: [yuàn, keep far off, 疏遠]
-  小: [xiǎo, petty, 無德者]
   惡: [wù, hate, 憎惡]
   而: [ér, but, 卻]
 '33.1':
@@ -694,7 +664,6 @@
   妾: [qiè, maid, 女僕]
 '33.4':
   好: [hào, love, 喜愛]
-  小: [xiǎo, petty, 無德者]
   否: [fǒu, not so, 不能]
 '33.5':
   嘉: [jiā, admirable, 美善]
@@ -707,7 +676,6 @@
 '34.1':
   孚: [fú, certainty, 必然]
 '34.3':
-  小: [xiǎo, petty, 無德者]
   罔: [wǎng, nothing, 無]
   厲: [lì, dangerous, 危險]
   其: [qí, its, 牠的]
@@ -728,7 +696,6 @@
 '35.2':
   介: [jiè, great, 大]
   于: [yú, from, 從]
-  王: [wáng, grand, 祖輩]
 '35.4':
   厲: [lì, dangerous, 危險]
 '35.5':
@@ -743,8 +710,7 @@
   其: [qí, its, 牠的]
   行: [xíng, on the road, 行路]
   有1: [yǒu, have, 有]
-  主: [zhǔ, host, 主人]
-  言: [yán, talk, 閒言]
+  言: [yán, complaint, 怨言]
 '36.2':
   用: [yòng, by means of, 憑藉]
 '36.3':
@@ -756,8 +722,6 @@
   于1: [yú, into, 到]
   于2: [yú, by, 於]
   獲: [huò, grasp, 獲知]
-'36.5':
-  子: [zǐ, viscount, 爵號]
 '36.6':
   登: [dēng, rise, 升上]
   于: [yú, into, 到]
@@ -765,7 +729,6 @@
 '37.judgment':
   利: [lì, favours, 有利於]
 '37.image':
-  人: [rén, members, 成員]
   有: [yǒu, have, 有]
   物: [wù, substance, 實質]
   行: [xíng, deeds, 行為]
@@ -775,7 +738,6 @@
   无: [wú, not, 沒有]
   遂: [suì, pursue, 自作主張]
 '37.3':
-  人: [rén, members, 成員]
   子: [zǐ, children, 子女]
 '37.4':
   富: [fù, enrich, 使富足]
@@ -802,7 +764,6 @@
   元: [yuán, fine, 善]
   交: [jiāo, each other, 互相]
 '38.5':
-  厥: [jué, your, 其]
   宗: [zōng, kinsman, 同宗]
   膚: [fū, soft flesh, 柔軟的肉]
 '38.6':
@@ -837,7 +798,6 @@
 '40.5':
   維: [wéi, indeed, 語助詞]
   于: [yú, among, 於]
-  小: [xiǎo, petty, 無德者]
 '40.6':
   用: [yòng, thereby, 因而]
   于: [yú, 'on', 在]
@@ -864,7 +824,7 @@
   得: [dé, find, 得到]
 '41.5':
   或: [huò, someone, 有人]
-  之1: [zhī, you, 其人]
+  之1: [zhī, him, 他]
   朋: [péng, string of cowries, 貝幣單位]
   元: [yuán, greatly, 大]
 '41.6':
@@ -886,12 +846,12 @@
   元: [yuán, greatly, 大]
 '42.2':
   或: [huò, someone, 有人]
-  之1: [zhī, you, 其人]
+  之1: [zhī, him, 他]
   朋: [péng, string of cowries, 貝幣單位]
   用: [yòng, thereby, 因而]
   于: [yú, to, 向]
 '42.3':
-  之: [zhī, you, 其人]
+  之: [zhī, him, 他]
   用: [yòng, by means of, 用]
   事: [shì, events, 事]
   中: [zhōng, middle, 中道]
@@ -937,7 +897,6 @@
   且: [jū, halting, 同「趄」]
   牽: [qiān, be led, 牽引]
 '43.5':
-  陸: [lù, purslane, 莧陸草]
   中: [zhōng, middle, 中道]
   行: [xíng, walk, 行走]
 '43.6':
@@ -972,7 +931,6 @@
   上: [shàng, rise, 上升]
   於: [yú, over, 到……之上]
   戒: [jiè, guard against, 防備]
-  虞: [yú, expect, 預料]
 '45.1':
   終: [zhōng, last, 到底]
   乃: [nǎi, now, 又]
@@ -1080,7 +1038,6 @@
 '49.4':
   命: [mìng, mandate, 天命]
 '49.6':
-  小: [xiǎo, petty, 無德者]
   革: [gé, change, 改變]
 '50.judgment':
   元: [yuán, greatly, 大]
@@ -1104,8 +1061,12 @@
   行: [xíng, moving, 移動]
   膏: [gāo, rich meat, 肥美的肉]
   方: [fāng, soon, 將要]
+  耳: [ěr, ears, 鼎耳]
 '50.4':
   其: [qí, its, 它的]
+  足: [zú, leg, 鼎足]
+'50.5':
+  耳: [ěr, ears, 鼎耳]
 '50.6':
   大: [dà, greatly, 大]
   无: [wú, nothing, 沒有什麼]
@@ -1127,7 +1088,7 @@
 '51.6':
   視: [shì, gaze, 目光]
   于: [yú, 'on', 及於]
-  言: [yán, talk, 閒言]
+  言: [yán, complaint, 怨言]
 '52.judgment':
   其3: [qí, the, 那]
   其4: [qí, its, 那裡的]
@@ -1147,7 +1108,6 @@
   善: [shàn, make better, 改善]
 '53.1':
   于: [yú, to, 到]
-  子: [zǐ, child, 孩子]
   言: [yán, talk, 閒言]
 '53.2':
   于: [yú, to, 到]
@@ -1189,12 +1149,10 @@
   遲: [chí, late, 延遲]
   時: [shí, time, 時機]
 '54.5':
-  帝: [dì, Di, 商王稱號]
   歸: [guī, give in marriage, 嫁出]
   妹: [mèi, younger sister, 妹妹]
   其: [qí, the, 那]
   君: [jūn, lady, 正室]
-  如: [rú, as good as, 比得上]
 '54.6':
   承: [chéng, lift, 捧著]
   无3: [wú, not, 沒有]
@@ -1367,7 +1325,7 @@
 '62.3':
   過: [guò, go further, 格外]
   之1: [zhī, it, 它]
-  之2: [zhī, you, 其人]
+  之2: [zhī, him, 他]
   或: [huò, someone, 有人]
 '62.4':
   過: [guò, go past, 越過]
@@ -1387,18 +1345,13 @@
 '63.2':
   其: [qí, her, 她的]
 '63.3':
-  宗: [zōng, Ancestor, 廟號]
-  鬼: [guǐ, Gui, 古國名]
-  方: [fāng, land, 方國]
   克: [kè, conquer, 攻克]
   之: [zhī, them, 他們]
-  小: [xiǎo, petty, 無德者]
   用: [yòng, employ, 任用]
 '63.4':
   有: [yǒu, have, 備有]
   終: [zhōng, all, 整]
 '63.5':
-  如: [rú, as good as, 比得上]
   祭: [jì, offering, 祭祀]
   實: [shí, truly, 確實]
   其: [qí, the, 那]
@@ -1413,8 +1366,6 @@
 '64.4':
   震: [zhèn, like thunder, 奮起]
   用: [yòng, thereby, 以]
-  鬼: [guǐ, Gui, 古國名]
-  方: [fāng, land, 方國]
   于: [yú, from, 從]
 '64.6':
   于: [yú, over, 在]

@@ -1,7 +1,7 @@
 name: Heaven
 pinyin: qián
 judgment: Great success. It helps to hold firm.
-image: Heaven moves with vigour. So noble people make themselves strong and never rest.
+image: Heaven moves with vigour. So the noble person grows strong by their own effort, and never rests.
 lines:
   - A dragon under water. Do not act.
   - A dragon appears in the fields. It helps to see the great person.

@@ -1,6 +1,6 @@
 name: Dispute
 pinyin: sòng
-judgment: There is trust, but it is blocked. Be wary. Midway, good fortune; at the end, misfortune. It helps to see the great person. It does not help to cross the great river.
+judgment: There is trust, but it is blocked. Be wary. Midway it is fortunate; the end brings misfortune. It helps to see the great person. It does not help to cross the great river.
 image: 'Heaven and water move apart: Dispute. So the noble person, in starting any work, plans the beginning.'
 lines:
   - Do not drag the matter out. There is a little talk. Fortunate in the end.

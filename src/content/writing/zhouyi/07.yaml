@@ -1,6 +1,6 @@
 name: The Army
 pinyin: shī
-judgment: Hold firm. With a seasoned leader there is good fortune and no blame.
+judgment: Hold firm. With a seasoned leader it is fortunate, and there is no blame.
 image: 'Water within the earth: the Army. So the noble person makes room for the people and provides for the multitude.'
 lines:
   - The army goes out under discipline. If that is not sound, misfortune.

@@ -1,6 +1,6 @@
 name: Peace
 pinyin: tài
-judgment: The small goes and the great comes. Good fortune and success.
+judgment: The small goes and the great comes. Fortunate. Success.
 image: 'Heaven and earth mingle: Peace. So the sovereign shapes and completes the way of heaven and earth, assists in what suits them, and stands by the people.'
 lines:
   - Pull up the thatch grass, and its tangled roots bring their kind along. Setting out is fortunate.

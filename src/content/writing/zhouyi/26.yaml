@@ -1,7 +1,7 @@
 name: Great Restraint
 pinyin: dà xù
 judgment: It helps to hold firm. Not to eat at home is fortunate. It helps to cross the great river.
-image: 'Heaven within the mountain: Great Restraint. So the noble person learns much of old words and past deeds, to store up virtue.'
+image: 'Heaven within the mountain: Great Restraint. So the noble person learns many sayings and deeds of the past, to store up virtue.'
 lines:
   - There is danger. It helps to stop.
   - The cart sheds its axle straps.

@@ -8,4 +8,4 @@ lines:
   - Going against nourishment. Holding firm brings misfortune. For ten years do not act. Nothing is favourable.
   - Nourishment upside down. Fortunate. The tiger stares and stares, its hunger in close pursuit. No blame.
   - Going against the rule. To stay and hold firm is fortunate. You cannot cross the great river.
-  - Nourishment comes from you. Danger, but good fortune. It helps to cross the great river.
+  - Nourishment comes from you. Danger, but fortunate. It helps to cross the great river.

@@ -7,5 +7,5 @@ lines:
   - Regret vanishes.
   - Be inconstant in your virtue, and you may be handed disgrace. Holding firm brings shame.
   - A hunt with no game.
-  - Constant in virtue, holding firm. For a wife, good fortune. For a husband, misfortune.
+  - Constant in virtue, holding firm. Fortunate for a wife. For a husband, misfortune.
   - Constantly shaking. Misfortune.

@@ -6,6 +6,6 @@ lines:
   - The tail of the retreat. Danger. Do not set off anywhere.
   - Bind it with the hide of a yellow ox. No one can work it free.
   - A tethered retreat. There is sickness and danger. Keeping menservants and maids is fortunate.
-  - Retreating from what you love. For the noble person, good fortune. For the petty person, not so.
+  - Retreating from what you love. Fortunate for the noble person. For the petty person, not so.
   - An admirable retreat. Holding firm is fortunate.
   - An ample retreat. All is favourable.

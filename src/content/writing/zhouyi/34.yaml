@@ -8,4 +8,4 @@ lines:
   - The petty person uses strength; the noble person makes nothing of it. Holding firm is dangerous. A ram charges the fence and snags its horns.
   - Holding firm is fortunate, and regret vanishes. The fence gives way and nothing snags. Strength in the axle straps of a great cart.
   - Losing the ram, and easily. No regret.
-  - A ram charges the fence. It cannot back out and it cannot push through. Nothing is favourable. Accept the hardship, and there is good fortune.
+  - A ram charges the fence. It cannot back out and it cannot push through. Nothing is favourable. Accepting the hardship is fortunate.

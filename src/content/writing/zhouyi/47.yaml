@@ -1,6 +1,6 @@
 name: Confinement
 pinyin: kùn
-judgment: Success. Hold firm. For the great person, good fortune and no blame. What you say is not believed.
+judgment: Success. Hold firm. Fortunate for the great person, and no blame. What you say is not believed.
 image: 'A lake with no water: Confinement. So the noble person gives even life to fulfil a purpose.'
 lines:
   - Buttocks confined on a tree stump. You go into a dark ravine, and for three years see no one.

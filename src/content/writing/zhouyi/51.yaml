@@ -8,4 +8,4 @@ lines:
   - Thunder leaves you dazed. If the thunder sets you moving, no calamity.
   - Thunder sinks into the mud.
   - Thunder goes and comes. Danger. Reckon well, and you lose nothing of the work in hand.
-  - Thunder leaves you limp, with darting eyes. Setting out brings misfortune. When the thunder strikes not you but your neighbour, no blame. There is talk about a marriage.
+  - Thunder leaves you limp, with darting eyes. Setting out brings misfortune. When the thunder strikes not you but your neighbour, no blame. Your kin by marriage will complain.
