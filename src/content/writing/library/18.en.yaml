@@ -1,9 +1,9 @@
 essay: |
   The character shows worms in a dish. Something was left covered for too long, with compliance below and inertia above, like wind trapped at the foot of a mountain, and now it has gone bad. Yet the judgment announces great success and a river worth crossing, because rot this far gone can no longer be ignored, and at last there is real work to do. It asks for three days before the start and three days after: time to learn how the rot began, and time to see that the repair holds.
 
-  The damage in this hexagram is inherited. Five lines speak of a father or a mother, so that whoever sets things right must do it to the work of someone they owe, and may love. The first takes it on early, and by doing so clears the dead man’s name. The second faces a mother’s errors and is told that rigid correctness will not serve; some things have to be undone tenderly. The third goes at it too hard and has a little to regret, though the text is quick to excuse him. It does not excuse the fourth, who is kind, lets matters run on, and meets with shame. Between roughness and indulgence the book has made its choice. The fifth carries out the reform so that it brings honour. The top line has no parent in it and no employer either. Someone has finished, or been passed over, and serves neither king nor lord, keeping alive a standard that the next repair will need.
+  The damage in this hexagram is inherited. Five lines speak of a father or a mother, so that whoever sets things right must do it to the work of someone they owe, and may love. The first takes it on early, and by doing so clears the dead man’s name. The second faces a mother’s errors and is told that rigid correctness will not serve; some things have to be undone tenderly. The third goes at it too hard and has a little to regret, though the text is quick to excuse him. It does not excuse the fourth, who is kind, lets matters run on, and meets with shame. Between roughness and indulgence the book has made its choice. The fifth carries out the reform so that it brings honour. The last line alone has no parent in it. Someone has finished, or been passed over, and serves neither king nor lord, keeping alive a standard that the next repair will need.
 
-  Whether your inheritance is a family habit, a firm or a body of neglected work, you are entitled to say that it was not your fault. Having said so, take off the lid.
+  Whether your inheritance is a family habit, a firm or a body of neglected work, you are entitled to say that it was not your fault. The lid still has to come off.
 commentary:
   judgment: |-
     Wang Bi takes the first day to mean a new law, to be made known for three days before and after, and only then enforced. Cheng Yi takes it as the start of the work: trace the causes beforehand and foresee the consequences. Zhu Xi names the actual days, xin and ding, and hears in them renewal and repeated warning.
@@ -29,9 +29,9 @@ poem:
     - and after a thousand autumns still strikes awe.
     - He made his power one leg of the tripod,
     - and his work was to restore the coinage of Han.
-    - He found a chancellor and could found a state,
+    - With the chancellor he won, he could build a state,
     - but the son he fathered was not of his worth.
     - How desolate, the old performers of Shu,
     - come to dance before the palace of Wei.
 pairing: |-
-  Two sons stand in this poem. Liu Bei took on the ruin of his ancestors’ house and spent his life mending it, and the temple is the honour that the fifth line of Decay promises. His own heir, Liu Shan, was easy-going, let things slide and surrendered, and is said to have watched cheerfully while his country’s dances were performed for the conquerors. He is the fourth line, going on and meeting with shame. Liu Yuxi sets the two within a single couplet, and so shows why the judgment asks for days after the beginning as well as before: a repair has to be inherited too.
+  Two heirs stand in this poem. Liu Bei, a distant descendant of the Han emperors, took on the ruin of his ancestors’ house and spent his life mending it, and the temple is the honour that the fifth line of Decay promises. His son, Liu Shan, was easy-going, let things slide and surrendered, and is said to have watched cheerfully while his country’s dances were performed for the conquerors. He is the fourth line, going on and meeting with shame. Liu Yuxi sets the two within a single couplet, and so shows why the judgment asks for days after the beginning as well as before: a repair has to be inherited too.

@@ -3,7 +3,7 @@ essay: |
 
   The bottom and top lines are the offenders, and may be the same person at two ages. First he has his feet in the stocks, a small punishment that stops him early and is really a kindness. At the end he wears a wooden collar so thick that it covers his ears, which he never used anyway. In between are the judges, each with something to chew. The second has soft meat and goes in up to the nose, a clear case handled with rather too much zeal. The third gets an old cured joint and strikes poison: the matter is stale, his authority is doubtful, and he is hated for his pains. The fourth has the toughest piece, dried on the bone, and finds a metal arrow in it, the hard straight fact. The fifth finds yellow metal, strength of the middle colour, and remains aware of the danger. Not one of them enjoys the meal, and all four are in the right.
 
-  When a lie, an abuse or an unpaid debt is keeping people apart, tact that works around it only prolongs the separation. Establish what happened, say clearly what follows, and act while a light penalty will still do. Expect a bad taste.
+  When a lie, an abuse or an unpaid debt is keeping people apart, tact that works around it only prolongs the separation. Establish what happened, say clearly what follows, and act while a light penalty will still do. It will leave a bad taste, even done well.
 commentary:
   judgment: |-
     Wang Bi says that things fail to join because something lies between them, and that punishment clears the way. Cheng Yi asks why the text speaks of trials instead of penalties, and answers that the truth must first be found out. Zhu Xi says that judging needs both awe and clarity, and is best when it keeps to the middle.

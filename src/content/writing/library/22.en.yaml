@@ -3,7 +3,7 @@ essay: |
 
   A body is dressed here from the ground up, and then undressed. The first line adorns his feet by using them, getting down from a carriage to which he has no right. The second is a beard, handsome in itself and unable to move unless the chin does. The third is glistening, at the very peak of elegance, and is told to hold firm for ever, since it is easy to dissolve there. At the fourth a doubt arrives, on a white horse: splendour or plainness? The rider who looked like a raider turns out to be a suitor. The fifth has left the court for hills and orchards, bringing a roll of silk so scant that it is embarrassing, and the gift is the right one. The top line is adorned in white. After all the colours, the last refinement is to let the material be seen.
 
-  That white is reached by way of the other five lines, and differs from never having taken trouble. Give your work a good form, and be glad of beauty where you meet it. Then take ornaments off, one at a time, and find out at what point something is actually lost.
+  That white is reached by way of the other five lines, and differs from never having taken trouble. Work deserves a good form, and beauty is to be enjoyed. The test comes afterwards, when the ornaments are taken off one at a time, to find the point at which something is actually lost.
 commentary:
   judgment: |-
     Wang Bi derives the figure from an exchange of lines: the yielding comes to the centre below, giving success, while the firm goes to the top, off centre, giving only a small advantage. Zhu Xi traces such movements from Decrease and Already Across, whereas Cheng Yi allows no source but Heaven and Earth. His principle is that nothing stands without substance or travels without form, though ornament can only add lustre.

@@ -3,7 +3,7 @@ essay: |
 
   People go wrong as surely as the year does, and are graded here solely by how they come back. Best is the first line, who has gone only a few steps, notices and turns, so that there is nothing even to regret. The second returns gracefully, by staying near someone good. The third returns again and again, because it keeps leaving; that is a dangerous way to live, and still the book will not blame a person for the returning. The fourth is walking in the middle of a company and turns back alone, with no reward mentioned. The fifth has no companion near and comes back with a whole heart. Only the top line has missed every turning, and for it the text unrolls one of its longest catalogues of ruin: disaster, a routed army, a ruler brought down, ten years without recovery. It is what comes of marching on to prove that the road was right.
 
-  If some better impulse has lately stirred in you, faint and a little familiar, treat it as the solstice. Do not announce it or load it with resolutions. Turn round today, while the distance is short.
+  If some better impulse has lately stirred in you, faint and a little familiar, treat it as the solstice. Do not announce it or load it with resolutions. It asks only for a turn, and the distance back will never be shorter than it is today.
 commentary:
   judgment: |-
     Wang Bi takes return as going back to the root, and finds the heart of heaven and earth in the stillness where movement ceases. Cheng Yi says that earlier scholars all went wrong there: that heart is seen in the first stir of movement. Zhu Xi takes his side. Both count seven changes from Encounter, and Zhu Xi also gives the enquirer seven days as an actual term.
