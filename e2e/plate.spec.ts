@@ -36,6 +36,7 @@ test('a cast by hand shows its date on a small phone, and that can be corrected 
   await page.waitForURL(/\/reading\?id=/);
   await button(page, 'Save').click();
   await tab(page, 'Plate').click();
+  await liftFinger(page);
   await button(page, /Day\s*壬\s*午\s*Hour/i).click();
   await setMoment(page, '2025-01-14', '10:00');
   await expect(button(page, /Day\s*癸\s*未\s*Hour/i)).toBeVisible();

@@ -10,7 +10,13 @@ import { CLEAR, TOUCH, useTheme } from '@/theme';
 import { ChineseCells, EnglishCells, StackedCells, useTableMeasures } from './LineCells';
 import { hexagramHead, lineInWords } from './lineWords';
 
-function HexagramName({ number, align }: { number: number; align: 'left' | 'right' }) {
+interface NameProps {
+  number: number;
+  align: 'left' | 'right';
+  dotted: boolean;
+}
+
+function HexagramName({ number, align, dotted }: NameProps) {
   const { name, title, palace, kinds, terms } = hexagramHead(useWords(), number);
   const notes = align === 'left' ? [palace, ...kinds] : kinds.length > 0 ? kinds : [palace];
   return (
@@ -21,7 +27,7 @@ function HexagramName({ number, align }: { number: number; align: 'left' | 'righ
       <Text preset="small" align={align}>
         {title ? `${title} ${name}` : name}
       </Text>
-      <Text preset="caption" tone="softInk" align={align} dotted>
+      <Text preset="caption" tone="softInk" align={align} dotted={dotted}>
         {notes.join(' · ')}
       </Text>
     </Explained>
@@ -33,6 +39,7 @@ const TALL_ROW = 60;
 
 interface LineTableProps {
   judgement: Judgement;
+  /** Left out in a picture, where nothing can be tapped. */
   onOpen?: (pos: number) => void;
 }
 
@@ -48,8 +55,10 @@ export function LineTable({ judgement: { plate, useful }, onOpen }: LineTablePro
   return (
     <Column>
       <Across justify="space-between" align="flex-start" gap={12} style={styles.names}>
-        <HexagramName number={plate.primaryHex} align="left" />
-        {plate.resultHex !== null && <HexagramName number={plate.resultHex} align="right" />}
+        <HexagramName number={plate.primaryHex} align="left" dotted={!!onOpen} />
+        {plate.resultHex !== null && (
+          <HexagramName number={plate.resultHex} align="right" dotted={!!onOpen} />
+        )}
       </Across>
       {[...plate.lines].reverse().map((line) => {
         const marked = line.pos === useful.pos;

@@ -15,13 +15,13 @@ const toneOf = (sign: string) =>
   ];
 
 /** Pillars side by side, each sign in its element's colour. */
-export function PillarStrip({ pillars }: { pillars: PillarSigns }) {
+export function PillarStrip({ pillars, tappable }: { pillars: PillarSigns; tappable?: boolean }) {
   const { t } = useWords();
   return (
     <Across wrap justify="space-around" style={styles.strip}>
       {(Object.entries(pillars) as [keyof PillarSigns, string][]).map(([name, signs]) => (
         <Column key={name} align="center">
-          <Text preset="label" dotted={name === 'void'}>
+          <Text preset="label" dotted={tappable && name === 'void'}>
             {t(`plate.pillars.${name}`)}
           </Text>
           <Text preset="subhead" tone="softInk">

@@ -43,8 +43,10 @@ const AFTER: Record<LineValue, LineValue> = { 6: 7, 7: 7, 8: 8, 9: 8 };
 /** What the line is in the result: pale unless it has changed. */
 export function ResultBar({ value, pos, width }: BarProps) {
   return (
-    <Svg aria-hidden width={width} height={HEIGHT} opacity={isMoving(value) ? 1 : 0.3}>
-      <Bars value={AFTER[value]} pos={pos} width={width} tone="ink" />
+    <Svg aria-hidden width={width} height={HEIGHT}>
+      <G opacity={isMoving(value) ? 1 : 0.3}>
+        <Bars value={AFTER[value]} pos={pos} width={width} tone="ink" />
+      </G>
     </Svg>
   );
 }

@@ -52,7 +52,7 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
   const { plate, useful } = judgement;
   const told = tellPlate(cast, words.language, judgement);
   const dated = isDated(cast) ? cast : null;
-  const pillars = <PillarStrip pillars={pillarSignsOf(cast, plate)} />;
+  const pillars = <PillarStrip tappable pillars={pillarSignsOf(cast, plate)} />;
 
   return (
     <Column>

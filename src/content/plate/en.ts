@@ -107,9 +107,9 @@ export const en: PlatePhrases = {
       adverse: 'By the old rules these signs ask for care',
     },
     general: {
-      favourable: 'The outlook is good',
+      favourable: 'Conditions are good',
       mixed: 'Things could go either way',
-      adverse: 'The outlook is poor for now',
+      adverse: 'Conditions are hard for now',
     },
   },
   upshots: {

@@ -8,7 +8,7 @@ import type { ChangeEffect, Condition, Contact, Plate, Season } from './types';
 const ACTIONS = ['same', 'generates', 'controls', 'yields', 'drains'] as const;
 const SEASONS = ['旺', '相', '死', '囚', '休'] as const;
 
-const contactsFrom = memo((actor: Branch) => {
+function contactsFrom(actor: Branch) {
   const ties = {
     [actor]: 'identical',
     [clashOf(actor)]: 'clashes',
@@ -21,9 +21,12 @@ const contactsFrom = memo((actor: Branch) => {
     contacts[other] = Object.freeze({ element, tie: ties[other] ?? null });
   }
   return contacts;
-});
+}
 
-export const contactOf = (actor: Branch, other: Branch) => contactsFrom(actor)[other];
+const CONTACTS: Partial<Record<Branch, Record<Branch, Contact>>> = {};
+
+export const contactOf = (actor: Branch, other: Branch) =>
+  (CONTACTS[actor] ??= contactsFrom(actor))[other];
 
 export const supports = ({ element }: Contact) => element === 'same' || element === 'generates';
 

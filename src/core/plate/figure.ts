@@ -5,7 +5,7 @@ import { type Branch, branchAt, BRANCHES, clashOf, STEMS } from '../sexagenary';
 import { contactOf, STAGES } from './contacts';
 import { chartOf, placementIn } from './palaces';
 import { isActive, lineAt, selfLineOf } from './signs';
-import type { Placement, Plate } from './types';
+import type { Placement, Plate, PlateLine } from './types';
 
 /** 三合: an element's birth, peak and tomb. */
 export const TRIADS = (['water', 'metal', 'fire', 'wood'] as const).map((element) => {
@@ -20,33 +20,42 @@ export interface Union {
   members: number[];
 }
 
-/** The first and last lines of each trigram. */
-const TRIGRAM_ENDS = [
-  [1, 3],
-  [4, 6],
-];
+/** Each branch's triad, as an index of `TRIADS`. */
+const TRIAD_OF = Object.fromEntries(
+  TRIADS.flatMap(({ branches }, index) => branches.map((branch) => [branch, index])),
+) as Record<Branch, number>;
+
+/** Whether both ends of the trigram that starts at this line move, and one changes into `third`. */
+function closesByChange(plate: Plate, start: number, third: Branch) {
+  const first = lineAt(plate, start);
+  const last = lineAt(plate, start + 2);
+  const joins = (line: PlateLine) => line.moving && TRIAD_OF[line.branch] === TRIAD_OF[third];
+  return (
+    (first.changed?.branch === third || last.changed?.branch === third) &&
+    joins(first) &&
+    joins(last)
+  );
+}
 
 /** 六合章: three lines of which two move, or a trigram's two ends with one of their changes. */
 export function unionsOf(plate: Plate): Union[] {
   const active = plate.lines.filter(isActive);
-  if (active.length < 2) return [];
-  return TRIADS.flatMap(({ element, branches }) => {
-    const movers = active.filter((line) => branches.includes(line.branch));
-    const missing = branches.filter((branch) => !movers.some((line) => line.branch === branch));
-    if (missing.length > 1) return [];
-    const members = movers.map((line) => line.pos);
-    const [third] = missing;
-    const byChange = TRIGRAM_ENDS.some((ends) => {
-      const lines = ends.map((pos) => lineAt(plate, pos));
-      return (
-        lines.every((line) => line.moving && movers.includes(line)) &&
-        lines.some((line) => line.changed?.branch === third)
-      );
-    });
-    if (!third || byChange) return [{ element, branches, members }];
-    const still = plate.lines.find((line) => line.branch === third);
-    return still ? [{ element, branches, members: [...members, still.pos].sort() }] : [];
+  const unions: Union[] = [];
+  if (active.length < 2) return unions;
+  const stirred = active.map((line) => line.branch);
+  TRIADS.forEach(({ element, branches }, triad) => {
+    const missing = branches.filter((branch) => !stirred.includes(branch));
+    if (missing.length > 1) return;
+    const third = missing[0];
+    const whole = !third || closesByChange(plate, 1, third) || closesByChange(plate, 4, third);
+    const still = whole ? undefined : plate.lines.find((line) => line.branch === third);
+    if (!whole && !still) return;
+    const members = plate.lines.filter(
+      (line) => line === still || (TRIAD_OF[line.branch] === triad && isActive(line)),
+    );
+    unions.push({ element, branches, members: members.map((line) => line.pos) });
   });
+  return unions;
 }
 
 /** All six lines of the result, with relatives from the original palace. */
@@ -61,21 +70,23 @@ export interface Echo {
   trigram: 'inner' | 'outer';
 }
 
+const ECHOES = { clashes: 'reversal', identical: 'repetition', combines: null } as const;
+
 /** 反伏章: a trigram that changes into branches which clash with its own, or repeat them. */
 export function echoesOf({ lines, resultHex }: Plate): Echo[] {
-  if (resultHex === null) return [];
-  const result = chartOf(resultHex).lines;
   const echoes: Echo[] = [];
-  for (const trigram of ['inner', 'outer'] as const) {
-    const start = trigram === 'inner' ? 0 : 3;
-    const own = lines.slice(start, start + 3);
-    if (!own.some((line) => line.moving)) continue;
-    const ties = own.map(
-      (line) => contactOf(cycleAt(result, line.pos - 1).branch, line.branch).tie,
-    );
-    if (ties.every((tie) => tie === 'clashes')) echoes.push({ kind: 'reversal', trigram });
-    if (ties.every((tie) => tie === 'identical')) echoes.push({ kind: 'repetition', trigram });
-  }
+  if (resultHex === null) return echoes;
+  const result = chartOf(resultHex).lines;
+  const tieAt = (index: number) =>
+    contactOf(cycleAt(result, index).branch, cycleAt(lines, index).branch).tie;
+  const listen = (trigram: Echo['trigram'], middle: number) => {
+    // Only 巽 with 坤 and 乾 with 震 echo, and in both the middle line moves.
+    const tie = cycleAt(lines, middle).moving && tieAt(middle);
+    const kind = tie && tie === tieAt(middle - 1) && ECHOES[tie];
+    if (kind) echoes.push({ kind, trigram });
+  };
+  listen('inner', 1);
+  listen('outer', 4);
   return echoes;
 }
 
@@ -99,7 +110,7 @@ const SALARIES = '寅卯巳午巳午申酉亥子';
 /** 貴人, 祿, 驛馬 and 桃花. */
 export function daySpiritsOf({ dayStem, dayBranch }: Plate) {
   const stem = STEMS.indexOf(dayStem);
-  const triad = TRIADS.find(({ branches }) => branches.includes(dayBranch)) as Union;
+  const triad = cycleAt(TRIADS, TRIAD_OF[dayBranch]);
   const { birth } = STAGES[triad.element];
   return {
     noble: [...cycleAt(NOBLES, stem)] as Branch[],

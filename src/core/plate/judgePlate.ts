@@ -52,40 +52,32 @@ export interface Judgement {
 }
 
 const FORCES = [union, root, standIn, movers, hiding, scattering];
+const SOUGHT = [changeOfFigure, seeker, ownChange, approach, ...FORCES];
+const AWAITED = [homecoming, changeOfFigure, ownChange, ...FORCES];
+const WANTED = [changeOfFigure, obstruction, illChange, ownChange, ...FORCES];
+const GENERAL = [changeOfFigure, illChange, ownChange, ...FORCES];
 const OWN_WORRY = [changeOfFigure, worry, illChange, ownChange, relief, ...FORCES];
+// prettier-ignore
 const OTHERS_WORRY = [
-  changeOfFigure,
-  illChange,
-  ownChange,
-  union,
-  root,
-  movers,
-  relief,
-  standIn,
-  hiding,
-  scattering,
+  changeOfFigure, illChange, ownChange, union, root, movers, relief, standIn, hiding, scattering,
 ];
 
 /** The book decides by precedence: the first of these that applies settles the question. */
 function precedence({ matter, target }: Scene): Test[] {
-  if (matter === 'gain') return [changeOfFigure, seeker, ownChange, approach, ...FORCES];
-  if (matter === 'return') return [homecoming, changeOfFigure, ownChange, ...FORCES];
-  if (!isIllness(matter) && (target === 'officer' || target === 'wealth')) {
-    // A post, money, a husband or a wife is wanted whatever is asked of it.
-    return [changeOfFigure, obstruction, illChange, ownChange, ...FORCES];
-  }
-  if (matter === 'general') return [changeOfFigure, illChange, ownChange, ...FORCES];
-  const tests = target === 'self' ? OWN_WORRY : OTHERS_WORRY;
-  if (matter === 'recentIllness') return [recentIllness, ...tests];
-  return matter === 'longIllness' ? [longIllness, ...tests] : tests;
+  if (matter === 'gain') return SOUGHT;
+  if (matter === 'return') return AWAITED;
+  // A post, money, a husband or a wife is wanted whatever is asked of it.
+  if (!isIllness(matter) && (target === 'officer' || target === 'wealth')) return WANTED;
+  if (matter === 'general') return GENERAL;
+  return target === 'self' ? OWN_WORRY : OTHERS_WORRY;
 }
 
 function decide(scene: Scene): Finding {
-  for (const test of [overturning, ...precedence(scene)]) {
-    const finding = test(scene);
-    if (finding) return finding;
-  }
-  return standing(scene);
+  let finding = overturning(scene);
+  if (scene.matter === 'recentIllness') finding ??= recentIllness(scene);
+  if (scene.matter === 'longIllness') finding ??= longIllness(scene);
+  precedence(scene).some((test) => (finding ??= test(scene)));
+  return finding ?? standing(scene);
 }
 
 /** 飛伏神章: a changed line serves before a hidden one, and before one that is still and feeble. */

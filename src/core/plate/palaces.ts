@@ -61,10 +61,17 @@ const pureLinesOf = memo((palace: Trigram) =>
   linesUnder(NAJIA[palace].element, doubledTrigram(palace)),
 );
 
-export function placementIn(palaceElement: Element, branch: Branch): Placement {
-  const element = branchElement(branch);
-  return { branch, element, relative: cycleAt(RELATIVES, stepsBetween(palaceElement, element)) };
-}
+const placementsIn = memo((palaceElement: Element) => {
+  const entries = BRANCHES.map((branch) => {
+    const element = branchElement(branch);
+    const relative = cycleAt(RELATIVES, stepsBetween(palaceElement, element));
+    return [branch, Object.freeze({ branch, element, relative })];
+  });
+  return Object.fromEntries(entries) as Record<Branch, Placement>;
+});
+
+export const placementIn = (palaceElement: Element, branch: Branch) =>
+  placementsIn(palaceElement)[branch];
 
 function patternOf(branches: Branch[]): Pattern | null {
   const ties = [0, 1, 2].map((i) => contactOf(cycleAt(branches, i), cycleAt(branches, i + 3)).tie);
@@ -86,7 +93,7 @@ export const chartOf = memo((number: number) => {
   const pure = pureLinesOf(palace);
   const lines = own.map(({ stem, placement: { branch, element, relative } }, index) => {
     const beneath = cycleAt(pure, index).placement;
-    const hidden = present.includes(beneath.relative) ? null : Object.freeze(beneath);
+    const hidden = present.includes(beneath.relative) ? null : beneath;
     return { stem, branch, element, relative, hidden };
   });
   const pattern = patternOf(lines.map((line) => line.branch));

@@ -1,13 +1,11 @@
-import { cycleAt } from '../cyclic';
 import { hexagramsOf, isMoving, type LineValue } from '../hexagrams';
 import { conditionOf } from './contacts';
 import { chartOf } from './palaces';
 import type { LineChoice, Plate, PlateLine, Sign } from './types';
 
-export const lineAt = (plate: Plate, pos: number) => cycleAt(plate.lines, pos - 1);
+export const lineAt = (plate: Plate, pos: number) => plate.lines[pos - 1] as PlateLine;
 
-export const selfLineOf = (plate: Plate) =>
-  plate.lines.find((line) => line.role === 'self') as PlateLine;
+export const selfLineOf = (plate: Plate) => lineAt(plate, chartOf(plate.primaryHex).self);
 
 /** Only a moving line has a changed one, and few have a hidden one. */
 export function hasLine(lineValues: readonly number[], { pos, kind }: LineChoice): boolean {
@@ -22,8 +20,25 @@ export function signBeside(plate: Plate, line: PlateLine, kind: 'changed' | 'hid
   const placement = line[kind];
   if (!placement) return null;
   const { branch, element, relative } = placement;
-  const condition = conditionOf(branch, plate, kind === 'changed');
-  return { pos: line.pos, kind, branch, element, relative, ...condition };
+  const { month, day, monthBreak, vigour, strength, voidForNow } = conditionOf(
+    branch,
+    plate,
+    kind === 'changed',
+  );
+  const { pos } = line;
+  return {
+    pos,
+    kind,
+    branch,
+    element,
+    relative,
+    month,
+    day,
+    monthBreak,
+    vigour,
+    strength,
+    voidForNow,
+  };
 }
 
 export function signAt(plate: Plate, { pos, kind }: LineChoice): Sign | null {

@@ -4,7 +4,6 @@ import { isActive } from '../signs';
 import type { PlateLine } from '../types';
 import { type Finding, found } from './findings';
 import {
-  changeOf,
   controls,
   forcesOn,
   hasPattern,
@@ -29,13 +28,12 @@ export const changeOfFigure: Test = ({ plate: { pattern, resultPattern }, matter
   return found(isWorry(matter) ? 'troubleScatters' : 'harmonyToClash');
 };
 
-export const recentIllness: Test = (scene) => {
-  const { plate, useful } = scene;
+export const recentIllness: Test = ({ plate, useful, change }) => {
   if (hasPattern(plate, 'sixClash')) return found('recentClash');
   if (useful.strength === 'void') {
     return found(useful.day.tie === 'combines' ? 'recentLingers' : 'recentVoid');
   }
-  return changeOf(scene)?.strength === 'void' ? found('recentVoid') : null;
+  return change?.strength === 'void' ? found('recentVoid') : null;
 };
 
 export const longIllness: Test = ({ plate, useful }) => {

@@ -1,4 +1,4 @@
-import { type Branch, branchElement, clashOf, partnerOf } from '../../sexagenary';
+import { type Branch, clashOf, partnerOf } from '../../sexagenary';
 import { contactOf, STAGES, supports } from '../contacts';
 import { type Echo, echoesOf, type Union, unionsOf } from '../figure';
 import { placementIn } from '../palaces';
@@ -24,6 +24,8 @@ export interface Scene {
   useful: Sign;
   /** The useful spirit's own line, unless it is a changed or hidden one. */
   own: PlateLine | null;
+  /** What that line changes into. */
+  change: Sign | null;
   self: PlateLine;
   forces: Force[];
   echoes: Echo[];
@@ -81,11 +83,12 @@ function forcesOf(plate: Plate, far: boolean): Force[] {
     const { branch, relative } = placementIn(plate.palaceElement, STAGES[union.element].peak);
     return { pos: union.members[0] as number, branch, relative, line: null, union, spent: false };
   });
-  for (const line of plate.lines) {
-    if (!isActive(line) || unions.some(({ members }) => members.includes(line.pos))) continue;
+  plate.lines.forEach((line) => {
+    if (!isActive(line)) return;
     const { pos, branch, relative } = line;
+    if (unions.some(({ members }) => members.includes(pos))) return;
     forces.push({ pos, branch, relative, line, union: null, spent: isSpent(line, far) });
-  }
+  });
   return forces;
 }
 
@@ -99,12 +102,14 @@ export const forcesOn = (forces: Force[], sign: Sign, action: Contact['element']
 
 export function sceneOf(plate: Plate, useful: Sign, target: Target, matter: Matter): Scene {
   const forces = forcesOf(plate, isFar(matter, target));
+  const own = useful.kind === 'primary' ? lineAt(plate, useful.pos) : null;
   return {
     plate,
     matter,
     target,
     useful,
-    own: useful.kind === 'primary' ? lineAt(plate, useful.pos) : null,
+    own,
+    change: own && signBeside(plate, own, 'changed'),
     self: selfLineOf(plate),
     forces,
     echoes: echoesOf(plate),
@@ -124,24 +129,20 @@ export function isStrong({ plate, forces }: Scene, sign: Sign): boolean {
 
 /** 生旺墓絕章: the tomb that holds a line, unless the month or the day has clashed it open. */
 export function tombOf({ plate, forces }: Scene, sign: Sign): Branch | null {
-  const { tomb } = STAGES[branchElement(sign.branch)];
-  if (sign.branch === tomb || [plate.monthBranch, plate.dayBranch].includes(clashOf(tomb)))
-    return null;
-  const changed = sign.kind === 'primary' && lineAt(plate, sign.pos).changed;
+  const { tomb } = STAGES[sign.element];
   const holds =
     plate.dayBranch === tomb ||
-    (changed && changed.branch === tomb) ||
-    (sign.kind !== 'changed' && forces.some(({ line }) => line?.moving && line.branch === tomb));
-  return holds ? tomb : null;
+    (sign.kind === 'primary' && lineAt(plate, sign.pos).changed?.branch === tomb) ||
+    (sign.kind !== 'changed' && forces.some(({ line }) => line?.branch === tomb && line.moving));
+  if (!holds || sign.branch === tomb) return null;
+  return [plate.monthBranch, plate.dayBranch].includes(clashOf(tomb)) ? null : tomb;
 }
 
 /** 六合章: what ties a moving line down, be it the day, the month or its own change. */
 export function bondOf(plate: Plate, line: PlateLine): Branch | null {
   if (!line.moving) return null;
-  const partners = [plate.dayBranch, plate.monthBranch, line.changed?.branch];
-  return (
-    partners.find((branch) => branch && contactOf(branch, line.branch).tie === 'combines') ?? null
-  );
+  if (line.day.tie === 'combines') return plate.dayBranch;
+  if (line.month.tie === 'combines') return plate.monthBranch;
+  const change = line.changed?.branch;
+  return change && contactOf(change, line.branch).tie === 'combines' ? change : null;
 }
-
-export const changeOf = ({ plate, own }: Scene) => own && signBeside(plate, own, 'changed');

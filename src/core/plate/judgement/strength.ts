@@ -5,7 +5,6 @@ import { type Finding, found } from './findings';
 import type { Test } from './matters';
 import {
   bondOf,
-  changeOf,
   controls,
   forcesOn,
   hasPattern,
@@ -156,8 +155,7 @@ export function standing(scene: Scene): Finding {
 
 /** What colours a verdict without deciding it. */
 export function qualifications(scene: Scene): Finding[] {
-  const { plate, useful, own, echoes, matter } = scene;
-  const change = changeOf(scene);
+  const { plate, useful, own, change, echoes, matter } = scene;
   const findings: Finding[] = [];
   // In an illness of known length, void and clash have meanings of their own.
   const plain = matter !== 'recentIllness' && matter !== 'longIllness';
@@ -165,7 +163,9 @@ export function qualifications(scene: Scene): Finding[] {
   if (plain && own?.moving && (own.monthBreak || change?.monthBreak))
     findings.push(found('waitsOnBreak'));
   if (own && bondOf(plate, own)) findings.push(found('waitsOnBond'));
-  for (const kind of new Set(echoes.map((echo) => echo.kind))) findings.push(found(kind));
+  echoes.forEach(
+    ({ kind }, index) => kind !== echoes[index - 1]?.kind && findings.push(found(kind)),
+  );
   const pattern = plate.resultHex === null ? plate.pattern : plate.resultPattern;
   const wanted = matter === 'gain' || matter === 'general';
   if (wanted && pattern === 'sixClash') findings.push(found('fleeting'));

@@ -37,6 +37,7 @@ export interface Timing {
 type Row = Timing[];
 
 const MOST = 3;
+const RANKS = [0, 1, 2];
 const ATTACKS: Rule[] = [
   'hostileMoves',
   'unionHarms',
@@ -48,26 +49,25 @@ const RELIEFS: Rule[] = ['reliefHolds', 'reliefMoves'];
 
 const at = (branch: Branch, rule: TimingRule): Timing => ({ branch, rule });
 
-function gaps({ branch, strength, monthBreak }: Sign): Row[] {
-  const rows: Row[] = [];
+function addGaps(rows: Row[], { branch, strength, monthBreak }: Sign) {
   if (strength === 'void') rows.push([at(branch, 'fillVoid'), at(clashOf(branch), 'clashVoid')]);
   if (monthBreak) rows.push([at(branch, 'fillBreak'), at(partnerOf(branch), 'combineBreak')]);
-  return rows;
 }
 
-function obstacles(scene: Scene, sign: Sign): Row[] {
+function addObstacles(rows: Row[], scene: Scene, sign: Sign) {
   const { plate } = scene;
   const line = lineAt(plate, sign.pos);
-  const rows = gaps(sign);
+  addGaps(rows, sign);
   if (sign.kind === 'hidden')
     rows.push([at(sign.branch, 'own'), at(clashOf(line.branch), 'clashCover')]);
-  const change = sign.kind === 'primary' && signBeside(plate, line, 'changed');
-  if (change) rows.push(...gaps(change));
-  const bond = sign.kind === 'primary' && bondOf(plate, line);
-  if (bond) rows.push([at(clashOf(sign.branch), 'clashBond'), at(clashOf(bond), 'clashBond')]);
+  if (sign.kind === 'primary' && line.moving) {
+    const change = line === scene.own ? scene.change : signBeside(plate, line, 'changed');
+    if (change) addGaps(rows, change);
+    const bond = bondOf(plate, line);
+    if (bond) rows.push([at(clashOf(sign.branch), 'clashBond'), at(clashOf(bond), 'clashBond')]);
+  }
   const tomb = tombOf(scene, sign);
   if (tomb) rows.push([at(clashOf(tomb), 'clashTomb')]);
-  return rows;
 }
 
 function course({ plate }: Scene, { branch, kind, pos }: Sign): Row {
@@ -107,24 +107,27 @@ export function timingOf(scene: Scene, { rule, by }: Finding): Timing[] {
   if (by && ATTACKS.includes(rule)) rows.push([at(by.branch, 'hostilePresent')]);
   if (by && (rule === 'onlyDelayed' || rule === 'hostileFades'))
     rows.push([at(clashOf(by.branch), 'clashHostile')]);
-  rows.push(...obstacles(scene, sign));
+  addObstacles(rows, scene, sign);
   // 兩現章: of two lines of one relative, the void or broken one gives the time.
   if (sign.relative === target) {
-    for (const twin of plate.lines)
-      if (twin !== sign && twin.relative === target) rows.push(...gaps(twin));
+    plate.lines.forEach((twin) => twin.relative === target && twin !== sign && addGaps(rows, twin));
   }
   if (self.strength === 'void' && matter === 'gain') {
-    const [source] = sources;
+    const source = sources[0];
     rows.push([source ? at(source.branch, 'source') : at(self.branch, 'fillSelf')]);
   }
   rows.push(course(scene, sign));
 
   const timing: Timing[] = [];
+  const taken: Branch[] = [];
   const take = (time: Timing | undefined) => {
-    if (time && timing.length < MOST && !timing.some(({ branch }) => branch === time.branch))
+    if (time && !taken.includes(time.branch)) {
       timing.push(time);
+      taken.push(time.branch);
+    }
+    return timing.length === MOST;
   };
-  for (let rank = 0; rank < MOST; rank++) for (const row of rows) take(row[rank]);
-  if (timing.length < MOST) lastResorts(scene, sign).forEach(take);
+  const full = RANKS.some((rank) => rows.some((row) => take(row[rank])));
+  if (!full) lastResorts(scene, sign).some(take);
   return timing;
 }
