@@ -36,14 +36,18 @@ const signsIn = ({ term, english }: Words, { branch, element }: Placement) =>
 function Hidden({ plate, line, useful, reach }: CellsProps & { reach?: number }) {
   const words = useWords();
   const hidden = signBeside(plate, line, 'hidden');
+  const { roomy, stacked } = useTableMeasures();
   if (!hidden) return null;
+  const name = signName(words, hidden);
+  // On a small phone the Chinese leaves out the element, which the branch implies.
+  const shown = words.english || roomy || stacked ? name : name.slice(0, -1);
   return (
     <Text
       preset="caption"
       tone={isSameLine(hidden, useful) ? 'cinnabar' : 'softInk'}
       style={!!reach && { marginRight: -reach }}
     >
-      {`${signName(words, hidden)}${words.english ? ' · ' : ' '}${stateName(words, hidden)}`}
+      {`${shown}${words.english ? ' · ' : ' '}${stateName(words, hidden)}`}
     </Text>
   );
 }
@@ -54,7 +58,7 @@ export function EnglishCells(props: CellsProps) {
   const { t, term } = words;
   const { scale, roomy, bar } = useTableMeasures();
   const tight = { lineHeight: 20 * scale };
-  const roleWidth = (roomy ? 38 : 32) * scale;
+  const roleWidth = (roomy ? 42 : 34) * scale;
   const state = roomy
     ? stateName(words, line)
     : t(`plate.states.${statesOf(line)[0] ?? line.vigour}`);
@@ -74,7 +78,7 @@ export function EnglishCells(props: CellsProps) {
         <Hidden {...props} reach={bar + MARK_WIDTH + roleWidth} />
       </Column>
       <PrimaryBar value={line.value} pos={line.pos} width={bar} />
-      <Text preset={roomy ? 'small' : 'caption'} italic style={{ width: roleWidth }}>
+      <Text preset={roomy ? 'small' : 'caption'} italic align="center" style={{ width: roleWidth }}>
         {line.role === 'none' ? '' : t(`plate.roles.${line.role}`)}
       </Text>
       {result && (

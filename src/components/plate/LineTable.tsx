@@ -54,7 +54,7 @@ export function LineTable({ judgement: { plate, useful }, onOpen }: LineTablePro
   const minHeight = stacked ? TOUCH : (tall ? TALL_ROW : TOUCH + 2) * scale;
   return (
     <Column>
-      <Across justify="space-between" align="flex-start" gap={12} style={styles.names}>
+      <Across stacked={stacked} justify="space-between" style={styles.names}>
         <HexagramName number={plate.primaryHex} align="left" dotted={!!onOpen} />
         {plate.resultHex !== null && (
           <HexagramName number={plate.resultHex} align="right" dotted={!!onOpen} />
@@ -93,8 +93,8 @@ export function LineTable({ judgement: { plate, useful }, onOpen }: LineTablePro
 }
 
 const styles = StyleSheet.create({
-  names: { paddingVertical: 4 },
-  name: { flexShrink: 1 },
+  names: { paddingVertical: 4, columnGap: 12 },
+  name: { flexShrink: 1, justifyContent: 'flex-start' },
   // The wash runs into the margins, and the words stay on the page's own edges.
   row: {
     flexDirection: 'row',

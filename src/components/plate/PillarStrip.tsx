@@ -9,6 +9,8 @@ import type { PillarSigns } from './pillarSigns';
 
 export const PILLAR_TERMS = glossary('pillars', 'void');
 
+const MOST_SCALE = 1.4;
+
 const toneOf = (sign: string) =>
   ELEMENT_TONES[
     STEMS.includes(sign as Stem) ? stemElement(sign as Stem) : branchElement(sign as Branch)
@@ -21,10 +23,10 @@ export function PillarStrip({ pillars, tappable }: { pillars: PillarSigns; tappa
     <Across wrap justify="space-around" style={styles.strip}>
       {(Object.entries(pillars) as [keyof PillarSigns, string][]).map(([name, signs]) => (
         <Column key={name} align="center">
-          <Text preset="label" dotted={tappable && name === 'void'}>
+          <Text preset="label" maxScale={MOST_SCALE} dotted={tappable && name === 'void'}>
             {t(`plate.pillars.${name}`)}
           </Text>
-          <Text preset="subhead" tone="softInk">
+          <Text preset="subhead" maxScale={MOST_SCALE} tone="softInk">
             {name === 'void'
               ? signs
               : [...signs].map((sign) => (

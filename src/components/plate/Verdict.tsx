@@ -59,7 +59,7 @@ function Time({ row }: { row: WhenRow }) {
       </Across>
       {row.month && (
         <Text preset="caption" tone="softInk" align={align}>
-          {t('plate.farOff', { month: row.month })}
+          {t('plate.farOff', { month: row.month, branch: row.branch })}
         </Text>
       )}
     </Explained>

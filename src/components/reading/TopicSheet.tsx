@@ -43,12 +43,17 @@ function WhoseStep({ group, value, onChoose }: TopicChoice & { group: Group }) {
   return (
     <>
       {group === 'illness' && (
-        <Choice
-          label={t('plate.topics.length')}
-          options={LENGTHS.map((id) => ({ value: id, label: t(`plate.topics.lengths.${id}`) }))}
-          value={length}
-          onChange={setLength}
-        />
+        <Column>
+          <Text preset="label" align="center">
+            {t('plate.topics.length')}
+          </Text>
+          <Choice
+            label={t('plate.topics.length')}
+            options={LENGTHS.map((id) => ({ value: id, label: t(`plate.topics.lengths.${id}`) }))}
+            value={length}
+            onChange={setLength}
+          />
+        </Column>
       )}
       <Column role="radiogroup" aria-label={t(`plate.topics.whose.${group}`)}>
         <Rows>

@@ -386,7 +386,7 @@ export const en: PlatePhrases = {
     clashVoid: 'which strike the void',
     fillBreak: 'which mend the break',
     combineBreak: 'which bind the break',
-    clashTomb: 'which open the tomb',
+    clashTomb: 'which release it',
     clashBond: 'which loose the bond',
     clashCover: 'which lift its cover',
     clashHostile: 'which drive off the obstacle',

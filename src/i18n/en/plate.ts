@@ -20,8 +20,8 @@ export const plate = {
   whenRow: ', %{why}',
   farOff: 'or %{month}',
   whenKey: {
-    dated: 'A near matter takes the days, and a distant one the month under them.',
-    undated: 'A near matter takes days, and a distant one months or years.',
+    dated: 'Days for a near matter, the month for a distant one.',
+    undated: 'Days for a near matter, months or years for a distant one.',
   },
   source: 'Its source spirit is %{element}, %{where}.',
   hostile: 'Its hostile spirit is %{element}, %{where}.',
@@ -68,7 +68,7 @@ export const plate = {
     backs: { 6: 'no backs', 7: '1 back', 8: '2 backs', 9: '3 backs' },
     stalks: '%{number} left',
     hint: {
-      coins: 'Count the backs. On coins that have heads, a head is the back.',
+      coins: 'Count the backs, or on modern coins the heads.',
       yarrow: 'Count the stalks that are left after the third change.',
     },
   },
