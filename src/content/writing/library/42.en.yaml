@@ -5,7 +5,7 @@ essay: |
 
   The top line has been receiving for so long that it takes the flow for a law of nature. It passes nothing down. No one adds to it any more, and then someone hits it. The text is blunt about this because the fault is so easy to slide into: each gain, taken singly, seemed no more than was due.
 
-  The Image points to the one form of increase that robs nobody and has no ceiling. When you see something good, move towards it; when you have a fault, change it. Do both as quickly as wind follows thunder, and be sure that someone below you is better off for your good year.
+  The Image points to the one form of increase that robs nobody and has no ceiling. When you see something good, move towards it; when you have a fault, change it. Both can be done as quickly as wind follows thunder. As for the other kinds, the test of a good year is whether someone below you is better off for it.
 commentary:
   judgment: |-
     Wang Bi explains the river crossing by wood, which crosses water all the time and does not sink; Zhu Xi notes that both trigrams are wooden. Cheng Yi thinks the Tuan commentary’s word “wood” a copyist’s error for “increase”. His own explanation is that help counts for little in quiet times and comes into its own in danger.
@@ -23,7 +23,7 @@ commentary:
     - |-
       They agree that the line seeks gain without end. Wang Bi calls this an inconstant heart, a solo that nobody joins, and notes that its enemies are many. Cheng Yi explains that everyone wants profit, so that monopolising it makes foes. He and Zhu Xi hear the closing words as an admonition; in Cheng Yi’s reading, do not persist in this, and change quickly.
 poem:
-  title: Afloat
+  title: Afloat (Thoughts While Reading, the Second)
   poet: Zhu Xi
   period: Song dynasty
   lines:

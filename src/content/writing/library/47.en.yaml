@@ -3,9 +3,9 @@ essay: |
 
   There are many ways to be trapped. The first line sits on a stump, wanders into a dark ravine and sees no one for three years; this is despondency, which deepens its own hole. The second is confined amid wine and food, comfortable and unused. The third throws himself at a rock, grabs at thorns, and goes home to find his wife gone. His is the worst fate, and he made most of it by struggling against the wrong things. The fourth means to help and arrives slowly, hampered by a splendid chariot. The fifth is mutilated and beset by men in robes of office, and relief comes only by degrees. Twice the advice is to make offerings. When people will not listen, one can still address what is above them.
 
-  At the top the bonds are only creepers. A tug would break them, but the prisoner has learnt that every move brings regret, and goes on saying so after it has ceased to be true. When he comes to regret that instead, he can walk out.
+  The last bonds are only creepers. A tug would break them, but the prisoner has learnt that every move brings regret, and goes on saying so after it has ceased to be true. When he comes to regret that instead, he can walk out.
 
-  The Image does not promise that everyone gets so far. It speaks of giving even one’s life to fulfil a purpose. Circumstances may take all the rest, and the question they put is what you would still be doing with no reward and no witness. Save your breath for that.
+  The Image does not promise that everyone gets so far. It speaks of giving even one’s life to fulfil a purpose. Circumstances may take all the rest, and the question they put is what you would still be doing with no reward and no witness. That is worth more breath than any explanation.
 commentary:
   judgment: |-
     Wang Bi says that hardship must lead through to something, and that it is the petty who cannot find the way. Cheng Yi locates the great person’s good fortune in being content with what Heaven decrees. Zhu Xi distinguishes the person, who is confined, from his way, which succeeds. All three warn that trying to talk oneself out only makes things worse.
