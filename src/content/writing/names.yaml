@@ -166,8 +166,8 @@ names:
     pinyin: Yězhōu
     en:
       [
-        Country Boat,
-        'The spring flood runs fast, and the boat at the crossing swings easily on its rope.',
+        Boat at the Wild Ferry,
+        'The spring flood runs fast, and the boat at the empty crossing lies across it, at ease.',
       ]
     zh: 春潮來得再急，野渡的小舟依舊自在橫著。
   識春:
@@ -276,8 +276,8 @@ names:
     pinyin: Qiūróng
     en:
       [
-        Autumn Hibiscus,
-        'It grows by the river, envies no spring flower, and opens in its own time.',
+        Autumn Lotus,
+        'It grows out on the river, envies no spring flower, and opens in its own time.',
       ]
     zh: 生在秋江，不羨桃杏，不怨東風，到自己的時節才開。
   雪舟:
