@@ -61,6 +61,7 @@ const config: ExpoConfig = {
     ],
     ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    './plugins/withDeviceTransfer',
     './plugins/withLargeStorage',
     './plugins/withUnclippedText',
   ],

@@ -1,12 +1,13 @@
 import assert from 'node:assert/strict';
 
 import { firstPage, MAX_SYNC_BYTES, MAX_SYNC_RECORDS } from '../../src/core/api';
+import { editedReflection } from '../../src/core/journal/edits';
 import { tombstoneOf } from '../../src/core/journal/merge';
 import type { JournalRecord } from '../../src/core/journal/records';
 import { sweep } from '../db/sweep';
 import { KEPT_REVISIONS } from '../journal/revisions';
 import { call, signIn, signUp } from './support/client';
-import { byId, download, sync } from './support/journal';
+import { byId, download, firstVersionTombstone, sync } from './support/journal';
 import { aReading, aReflection, minutesLater, times } from './support/samples';
 import { onEachEngine } from './support/world';
 
@@ -42,32 +43,57 @@ onEachEngine('a version that loses is answered with the winner', async ({ start 
   assert.deepEqual((await sync(url, accessToken, [newer], after.cursor)).records, [tie]);
 });
 
-onEachEngine('deleting a reading erases its reflections, late ones too', async (world) => {
-  const { url, db } = await world.start();
+onEachEngine(
+  'in version 1, deleting a reading erases its reflections, late ones too',
+  async (world) => {
+    const { url, db } = await world.start();
+    const { accessToken } = await signUp(url);
+    const reading = aReading({ question: 'Private question', guidance: 'Private guidance' });
+    const reflections = times(250, () => aReflection(reading.id, { text: 'Private thought' }));
+    const other = aReading();
+    const kept = [other, aReflection(other.id)];
+    await sync(url, accessToken, reflections.slice(0, 200));
+    await sync(url, accessToken, [...reflections.slice(200), reading, ...kept]);
+    assert.ok((await world.everythingStored(db)).includes('Private thought'));
+
+    const alongside = aReflection(reading.id, { text: 'Private aside' });
+    await sync(url, accessToken, [alongside, firstVersionTombstone(reading, 0)]);
+    const late = [
+      aReflection(reading.id, { text: 'Private afterthought', updatedAt: minutesLater(60) }),
+      { ...reflections[0], text: 'Private edit', updatedAt: minutesLater(60) },
+    ];
+    const answer = byId((await sync(url, accessToken, late)).records);
+    for (const { id, updatedAt } of late) {
+      assert.ok(answer.get(id)?.deleted && answer.get(id)!.updatedAt > updatedAt);
+    }
+
+    const journal = [...(await download(url, accessToken)).values()];
+    assert.equal(journal.length, 255);
+    assert.deepEqual(byId(journal.filter(({ deleted }) => !deleted)), byId(kept));
+    assert.ok(!(await world.everythingStored(db)).includes('Private'));
+  },
+);
+
+onEachEngine('the edit that loses is kept once, however often it is sent', async ({ start }) => {
+  const { url } = await start();
   const { accessToken } = await signUp(url);
-  const reading = aReading({ question: 'Private question', guidance: 'Private guidance' });
-  const reflections = times(250, () => aReflection(reading.id, { text: 'Private thought' }));
-  const other = aReading();
-  const kept = [other, aReflection(other.id)];
-  await sync(url, accessToken, reflections.slice(0, 200));
-  await sync(url, accessToken, [...reflections.slice(200), reading, ...kept]);
-  assert.ok((await world.everythingStored(db)).includes('Private thought'));
+  const reading = aReading();
+  const first = aReflection(reading.id);
+  const [loser, winner] = [2, 3].map((at) =>
+    editedReflection(first, `Edit ${at}`, Date.parse(minutesLater(at))),
+  );
+  const living = async () =>
+    [...(await download(url, accessToken)).values()].filter((one) => 'text' in one);
+  for (const edit of [winner, loser, loser]) await sync(url, accessToken, [reading, edit]);
+  const both = await living();
+  assert.deepEqual(
+    both.map(({ text }) => text),
+    ['Edit 3', 'Edit 2'],
+  );
 
-  const alongside = aReflection(reading.id, { text: 'Private aside' });
-  await sync(url, accessToken, [alongside, tombstoneOf(reading, 0)]);
-  const late = [
-    aReflection(reading.id, { text: 'Private afterthought', updatedAt: minutesLater(60) }),
-    { ...reflections[0], text: 'Private edit', updatedAt: minutesLater(60) },
-  ];
-  const answer = byId((await sync(url, accessToken, late)).records);
-  for (const { id, updatedAt } of late) {
-    assert.ok(answer.get(id)?.deleted && answer.get(id)!.updatedAt > updatedAt);
-  }
-
-  const journal = [...(await download(url, accessToken)).values()];
-  assert.equal(journal.length, 255);
-  assert.deepEqual(byId(journal.filter(({ deleted }) => !deleted)), byId(kept));
-  assert.ok(!(await world.everythingStored(db)).includes('Private'));
+  await sync(url, accessToken, [tombstoneOf(both[1], 0)]);
+  await sync(url, accessToken, [reading, loser]);
+  assert.deepEqual(await living(), [winner]);
 });
 
 onEachEngine('a long journal travels in pages, by count and by size', async ({ start }) => {
@@ -101,7 +127,7 @@ onEachEngine('no user reads or overwrites another’s records', async ({ start }
 
   const older = { ...reading, question: 'Bo’s', updatedAt: minutesLater(-5) };
   assert.deepEqual((await sync(url, bo.accessToken, [older])).records, [older]);
-  const tombstone = tombstoneOf(reading, Date.parse(minutesLater(5)));
+  const tombstone = tombstoneOf(older, Date.parse(minutesLater(5)));
   assert.deepEqual((await sync(url, bo.accessToken, [tombstone])).records, [tombstone]);
   assert.deepEqual(await download(url, ann.accessToken), byId(anns));
 
@@ -145,7 +171,7 @@ onEachEngine('a full journal refuses to grow, but may shrink', async ({ start })
   const refused = await call(url, 'POST /sync', { token, body: { records: long() } });
   assert.equal(refused.body.error, 'journalFull');
   assert.equal((await download(url, token)).size, 51);
-  await sync(url, token, [tombstoneOf(reading, 0)]);
+  await sync(url, token, [firstVersionTombstone(reading, 0)]);
   await sync(
     url,
     token,

@@ -1,12 +1,13 @@
 import { type RawBuilder, sql } from 'kysely';
 
 import { type Account, MAX_SYNC_RECORDS } from '../../src/core/api';
-import type { JournalRecord } from '../../src/core/journal/records';
+import { postOf } from '../../src/core/journal/posts';
+import type { Records } from '../../src/core/journal/reconcile';
+import { isReflection, type JournalRecord } from '../../src/core/journal/records';
 import { holderOf } from '../auth/tokens';
 import { proofOf } from '../communal/posts';
 import type { Database } from '../db/database';
 import type { Db } from '../db/tables';
-import { readingIdOf, type Records } from './reconcile';
 import { EMPTY_JOURNAL, type Revision } from './revisions';
 
 export interface Change {
@@ -16,10 +17,12 @@ export interface Change {
 
 const recordOf = (json: string) => JSON.parse(json) as JournalRecord;
 
-export const postProofOf = (record: JournalRecord | undefined) =>
-  record && !record.deleted && record.kind === 'reading' && record.shared && record.shareSecret
-    ? proofOf({ readingId: record.id, secret: record.shareSecret })
-    : null;
+const readingIdOf = (record: JournalRecord) => (isReflection(record) ? record.readingId : null);
+
+function postProofOf(record: JournalRecord) {
+  const post = postOf(record);
+  return post && proofOf(post);
+}
 
 /**
  * Whose token this is, the head of their journal, and the stored records that those sent may touch.
@@ -47,6 +50,16 @@ export async function readAffected(db: Db, tokenHash: string, sent: readonly Jou
   const records = rows.flatMap(({ json }) => (json === null ? [] : [recordOf(json)]));
   const stored: Records = new Map(records.map((record) => [record.id, record]));
   return { account: { id, username }, head, stored };
+}
+
+export async function readRecords(db: Db, userId: string, ids: string[]) {
+  const rows = await db
+    .selectFrom('record')
+    .select('json')
+    .where('userId', '=', userId)
+    .where('id', 'in', ids)
+    .execute();
+  return rows.map(({ json }) => recordOf(json));
 }
 
 /** One more than a page, to tell whether another follows. */

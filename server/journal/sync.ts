@@ -1,13 +1,15 @@
 import { firstPage, type SyncRequest, type SyncResponse } from '../../src/core/api';
-import { portable, supersedes } from '../../src/core/journal/merge';
+import { isSameVersion, portable } from '../../src/core/journal/merge';
+import { strandedPost } from '../../src/core/journal/posts';
+import { reconcileWithCopies } from '../../src/core/journal/reconcile';
 import type { JournalRecord } from '../../src/core/journal/records';
 import { refuseToken } from '../auth/tokens';
 import type { Backend } from '../backend';
-import { deletePosts } from '../communal/posts';
+import { deletePosts, proofOf } from '../communal/posts';
 import { Refusal } from '../http/refusal';
-import { reconcile } from './reconcile';
+import { impliedDeletions } from './impliedDeletions';
 import { descendsFrom, revisionAfter } from './revisions';
-import { postProofOf, readAffected, readChanges, writeChanges } from './rows';
+import { readAffected, readChanges, readRecords, writeChanges } from './rows';
 
 type Affected = NonNullable<Awaited<ReturnType<typeof readAffected>>>;
 
@@ -17,12 +19,15 @@ const bytesOf = (records: JournalRecord[]) =>
 /** Merges what was sent into the journal. Null if another sync came first and nothing was stored. */
 async function tryMerge(
   backend: Backend,
-  { account, head, stored }: Affected,
+  { account, head, stored: affected }: Affected,
   sent: JournalRecord[],
 ) {
   const { db, settings } = backend;
-  const kept = reconcile(stored, sent);
-  const changed = [...kept.values()].filter((record) => record !== stored.get(record.id));
+  const { stored, kept, changed } = await reconcileWithCopies(
+    affected,
+    [...sent, ...impliedDeletions(affected, sent)],
+    (ids) => readRecords(db, account.id, ids),
+  );
   const replaced = changed.flatMap(({ id }) => stored.get(id) ?? []);
   const bytes = head.bytes + bytesOf(changed) - bytesOf(replaced);
   if (bytes > settings.journalBytes && bytes > head.bytes) {
@@ -31,8 +36,8 @@ async function tryMerge(
 
   // A post's secret goes with the version that held it, and no device could withdraw it then.
   const stranded = [...replaced, ...sent].flatMap((record) => {
-    const proof = postProofOf(record);
-    return proof && proof !== postProofOf(kept.get(record.id)) ? [proof] : [];
+    const post = strandedPost(record, kept.get(record.id));
+    return post ? [proofOf(post)] : [];
   });
   const withdrawn =
     stranded.length === 0
@@ -48,7 +53,7 @@ async function tryMerge(
 
   const winners = sent.flatMap((record) => {
     const winner = kept.get(record.id);
-    return winner && winner !== record && supersedes(winner, record) ? [winner] : [];
+    return winner && !isSameVersion(winner, record) ? [winner] : [];
   });
   return { revision: to, changes, winners };
 }
@@ -66,7 +71,6 @@ export async function syncJournal(
   if (accountId && accountId !== account.id) {
     throw new Refusal('otherAccount', 'The token belongs to another account than accountId.');
   }
-  // Nothing is merged: a reflection would be deleted if the return of its reading were lost.
   if (cursor > head.sequence || !(await descendsFrom(db, account.id, head, checkpoint))) {
     return { account, records: [], cursor: 0, checkpoint: '', more: true, rewound: true };
   }

@@ -1,9 +1,10 @@
-import { useEffect, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
 
+import { isShared } from '@/core/journal/posts';
 import type { Reading } from '@/core/journal/records';
-import { isReading } from '@/core/journal/versions';
-import { readingKey } from '@/services/journal/format';
-import { loadReading, useJournal } from '@/stores/journal';
+import { checkPost } from '@/services/journal/posts';
+import { ALWAYS_FRESH } from '@/services/queries';
+import { journalQueries } from '@/stores/journal';
 
 export interface SavedReading {
   status: 'loading' | 'missing' | 'found';
@@ -12,15 +13,16 @@ export interface SavedReading {
 
 /** One reading of the journal, kept up to date, without opening the rest. */
 export function useSavedReading(id: string | undefined): SavedReading {
-  const record = useJournal(({ records }) => (id ? records.get(readingKey(id)) : undefined));
-  const [lookedFor, setLookedFor] = useState<string>();
-
-  useEffect(() => {
-    if (!id) return;
-    const finish = () => setLookedFor(id);
-    loadReading(id).then(finish, finish);
-  }, [id]);
-
-  if (isReading(record)) return { status: 'found', reading: record };
-  return { status: !id || record || lookedFor === id ? 'missing' : 'loading', reading: null };
+  const { data: reading, isPending } = useQuery({
+    ...journalQueries.reading(id ?? ''),
+    enabled: !!id,
+  });
+  useQuery({
+    queryKey: ['post', id],
+    queryFn: async () => (reading && (await checkPost(reading))) ?? null,
+    enabled: !!reading && isShared(reading),
+    ...ALWAYS_FRESH,
+  });
+  if (reading) return { status: 'found', reading };
+  return { status: id && isPending ? 'loading' : 'missing', reading: null };
 }

@@ -2,21 +2,27 @@ import { create } from 'zustand';
 
 import type { Account } from '@/core/api';
 import { session } from '@/services/api';
+import { logFault } from '@/services/faults';
+import { loadOwnership } from '@/services/journal/leaving';
 
 interface AccountState {
   /** Undefined until the keychain has been read. */
   account: Account | null | undefined;
-  /** Why the last sign-in of this run ended, unless the user signed out. */
-  ended: 'lapsed' | 'deleted' | null;
+  /** The last account of this run was deleted from here. */
+  deleted: boolean;
 }
 
-export const useAccountState = create<AccountState>(() => ({ account: undefined, ended: null }));
+export const useAccountState = create<AccountState>(() => ({ account: undefined, deleted: false }));
+
+const logged = (error: unknown) => void logFault('loading the account', error);
 
 /** A keychain that cannot be read just now leaves the app in local mode until it can. */
 export async function loadAccount(): Promise<Account | null> {
-  const account = await session.account().catch(() => null);
-  useAccountState.setState(account ? { account, ended: null } : { account });
+  const account = (await session.account().catch(logged)) ?? null;
+  // Any transaction turns to the new account's journal, so screens never show it the last one's.
+  if (account?.id !== useAccountState.getState().account?.id) await loadOwnership().catch(logged);
+  useAccountState.setState(account ? { account, deleted: false } : { account });
   return account;
 }
 
-session.onLapse(() => useAccountState.setState({ account: null, ended: 'lapsed' }));
+session.onLapse(() => void loadAccount());

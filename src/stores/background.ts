@@ -1,24 +1,24 @@
 import { AppState } from 'react-native';
 
 import { SIGN_IN_KEY } from '@/services/account/keychain';
+import { onJournalNews } from '@/services/journal/transaction';
 import { watchOtherTabs } from '@/services/otherTabs';
-import { postOf } from '@/services/sync/withdrawals';
 
 import { loadAccount } from './account';
-import { onJournalChange } from './journal';
 import { sendWithdrawals, useWaitingWithdrawals } from './sharing';
 import { syncNow, useSync } from './sync';
 
 /** Lets a burst of changes, such as an import, travel together. */
 const AFTER_CHANGE_MS = 1000;
 const RETRY_MS = 60_000;
+const PASSING_TROUBLES = ['offline', 'serverFault', 'unavailable'];
 
 export const catchUp = () => Promise.all([syncNow(), sendWithdrawals()]);
 
 function isBehind() {
   const { outcome } = useSync.getState();
   const waiting = useWaitingWithdrawals.getState().readingIds;
-  return outcome === 'offline' || outcome === 'serverFault' || waiting.length > 0;
+  return PASSING_TROUBLES.includes(outcome ?? '') || waiting.length > 0;
 }
 
 watchOtherTabs((key) => {
@@ -28,8 +28,8 @@ watchOtherTabs((key) => {
 /** With no account and nothing to withdraw, none of this touches the network. */
 export function startBackgroundWork(): () => void {
   let afterChange: ReturnType<typeof setTimeout> | undefined;
-  const stopListening = onJournalChange(({ origin, before }) => {
-    if (origin === 'sync' && !postOf(before)) return;
+  const stopListening = onJournalNews(({ outgoing }) => {
+    if (!outgoing) return;
     clearTimeout(afterChange);
     afterChange = setTimeout(catchUp, AFTER_CHANGE_MS);
   });

@@ -1,25 +1,20 @@
 import { create } from 'zustand';
 
-import {
-  BLANK_DRAFT,
-  type Draft,
-  readDraft,
-  removeDrafts,
-  writeDraft,
-} from '@/services/journal/drafts';
+import { logFault } from '@/services/faults';
+import { BLANK_DRAFT, type Draft } from '@/services/journal/drafts';
+import { readDraft } from '@/services/journal/loading';
+import { onJournalNews } from '@/services/journal/transaction';
+import { storeDraft } from '@/services/journal/writing';
 
 /** Unsaved writing by reading id. It outlives its screen even when storage refuses it. */
 export const useDrafts = create<Partial<Record<string, Draft>>>(() => ({}));
 
-export async function loadDraft(readingId: string): Promise<void> {
-  const stored = await readDraft(readingId).catch(() => BLANK_DRAFT);
-  useDrafts.setState((drafts) => ({ [readingId]: drafts[readingId] ?? stored }));
-}
+const storedDraft = (readingId: string) =>
+  readDraft(readingId).catch((error: unknown) => void logFault('loading a draft', error));
 
-/** Takes up what another tab has typed, so that the next keystroke here does not erase it. */
-export async function followDraft(readingId: string): Promise<void> {
-  const stored = await readDraft(readingId).catch(() => undefined);
-  if (stored) useDrafts.setState({ [readingId]: stored });
+export async function loadDraft(readingId: string): Promise<void> {
+  const stored = (await storedDraft(readingId)) ?? BLANK_DRAFT;
+  useDrafts.setState((drafts) => ({ [readingId]: drafts[readingId] ?? stored }));
 }
 
 const unwritten = new Set<string>();
@@ -29,7 +24,9 @@ async function writeUnwritten() {
   for (const readingId of unwritten) {
     unwritten.delete(readingId);
     // The text is still in its field, and saving it will show the failure.
-    await writeDraft(readingId, useDrafts.getState()[readingId] ?? BLANK_DRAFT).catch(() => {});
+    await storeDraft(readingId, useDrafts.getState()[readingId] ?? BLANK_DRAFT).catch(
+      (error: unknown) => logFault('storing a draft', error),
+    );
   }
   writing = null;
 }
@@ -41,8 +38,19 @@ export function changeDraft(readingId: string, change: (draft: Draft) => Draft):
   writing ??= writeUnwritten();
 }
 
-export async function forgetDrafts(readingIds = Object.keys(useDrafts.getState())): Promise<void> {
-  useDrafts.setState(Object.fromEntries(readingIds.map((id) => [id, BLANK_DRAFT])));
-  await writing;
-  await removeDrafts(readingIds);
+/** Takes up what another tab has typed, so that the next keystroke here does not erase it. */
+async function followDraft(readingId: string) {
+  const before = useDrafts.getState()[readingId];
+  const stored = before && (await storedDraft(readingId));
+  if (stored && useDrafts.getState()[readingId] === before) {
+    useDrafts.setState({ [readingId]: stored });
+  }
 }
+
+onJournalNews(({ switched, draftIds, readings }) => {
+  if (switched) {
+    unwritten.clear();
+    return useDrafts.setState({}, true);
+  }
+  for (const id of draftIds) if (!readings || readings.has(id)) void followDraft(id);
+});

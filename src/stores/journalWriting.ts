@@ -1,9 +1,9 @@
 import type { Reflection } from '@/core/journal/records';
 import type { Edit } from '@/services/journal/drafts';
 import { faultOf } from '@/services/journal/errors';
+import { addReflection, editReflection } from '@/services/journal/writing';
 import { newId } from '@/services/random';
 
-import { addReflection, editReflection } from './journal';
 import { changeDraft } from './journalDrafts';
 
 export const typeReflection = (readingId: string, text: string) =>

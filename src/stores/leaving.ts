@@ -1,63 +1,58 @@
 import { removeJournalCopies } from '@/services/account/copies';
 import { api, session } from '@/services/api';
-import { keysUnder, removeKeys } from '@/services/journal/shelf';
-import { readOwner } from '@/services/sync/outbox';
+import { ApiError } from '@/services/api/errors';
+import {
+  disownJournalOf,
+  eraseJournals,
+  noteSignedOut,
+  removeKeptJournal,
+} from '@/services/journal/leaving';
+import { deviceStorage } from '@/services/storage';
 
 import { loadAccount, useAccountState } from './account';
+import { putCastAway } from './cast';
 import { useSetbacks } from './guidance';
-import { inTurn } from './journalLedger';
-import { resetStores } from './persisted';
-import {
-  sendWithdrawals,
-  useWaitingWithdrawals,
-  withdrawEverything,
-  withdrawUnsynced,
-} from './sharing';
-import { forgetSyncOutcome, removeLocalJournal } from './sync';
+import { flushStores, resetStores } from './persisted';
+import { sendWithdrawals, useWaitingWithdrawals } from './sharing';
+import { forgetSyncOutcome } from './sync';
 
-async function endSession(ended: 'deleted' | null = null) {
+async function endSession() {
   await session.end();
-  useAccountState.setState({ account: null, ended });
+  await noteSignedOut();
+  useAccountState.setState({ account: null });
   forgetSyncOutcome();
 }
 
-async function journalIsOfAccount() {
-  const account = await loadAccount();
-  return account !== null && account.id === (await readOwner());
-}
-
-export async function signOut({ removeJournal }: { removeJournal: boolean }): Promise<void> {
+export async function signOut({ removeJournal }: { removeJournal: boolean }) {
+  // The journal may not have followed a sign-in of a moment ago.
+  await loadAccount();
   await endSession();
   if (!removeJournal) return;
-  await removeLocalJournal();
+  putCastAway();
+  await removeKeptJournal();
+  await flushStores();
+  removeJournalCopies();
   void sendWithdrawals();
 }
 
-/** The journal on this device stays. */
-export async function deleteAccount(): Promise<void> {
-  if (await journalIsOfAccount()) await withdrawEverything();
+/** Rejects unless the server says that the account is gone. Its journal stays on this device. */
+export async function deleteAccount(accountId: string): Promise<void> {
+  if ((await loadAccount())?.id !== accountId) throw new ApiError('unauthorized');
   await api.deleteAccount();
-  await endSession('deleted');
-}
-
-/**
- * Takes out of the communal space whatever nobody could withdraw once this device's data is gone.
- * What an account that lives on holds can still be withdrawn from there.
- */
-export async function withdrawBeforeDeleting({ withAccount }: { withAccount: boolean }) {
-  if (!withAccount && (await journalIsOfAccount())) await withdrawUnsynced();
-  else await withdrawEverything();
+  useAccountState.setState({ deleted: true });
+  await endSession();
+  await disownJournalOf(accountId);
+  void sendWithdrawals();
 }
 
 export async function deleteDeviceData(): Promise<void> {
   await endSession();
-  await removeLocalJournal();
+  await eraseJournals();
   removeJournalCopies();
-  await inTurn(async () => {
-    // A store writes itself down as it is reset, so the keys are removed after that.
-    resetStores();
-    await removeKeys(await keysUnder(''));
-  });
+  // A store writes itself down as it is reset, so the keys are removed after that.
+  resetStores();
+  await flushStores();
+  await deviceStorage.multiRemove(await deviceStorage.getAllKeys());
   useSetbacks.setState({}, true);
   useWaitingWithdrawals.setState({ readingIds: [] });
 }

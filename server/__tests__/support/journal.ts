@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 
 import { syncResponseSchema } from '../../../src/core/api';
+import { stampAfter } from '../../../src/core/journal/merge';
 import type { JournalRecord } from '../../../src/core/journal/records';
 import { call } from './client';
 
@@ -31,3 +32,11 @@ export async function download(url: string, token: string) {
 }
 
 export const byId = (records: JournalRecord[]) => new Map(records.map((each) => [each.id, each]));
+
+/** As version 1 of the API has it: it names nothing that it replaces. */
+export const firstVersionTombstone = ({ kind, id, updatedAt }: JournalRecord, now: number) => ({
+  kind,
+  id,
+  updatedAt: stampAfter(updatedAt, now),
+  deleted: true as const,
+});

@@ -45,7 +45,7 @@ test('characters are counted as people count them', () => {
 
 test('a tombstone keeps no text and outdates its record on a slow clock', () => {
   const tombstone = tombstoneOf(reading, 0);
-  expect(Object.keys(tombstone).sort()).toEqual(['deleted', 'id', 'kind', 'updatedAt']);
+  expect(Object.keys(tombstone).sort()).toEqual(['deleted', 'id', 'kind', 'replaces', 'updatedAt']);
   expect(supersedes(tombstone, reading)).toBe(true);
   expect(supersedes({ ...tombstone, updatedAt: reading.updatedAt }, reading)).toBe(true);
   expect(supersedes({ ...reading, updatedAt: stampAfter(tombstone.updatedAt, 0) }, tombstone)).toBe(

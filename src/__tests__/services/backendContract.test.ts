@@ -81,15 +81,18 @@ describe.each([
     expect(await sync([older], cursor)).toMatchObject({ records: [newer], cursor, more: false });
   });
 
-  test('deletes the reflections of a deleted reading, late ones too', async () => {
+  test('keeps a deleted reading for a reflection that its deleter never saw', async () => {
     const reading = aReading();
-    const [early, late] = times(2, () => aReflection(reading.id));
+    const [seen, unseen] = times(2, () => aReflection(reading.id));
     const cursor = await head();
-    await sync([reading, early]);
-    await sync([tombstoneOf(reading, Date.parse(minutesLater(9)))]);
-    await sync([late]);
+    await sync([reading, seen]);
+    await sync([seen, reading].map((record) => tombstoneOf(record, Date.parse(minutesLater(9)))));
+    await sync([reading, unseen]);
     const { records } = await sync([], cursor);
-    expect(records.map(({ deleted }) => deleted)).toEqual([true, true, true]);
+    expect(records.filter(({ deleted }) => !deleted)).toMatchObject([
+      { id: reading.id, rescued: true },
+      unseen,
+    ]);
   });
 
   test('pages a long journal', async () => {

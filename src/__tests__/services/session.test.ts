@@ -64,7 +64,8 @@ test('a 401 that a refresh cannot cure returns to local mode with the journal in
   const device = await signedIn();
   await call(server.url, 'DELETE /auth/account', { token: storedSignIn(device.disk).accessToken });
   await device.syncNow();
-  expect(device.useAccountState.getState()).toEqual({ account: null, ended: 'lapsed' });
+  expect(device.useAccountState.getState().account).toBeNull();
+  expect((await device.loadOwnership()).lapsed).toBe(true);
   expect(device.disk.has(SIGN_IN_KEY)).toBe(false);
   expect(await liveRecords(device)).toHaveLength(1);
 });
@@ -125,5 +126,4 @@ test('with no server set, or nothing to tell it, nothing is sent', async () => {
   await device.saveReading(aReading());
   await Promise.all([device.syncNow(), device.sendWithdrawals()]);
   expect(spy).not.toHaveBeenCalled();
-  expect(device.disk.size).toBe(1);
 });

@@ -1,5 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
+import { isShared } from '@/core/journal/posts';
+
 import {
   dropNext,
   enter,
@@ -49,7 +51,7 @@ test.each(['unshareReading', 'deleteReading'])(
     expect(await isPublic(reading)).toBe(true);
     await device.restart().sendWithdrawals();
     expect(await isPublic(reading)).toBe(false);
-    expect(device.disk.size).toBe(1);
+    expect(await device.waitingWithdrawals()).toEqual([]);
   },
 );
 
@@ -98,7 +100,7 @@ test('a keychain that cannot be read stops neither a withdrawal nor deleting dat
   const { device, reading } = await shared(await signedIn());
   const { keychain } = jest.requireMock('@/services/account/keychain');
   jest.spyOn(keychain, 'read').mockRejectedValue(new Error('Could not decrypt'));
-  await device.withdrawBeforeDeleting({ withAccount: false });
+  await device.withdrawBeforeErasing();
   await device.deleteDeviceData();
   expect([await isPublic(reading), device.disk.size]).toEqual([false, 0]);
 });
@@ -123,7 +125,7 @@ test('an import posts nothing', async () => {
   const file = fileOf(await device.exportJournal());
   await device.unshareReading(reading.id);
   const other = await signedIn();
-  await other.importJournal(file);
+  await other.importFile(file);
   await Promise.all([other.syncNow(), other.sendWithdrawals()]);
   expect(await liveRecords(other)).toHaveLength(1);
   expect(await isPublic(reading)).toBe(false);
@@ -138,18 +140,98 @@ test('removing the journal withdraws a share that no account knows of, and no ot
   expect([await isPublic(synced), await isPublic(unsynced)]).toEqual([true, false]);
 });
 
+test('editing a shared question withdraws its post, and editing its topic does not', async () => {
+  const { device, reading } = await shared();
+  await device.editReading(reading.id, { topic: 'money' });
+  await device.sendWithdrawals();
+  expect(await isPublic(reading)).toBe(true);
+  const edited = await device.editReading(reading.id, { question: 'Put another way?' });
+  await device.sendWithdrawals();
+  expect([edited.shared, await isPublic(reading)]).toEqual([false, false]);
+});
+
+test('guidance and a post survive an offline edit that saw neither', async () => {
+  const username = newUsername();
+  const phone = await signedIn('signUp', username);
+  const reading = await save(phone);
+  await phone.syncNow();
+  const tablet = await signedIn('signIn', username);
+  await phone.editReading(reading.id, { guidance: 'Return.', guidanceState: 'done' });
+  await phone.shareReading(reading);
+  await phone.syncNow();
+  await tablet.editReading(reading.id, { topic: 'money' });
+  for (const device of [tablet, phone]) {
+    await device.syncNow();
+    await device.sendWithdrawals();
+    const expected = { topic: 'money', guidance: 'Return.', shared: true };
+    expect(await device.loadReading(reading.id)).toMatchObject(expected);
+  }
+  expect(await isPublic(reading)).toBe(true);
+});
+
+describe('an entry stops saying Shared', () => {
+  const saysShared = async (device, { id }) => isShared(await device.loadReading(id));
+
+  test('after export, deletion and import', async () => {
+    const { device, reading } = await shared();
+    const file = fileOf(await device.exportJournal());
+    await device.checkPost(await device.loadReading(reading.id));
+    expect(await saysShared(device, reading)).toBe(true);
+    await device.withdrawBeforeErasing();
+    await device.deleteDeviceData();
+    await device.importFile(file);
+    await device.checkPost(await device.loadReading(reading.id));
+    expect(await saysShared(device, reading)).toBe(false);
+  });
+
+  test.each(['unshareReading', 'deleteReading'])(
+    'when %s meets a later offline edit',
+    async (end) => {
+      const username = newUsername();
+      const { device, reading } = await shared(await signedIn('signUp', username));
+      await device.syncNow();
+      const tablet = await signedIn('signIn', username);
+      await device[end](reading.id);
+      await device.syncNow();
+      await tablet.editReading(reading.id, { topic: 'money' });
+      for (const one of [tablet, device]) {
+        await one.syncNow();
+        expect(await one.loadReading(reading.id)).toMatchObject({ topic: 'money', shared: false });
+      }
+    },
+  );
+
+  test('after its account is deleted, whether or not it was synced', async () => {
+    const { device, reading: synced } = await shared(await signedIn());
+    await device.syncNow();
+    const { reading: unsynced } = await shared(device);
+    await device.deleteAccount((await device.loadAccount()).id);
+    await device.sendWithdrawals();
+    for (const reading of [synced, unsynced]) {
+      expect([await saysShared(device, reading), await isPublic(reading)]).toEqual([false, false]);
+    }
+  });
+
+  test('after 30 days, however often it is edited', async () => {
+    const { device, reading } = await shared();
+    const edited = await device.editReading(reading.id, { topic: 'money' });
+    const on = (day: number) => isShared(edited, Date.parse(edited.sharedAt) + day * 86_400_000);
+    expect([on(29.9), on(30)]).toEqual([true, false]);
+  });
+});
+
 describe('deleting data', () => {
   test('withdraws first, then removes every key and resets the stores', async () => {
     const { device, reading } = await shared();
     const store = device.persistedStore('example', { theme: 'system' });
     store.setState({ theme: 'dark' });
     device.changeDraft(reading.id, (draft) => ({ ...draft, text: 'Half a thought' }));
-    await device.withdrawBeforeDeleting({ withAccount: false });
+    await device.withdrawBeforeErasing();
     await device.deleteDeviceData();
     await Promise.all([device.syncNow(), device.sendWithdrawals()]);
     expect([...device.disk.keys()]).toEqual([]);
     expect(store.getState()).toEqual({ theme: 'system' });
-    expect(device.useJournal.getState().records.size).toBe(0);
+    expect(device.useDrafts.getState()).toEqual({});
     expect(await isPublic(reading)).toBe(false);
   });
 
@@ -157,7 +239,7 @@ describe('deleting data', () => {
     const { device } = await shared();
     const before = [...device.disk];
     goOffline();
-    await expect(device.withdrawBeforeDeleting({ withAccount: false })).rejects.toMatchObject({
+    await expect(device.withdrawBeforeErasing()).rejects.toMatchObject({
       fault: 'offline',
     });
     expect([...device.disk]).toEqual(before);
@@ -167,7 +249,7 @@ describe('deleting data', () => {
     const username = newUsername();
     const { device, reading } = await shared(await signedIn('signUp', username));
     await device.syncNow();
-    await device.withdrawBeforeDeleting({ withAccount: false });
+    await device.withdrawBeforeErasing();
     await device.deleteDeviceData();
     expect([await device.loadAccount(), device.disk.size]).toEqual([null, 0]);
     expect(await isPublic(reading)).toBe(true);

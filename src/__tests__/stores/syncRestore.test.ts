@@ -43,7 +43,7 @@ async function backUp() {
 
 async function cast(device, count = 1) {
   const readings = times(count, () => aReading());
-  await device.mergeRecords(readings, 'import');
+  await device.importRecords(readings);
   await device.syncNow();
   return readings;
 }
@@ -77,7 +77,7 @@ test('a restore loses nothing that was acknowledged beyond the cursor', async ()
     return sync(request);
   };
   const lost = await cast(phone);
-  expect([phone.outcome(), await phone.countUnsent()]).toEqual(['offline', 0]);
+  expect([phone.outcome(), (await phone.loadAtRisk()).changes]).toEqual(['offline', 0]);
   await restore();
   await expectEverywhere([...saved, ...lost]);
 });

@@ -1,32 +1,13 @@
-import { randomInt, randomUUID } from 'node:crypto';
+import { randomUUID } from 'node:crypto';
 
 import { authorization, PASSWORD, submitForm } from '../../../server/__tests__/support/client';
+import { download } from '../../../server/__tests__/support/journal';
 import { PHONE_REDIRECT_URI } from '../../core/api';
 import { Disk, launch } from './journal';
 
 export { spawnServer } from '../../../server/__tests__/support/spawn';
 
-const STORES = ['account', 'sync', 'sharing', 'guidance', 'leaving', 'persisted'];
-
-/** A fresh run of the app's real stores and services, on the given storage, talking to `url`. */
-export function startDevice(url: string | null, disk = new Disk()) {
-  jest.doMock('@/config/api', () => ({ API_URL: url }));
-  for (const twin of ['@/services/account/keychain', '@/services/account/copies']) {
-    jest.doMock(twin, () => jest.requireActual(`${twin}.web`));
-  }
-  jest.doMock('@/services/random', () => ({
-    newId: randomUUID,
-    secureWord: () => randomInt(2 ** 32),
-  }));
-  const modules = ['@/services/api', '@/services/api/errors'].concat(
-    STORES.map((store) => `@/stores/${store}`),
-  );
-  const device = Object.assign(launch(disk), ...modules.map((name) => jest.requireActual(name)));
-  return Object.assign(device, {
-    restart: () => startDevice(url, disk),
-    outcome: () => device.useSync.getState().outcome,
-  });
-}
+export const startDevice = (url: string | null, disk = new Disk()) => launch(disk, { url });
 
 export const newUsername = () => `reader ${randomUUID()}`;
 
@@ -76,3 +57,15 @@ export function dropNext({ api, ApiError }, method: string, lost: 'request' | 'a
 
 export const goOffline = () =>
   jest.spyOn(globalThis, 'fetch').mockRejectedValue(new TypeError('Network request failed'));
+
+/** Signs in and syncs. */
+export async function join(url: string, form, username = newUsername(), device = startDevice(url)) {
+  await enter(device.session, url, form, username);
+  await device.syncNow();
+  return device;
+}
+
+/** The journal of the account that a device is signed in to, as the server holds it. */
+export const onServer = async (url: string, { disk }) => [
+  ...(await download(url, storedSignIn(disk).accessToken)).values(),
+];

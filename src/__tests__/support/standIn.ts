@@ -1,14 +1,14 @@
 import { randomUUID } from 'node:crypto';
 
 import { type CommunalItem, firstPage, guidanceRequestSchema, refillDateAfter } from '@/core/api';
-import { supersedes } from '@/core/journal/merge';
+import { isSameVersion } from '@/core/journal/merge';
+import { reconcile } from '@/core/journal/reconcile';
 import type { JournalRecord } from '@/core/journal/records';
 import type { Backend } from '@/services/api/backend';
 import { ApiError } from '@/services/api/errors';
 import { TIMEOUT_MS } from '@/services/api/send';
 
 import { anAnswer } from '../../../server/__tests__/support/answer';
-import { reconcile } from '../../../server/journal/reconcile';
 
 /** The server's three features in memory, for one account. `behaviour` makes it misbehave. */
 export function standIn({ capacity = 100, account = { id: 'reader', username: 'Reader' } } = {}) {
@@ -70,7 +70,7 @@ export function standIn({ capacity = 100, account = { id: 'reader', username: 'R
       const page = firstPage(unseen);
       const winners = records.flatMap((sent) => {
         const kept = state.records.get(sent.id);
-        return supersedes(kept, sent) ? [kept] : [];
+        return isSameVersion(kept, sent) ? [] : [kept];
       });
       const more = page.length < unseen.length;
       return {

@@ -1,5 +1,4 @@
 import { useMutation, useQuery } from '@tanstack/react-query';
-import { useState } from 'react';
 
 import { Button, Column, EmptyState, Notice, Text } from '@/components/ui';
 import { signInAppearance } from '@/core/api';
@@ -13,7 +12,7 @@ import { useTheme } from '@/theme';
 
 import { troubleText } from './troubleText';
 
-export function SignInOffer({ server }: { server: string }) {
+export function SignInOffer({ server, isKept }: { server: string; isKept: boolean }) {
   const words = useWords();
   const { t, language } = words;
   const { scheme } = useTheme();
@@ -22,25 +21,21 @@ export function SignInOffer({ server }: { server: string }) {
     queryFn: () => prepareSignInPage(server, signInAppearance(language, scheme)),
     gcTime: 0,
   });
-  const {
-    isPending: busy,
-    error,
-    mutate: run,
-  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
-  const trouble = error && troubleOf(error);
-  const [hitch, setHitch] = useState<'blocked' | 'refused' | null>(null);
-
-  async function signIn() {
-    setHitch(null);
-    const outcome = await page.data?.();
-    // Each attempt has a challenge of its own.
-    void page.refetch();
-    if (!outcome || outcome === 'closed') return;
-    if (typeof outcome === 'string') return setHitch(outcome);
-    await session.begin(outcome);
-    await loadAccount();
-    void syncNow();
-  }
+  const signIn = useMutation({
+    async mutationFn() {
+      const outcome = await page.data?.();
+      // Each attempt has a challenge of its own.
+      void page.refetch();
+      if (!outcome || outcome === 'closed') return null;
+      if (typeof outcome === 'string') return outcome;
+      await session.begin(outcome);
+      await loadAccount();
+      void syncNow();
+      return null;
+    },
+  });
+  const trouble = signIn.error && troubleOf(signIn.error);
+  const hitch = signIn.data;
 
   const pageProblem = page.isError ? 'unprepared' : trouble === 'unauthorized' ? 'refused' : hitch;
   const problem = pageProblem
@@ -52,13 +47,13 @@ export function SignInOffer({ server }: { server: string }) {
       <EmptyState
         mark={t('common.marks.journal')}
         title={t('account.invitation.title')}
-        text={t('account.invitation.text')}
+        text={t(isKept ? 'account.invitation.textKept' : 'account.invitation.text')}
       />
       {problem && <Notice problem text={problem} />}
       <Button
         label={t('account.invitation.action')}
-        disabled={busy || page.isFetching || !page.data}
-        onPress={() => run(signIn)}
+        disabled={signIn.isPending || page.isFetching || !page.data}
+        onPress={() => signIn.mutate()}
       />
       <Text preset="small" tone="softInk" align="center">
         {t('account.invitation.caveat')}

@@ -1,5 +1,3 @@
-import { router } from 'expo-router';
-
 import { Across, Column, Notice, Text, TextAction } from '@/components/ui';
 import { wallClockIn } from '@/core/calendar/zones';
 import { useWords } from '@/i18n';
@@ -16,10 +14,6 @@ export function SyncStatus() {
   const tz = useTimeZone();
   const { syncing, outcome, syncedAt } = useSync();
 
-  if (outcome === 'foreign') {
-    const decide = { label: t('account.sync.decide'), onPress: () => router.push('/account') };
-    return <Notice problem text={t('account.sync.foreign')} action={decide} />;
-  }
   const trouble = outcome !== 'synced' && outcome;
 
   function standing() {
@@ -36,7 +30,11 @@ export function SyncStatus() {
         </Text>
         <TextAction label={t('account.sync.now')} onPress={catchUp} />
       </Across>
-      {trouble && <Notice text={troubleText(words, trouble)} />}
+      {trouble && (
+        <Notice
+          text={trouble === 'storage' ? t('account.sync.deviceFull') : troubleText(words, trouble)}
+        />
+      )}
     </Column>
   );
 }

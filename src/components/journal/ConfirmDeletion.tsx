@@ -6,24 +6,29 @@ import { useWords } from '@/i18n';
 import { problemText } from './problemText';
 
 interface ConfirmDeletionProps {
-  of: 'entry' | 'reflection' | 'changes';
+  of: 'entry' | 'sharedEntry' | 'reflection' | 'changes';
   onDelete: () => Promise<void>;
   onClose: () => void;
 }
 
 export function ConfirmDeletion({ of, onDelete, onClose }: ConfirmDeletionProps) {
-  const { t } = useWords();
-  const { error, mutate: run } = useMutation({
-    mutationFn: (task: () => Promise<unknown>) => task(),
-  });
-  const problem = problemText(useWords(), error, 'journal.deleteFailed');
-  const onPress = (close: () => void) => run(() => onDelete().then(close));
+  const words = useWords();
+  const { t } = words;
+  const { mutate, isPending, error } = useMutation({ mutationFn: onDelete });
+  const what = of === 'sharedEntry' ? 'entry' : of;
   return (
     <Confirm
-      title={t(`journal.confirm.${of}.title`)}
+      title={t(`journal.confirm.${what}.title`)}
       text={t(`journal.confirm.${of}.text`)}
-      actions={[{ kind: 'danger', label: t(`journal.confirm.${of}.action`), onPress }]}
-      problem={problem}
+      actions={[
+        {
+          kind: 'danger',
+          label: t(`journal.confirm.${what}.action`),
+          disabled: isPending,
+          onPress: (close) => mutate(undefined, { onSuccess: close }),
+        },
+      ]}
+      problem={problemText(words, error, 'journal.deleteFailed')}
       onClose={onClose}
     />
   );

@@ -5,9 +5,9 @@ import { StyleSheet } from 'react-native';
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { Across, Column, Hairline, Text, Touch, useTypeScale } from '@/components/ui';
 import { partsOf } from '@/core/calendar/dates';
-import type { Reading } from '@/core/journal/records';
 import { useWords, type Words } from '@/i18n';
-import { castDay, type Entry } from '@/stores/journalEntries';
+import type { Summary } from '@/services/journal/catalogue';
+import { castDay, type Entry } from '@/services/journal/entries';
 import { useLayout } from '@/theme';
 
 const FIGURE_WIDTH = 36;
@@ -15,7 +15,7 @@ const FIGURE_WIDTH = 36;
 const FIGURE_ROOM = 52;
 const DAY_ROOM = 28;
 
-function castName({ t, hexagramName }: Words, { primaryHex, resultHex }: Reading) {
+function castName({ t, hexagramName }: Words, { primaryHex, resultHex }: Summary) {
   const from = hexagramName(primaryHex);
   if (resultHex === null) return { shown: from, spoken: from };
   const names = { from, to: hexagramName(resultHex) };
@@ -23,7 +23,7 @@ function castName({ t, hexagramName }: Words, { primaryHex, resultHex }: Reading
 }
 
 interface EntryLinkProps {
-  reading: Reading;
+  reading: Summary;
   spoken: (string | false | null)[];
   children: ReactNode;
 }
@@ -72,7 +72,7 @@ export function EntryRow({ reading, reflectionCount }: Entry) {
   );
 }
 
-export function QuestionRow({ reading }: { reading: Reading }) {
+export function QuestionRow({ reading }: { reading: Summary }) {
   const words = useWords();
   const scale = useTypeScale('body');
   const day = castDay(reading);

@@ -1,56 +1,88 @@
+import { useMutation, useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { ReadingPage } from '@/components/reading/ReadingPage';
-import { EmptyState, Page, TextAction } from '@/components/ui';
+import { EmptyState, Notice, Page, TextAction } from '@/components/ui';
+import { isShared } from '@/core/journal/posts';
 import { useSavedReading } from '@/hooks/useSavedReading';
 import { useWords } from '@/i18n';
-import { readingKey } from '@/services/journal/format';
-import { deleteReading, useJournal } from '@/stores/journal';
+import { deleteReading } from '@/services/journal/writing';
+import { editReading, journalQueries } from '@/stores/journal';
+import { sendWithdrawals } from '@/stores/sharing';
 
 import { ConfirmDeletion } from './ConfirmDeletion';
 import { Reflections } from './Reflections';
 
 const toJournal = () => router.dismissTo('/journal');
 
+function MissingEntry({ id }: { id: string }) {
+  const { t } = useWords();
+  const damaged = useQuery(journalQueries.damaged(id)).data;
+  return (
+    <EmptyState
+      mark={t('common.marks.journal')}
+      title={t('journal.missing.title')}
+      text={t(damaged ? 'journal.missing.damaged' : 'journal.missing.text')}
+      action={{ label: t('journal.missing.action'), onPress: toJournal }}
+    />
+  );
+}
+
+function RescueNotice({ id }: { id: string }) {
+  const { t } = useWords();
+  const { mutate } = useMutation({ mutationFn: () => editReading(id, { rescued: false }) });
+  return (
+    <Notice
+      text={t('journal.rescued.entry')}
+      action={{ label: t('journal.rescued.keep'), onPress: () => mutate() }}
+    />
+  );
+}
+
 export function EntryScreen({ id }: { id: string }) {
   const { t } = useWords();
   const { status, reading } = useSavedReading(id);
-  const damaged = useJournal(({ unreadable }) => unreadable.has(readingKey(id)));
-  const [deleting, setDeleting] = useState<'asked' | 'done' | null>(null);
+  const reflections = useQuery(journalQueries.reflections(id));
+  const [deleting, setDeleting] = useState<'entry' | 'sharedEntry' | 'done' | null>(null);
 
   async function remove() {
     await deleteReading(id);
+    void sendWithdrawals();
     setDeleting('done');
     toJournal();
   }
 
-  if (reading) {
-    const foot = (
-      <>
-        <TextAction label={t('journal.deleteEntry')} onPress={() => setDeleting('asked')} />
-        {deleting === 'asked' && (
-          <ConfirmDeletion
-            of="entry"
-            onDelete={remove}
-            onClose={() => setDeleting((step) => (step === 'done' ? step : null))}
-          />
-        )}
-      </>
-    );
-    const reflections = <Reflections readingId={id} fieldRef={undefined} />;
-    return <ReadingPage saved reading={reading} entry={{ reflections, count: 0, foot }} />;
-  }
   return (
-    <Page back title={t('journal.entry')}>
-      {status === 'missing' && !deleting && (
-        <EmptyState
-          mark={t('common.marks.journal')}
-          title={t('journal.missing.title')}
-          text={t(damaged ? 'journal.missing.damaged' : 'journal.missing.text')}
-          action={{ label: t('journal.missing.action'), onPress: toJournal }}
+    <>
+      {reading ? (
+        <ReadingPage
+          saved
+          reading={reading}
+          entry={{
+            reflections: <Reflections readingId={id} saved={reflections} />,
+            count: reflections.data?.length ?? 0,
+            notice: reading.rescued && <RescueNotice id={id} />,
+            foot: (
+              <TextAction
+                label={t('journal.deleteEntry')}
+                onPress={() => setDeleting(isShared(reading) ? 'sharedEntry' : 'entry')}
+              />
+            ),
+          }}
+        />
+      ) : (
+        <Page back title={t('journal.entry')}>
+          {status === 'missing' && !deleting && <MissingEntry id={id} />}
+        </Page>
+      )}
+      {deleting && deleting !== 'done' && (
+        <ConfirmDeletion
+          of={deleting}
+          onDelete={remove}
+          onClose={() => setDeleting((step) => (step === 'done' ? step : null))}
         />
       )}
-    </Page>
+    </>
   );
 }

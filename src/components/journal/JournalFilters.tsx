@@ -2,8 +2,7 @@ import { useState } from 'react';
 
 import { Across, Column, Field, OptionSheet, Text, TextAction } from '@/components/ui';
 import { useWords } from '@/i18n';
-import { type Entry, hexagramCounts } from '@/stores/journalEntries';
-import type { EntryFilter } from '@/stores/journalSearch';
+import { type Entry, type EntryFilter, hexagramCounts } from '@/services/journal/entries';
 import { useLayout } from '@/theme';
 
 interface JournalFiltersProps {

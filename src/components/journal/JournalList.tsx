@@ -1,15 +1,31 @@
-import { FlashList } from '@shopify/flash-list';
-import { type ReactElement, type ReactNode, useDeferredValue, useMemo, useState } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import type { UseQueryResult } from '@tanstack/react-query';
+import { useScrollToTop } from 'expo-router';
+import {
+  type ReactElement,
+  type ReactNode,
+  useDeferredValue,
+  useMemo,
+  useRef,
+  useState,
+} from 'react';
 import { type RefreshControlProps, StyleSheet } from 'react-native';
 
 import { Choice, Column, Section, Text, TextAction } from '@/components/ui';
-import type { Reading } from '@/core/journal/records';
 import { useWords } from '@/i18n';
-import { type Entry, type Month, questionsByMonth } from '@/stores/journalEntries';
-import { type EntryFilter, filterEntries } from '@/stores/journalSearch';
+import type { Summary } from '@/services/journal/catalogue';
+import {
+  type Entry,
+  type EntryFilter,
+  filterEntries,
+  type Month,
+  questionsByMonth,
+} from '@/services/journal/entries';
+import type { EntryWords } from '@/services/journal/search';
 
 import { EntryRow, QuestionRow } from './EntryRows';
 import { JournalFilters } from './JournalFilters';
+import { Opening } from './Opening';
 
 const VIEWS = ['entries', 'questions'] as const;
 export type JournalView = (typeof VIEWS)[number];
@@ -17,7 +33,7 @@ export type JournalView = (typeof VIEWS)[number];
 type Item =
   | { type: 'entry'; key: string; entry: Entry }
   | { type: 'month'; key: string; month: Month }
-  | { type: 'question'; key: string; reading: Reading };
+  | { type: 'question'; key: string; reading: Summary };
 
 const NO_FILTER: EntryFilter = { search: '', hexagram: null };
 
@@ -48,25 +64,32 @@ function ItemView({ item }: { item: Item }) {
 
 interface JournalListProps {
   entries: Entry[];
+  words: UseQueryResult<EntryWords>;
   view: JournalView;
   onView: (view: JournalView) => void;
   notes: ReactNode;
   refreshControl?: ReactElement<RefreshControlProps>;
 }
 
-export function JournalList({ entries, view, onView, notes, refreshControl }: JournalListProps) {
+export function JournalList(props: JournalListProps) {
+  const { entries, words, view, onView, notes, refreshControl } = props;
   const { t } = useWords();
   const [filter, setFilter] = useState(NO_FILTER);
   const applied = useDeferredValue(filter);
+  const isSearching = applied.search.trim() !== '';
+  const searched = isSearching ? words.data : undefined;
   const items = useMemo(
-    () => itemsOf(filterEntries(entries, applied), view),
-    [entries, applied, view],
+    () => itemsOf(filterEntries(entries, searched, applied), view),
+    [entries, searched, applied, view],
   );
+  const list = useRef<FlashListRef<Item>>(null);
+  useScrollToTop(list);
   const count = items.filter(({ type }) => type !== 'month').length;
-  const filtered = applied.search.trim() !== '' || applied.hexagram !== null;
+  const filtered = isSearching || applied.hexagram !== null;
 
   return (
     <FlashList
+      ref={list}
       // Gaining or losing the refresh control remounts the scroll view under the list on Android.
       key={refreshControl ? 'synced' : 'local'}
       data={items}
@@ -101,14 +124,18 @@ export function JournalList({ entries, view, onView, notes, refreshControl }: Jo
         </Column>
       }
       ListEmptyComponent={
-        <Column style={styles.none}>
-          <Text tone="softInk" align="center">
-            {t(filtered ? 'journal.noMatch' : 'journal.noQuestions')}
-          </Text>
-          {filtered && (
-            <TextAction label={t('journal.showAll')} onPress={() => setFilter(NO_FILTER)} />
-          )}
-        </Column>
+        isSearching && !searched ? (
+          <Opening of={words} />
+        ) : (
+          <Column style={styles.none}>
+            <Text tone="softInk" align="center">
+              {t(filtered ? 'journal.noMatch' : 'journal.noQuestions')}
+            </Text>
+            {filtered && (
+              <TextAction label={t('journal.showAll')} onPress={() => setFilter(NO_FILTER)} />
+            )}
+          </Column>
+        )
       }
     />
   );

@@ -1,12 +1,10 @@
-import { router } from 'expo-router';
+import { useQuery } from '@tanstack/react-query';
+import { router, useIsFocused } from 'expo-router';
 
-import { JournalBackup } from '@/components/account/JournalBackup';
 import { usePullToSync } from '@/components/account/usePullToSync';
 import { EmptyState, HeadAction, Notice, Page, TextAction } from '@/components/ui';
-import { useOpenJournal } from '@/hooks/useOpenJournal';
 import { useWords } from '@/i18n';
-import type { JournalState } from '@/stores/journal';
-import { entriesOf } from '@/stores/journalEntries';
+import { journalQueries } from '@/stores/journal';
 
 import { ImportSheet } from './ImportSheet';
 import { JournalList, type JournalView } from './JournalList';
@@ -15,21 +13,17 @@ import { Opening } from './Opening';
 import { useExport } from './useExport';
 import { useImport } from './useImport';
 
-const readShelf = ({ status, records, unreadable }: JournalState) => ({
-  status,
-  entries: entriesOf(records.values()),
-  unreadable: unreadable.size,
-});
-
 export function JournalScreen({ view }: { view: JournalView }) {
   const { t } = useWords();
-  const { status, entries, unreadable } = useOpenJournal(readShelf);
+  // Followed only while it shows, so that a hidden list slows no save.
+  const enabled = useIsFocused();
+  const opening = useQuery({ ...journalQueries.entries, enabled });
+  const journal = opening.data;
+  const listed = !!journal && journal.entries.length > 0;
+  const words = useQuery({ ...journalQueries.words, enabled: enabled && listed });
   const exporting = useExport();
   const importing = useImport();
   const pullToSync = usePullToSync();
-  const open = status === 'open';
-  const listed = open && entries.length > 0;
-  const notes = <JournalNotes unreadable={unreadable} />;
 
   return (
     <>
@@ -38,25 +32,26 @@ export function JournalScreen({ view }: { view: JournalView }) {
         scroll={!listed}
         refreshControl={pullToSync}
         right={
-          (listed || unreadable > 0) && (
+          (listed || !!journal?.unreadable) && (
             <HeadAction label={t('journal.file.exportShort')} onPress={exporting.start} />
           )
         }
       >
         {exporting.problem && <Notice problem text={exporting.problem} />}
-        {!open && <Opening status={status} />}
+        {!journal && <Opening of={opening} />}
         {listed && (
           <JournalList
-            entries={entries}
+            entries={journal.entries}
+            words={words}
             view={view}
             onView={(chosen) => router.setParams({ view: chosen })}
-            notes={notes}
+            notes={<JournalNotes {...journal} />}
             refreshControl={pullToSync}
           />
         )}
-        {open && !listed && (
+        {journal && !listed && (
           <>
-            {unreadable > 0 ? notes : <JournalBackup empty />}
+            <JournalNotes {...journal} />
             <EmptyState
               mark={t('common.marks.journal')}
               title={t('journal.empty.title')}

@@ -18,22 +18,20 @@ interface ReflectionFormProps extends ComponentProps<typeof Field> {
 }
 
 export function ReflectionForm({ saveLabel, onSave, children, ...field }: ReflectionFormProps) {
-  const { t } = useWords();
-  const {
-    error,
-    mutate: run,
-    isPending: busy,
-  } = useMutation({ mutationFn: (task: () => Promise<unknown>) => task() });
-  const problem = problemText(useWords(), error, 'journal.saveFailed');
-  const save = () => run(() => onSave().then(() => announce(t('journal.reflection.saved'))));
+  const words = useWords();
+  const { mutate, isPending, error } = useMutation({
+    mutationFn: onSave,
+    onSuccess: () => announce(words.t('journal.reflection.saved')),
+  });
+  const problem = problemText(words, error, 'journal.saveFailed');
   return (
     <Column gap={12}>
       <Field multiline limit={MAX_REFLECTION} error={problem} style={styles.field} {...field} />
       <Button
         kind="outline"
         label={saveLabel}
-        disabled={busy || !reflectionTextSchema.safeParse(field.value).success}
-        onPress={save}
+        disabled={isPending || !reflectionTextSchema.safeParse(field.value).success}
+        onPress={() => mutate()}
       />
       {children}
     </Column>

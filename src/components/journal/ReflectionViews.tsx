@@ -5,7 +5,7 @@ import { wallClockIn } from '@/core/calendar/zones';
 import type { Reflection } from '@/core/journal/records';
 import { useWords } from '@/i18n';
 import type { Edit } from '@/services/journal/drafts';
-import { deleteReflection } from '@/stores/journal';
+import { deleteReflection } from '@/services/journal/writing';
 import { beginEdit, dropEdit, saveEdit, typeEdit } from '@/stores/journalWriting';
 import { useTimeZone } from '@/stores/settings';
 
@@ -21,6 +21,11 @@ export function SavedReflection({ reflection }: { reflection: Reflection }) {
       <Text typed selectable>
         {reflection.text}
       </Text>
+      {reflection.rescued && (
+        <Text preset="caption" italic tone="softInk">
+          {t('journal.rescued.reflection')}
+        </Text>
+      )}
       <Across wrap align="center" justify="space-between">
         <Text preset="caption" tone="softInk">
           {`${date(written.day)} · ${time(written.minutes)}`}

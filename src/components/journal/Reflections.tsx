@@ -1,10 +1,10 @@
-import { type ComponentProps, Fragment, useEffect } from 'react';
+import type { UseQueryResult } from '@tanstack/react-query';
+import { Fragment, useEffect } from 'react';
 
-import { type Field, Hairline, Section } from '@/components/ui';
-import { useOpenJournal } from '@/hooks/useOpenJournal';
+import { Column, Hairline } from '@/components/ui';
+import type { Reflection } from '@/core/journal/records';
 import { useWords } from '@/i18n';
 import { loadDraft, useDrafts } from '@/stores/journalDrafts';
-import { reflectionsOn } from '@/stores/journalEntries';
 import { saveReflection, typeReflection } from '@/stores/journalWriting';
 
 import { Opening } from './Opening';
@@ -13,25 +13,23 @@ import { EditedReflection, SavedReflection } from './ReflectionViews';
 
 interface ReflectionsProps {
   readingId: string;
-  fieldRef: ComponentProps<typeof Field>['ref'];
+  saved: UseQueryResult<Reflection[]>;
 }
 
-export function Reflections({ readingId, fieldRef }: ReflectionsProps) {
+export function Reflections({ readingId, saved }: ReflectionsProps) {
   const { t } = useWords();
-  const { status, saved } = useOpenJournal(({ status, records }) => ({
-    status,
-    saved: new Map(reflectionsOn(readingId, records.values()).map((one) => [one.id, one])),
-  }));
   const draft = useDrafts((drafts) => drafts[readingId]);
-  useEffect(() => void loadDraft(readingId), [readingId]);
+  const isLoaded = !!draft;
+  useEffect(() => void (isLoaded || loadDraft(readingId)), [readingId, isLoaded]);
+  const byId = new Map(saved.data?.map((one) => [one.id, one]));
   // An edit stays on the page even if its reflection is deleted elsewhere.
-  const ids = [...new Set([...saved.keys(), ...Object.keys(draft?.edits ?? {})])];
+  const ids = [...new Set([...byId.keys(), ...Object.keys(draft?.edits ?? {})])];
 
   return (
-    <Section title={t('journal.reflections')}>
-      {status !== 'open' && <Opening status={status} />}
+    <Column gap={12}>
+      {!saved.data && <Opening of={saved} />}
       {ids.map((id) => {
-        const [reflection, edit] = [saved.get(id), draft?.edits[id]];
+        const [reflection, edit] = [byId.get(id), draft?.edits[id]];
         return (
           <Fragment key={id}>
             {edit && <EditedReflection readingId={readingId} id={id} edit={edit} />}
@@ -42,7 +40,6 @@ export function Reflections({ readingId, fieldRef }: ReflectionsProps) {
       })}
       {draft && (
         <ReflectionForm
-          ref={fieldRef}
           hideLabel
           label={t('journal.reflection.new')}
           placeholder={t('journal.reflection.prompt')}
@@ -52,6 +49,6 @@ export function Reflections({ readingId, fieldRef }: ReflectionsProps) {
           onSave={() => saveReflection(readingId, draft.text)}
         />
       )}
-    </Section>
+    </Column>
   );
 }

@@ -1,5 +1,5 @@
-import { stampAfter } from './merge';
-import type { Reading, Reflection } from './records';
+import { portable, stampAfter } from './merge';
+import { MAX_REPLACED, type Reading, type Reflection, type Tombstone } from './records';
 import { replacing } from './wording';
 
 export type ReadingEdit = Partial<
@@ -43,9 +43,28 @@ export function editedReading(stored: Reading, change: ReadingEdit, now: number)
   return edited;
 }
 
-export const editedReflection = (stored: Reflection, text: string, now: number): Reflection => ({
+export const editedReflection = (
+  { rescued, ...stored }: Reflection,
+  text: string,
+  now: number,
+): Reflection => ({
   ...stored,
   text,
   replaces: replacing(stored),
   updatedAt: stampAfter(stored.updatedAt, now),
 });
+
+/** Deleting a reading withdrew its post, so it comes back unshared. */
+export function revived<T extends Reading | Reflection>(
+  record: T,
+  tombstone: Tombstone,
+  now: number,
+): T {
+  const replaces = [...new Set([...(tombstone.replaces ?? []), ...(record.replaces ?? [])])];
+  return {
+    ...portable(record),
+    ...(record.kind === 'reading' && { shared: false, revised: revisionsOf(record) }),
+    replaces: replaces.slice(-MAX_REPLACED),
+    updatedAt: stampAfter(tombstone.updatedAt, now),
+  };
+}

@@ -1,6 +1,6 @@
 import { DAY_MS } from '../calendar/dates';
 import { revisionsOf } from './edits';
-import type { Reading } from './records';
+import { isReading, type JournalRecord, type Reading } from './records';
 
 export const POST_LIFE_DAYS = 30;
 
@@ -8,3 +8,20 @@ export const POST_LIFE_DAYS = 30;
 export const isShared = (reading: Reading, now = Date.now()) =>
   reading.shared &&
   now < Date.parse(reading.sharedAt ?? revisionsOf(reading).share) + POST_LIFE_DAYS * DAY_MS;
+
+/** All that is needed to take a reading out of the communal space. */
+export interface Post {
+  readingId: string;
+  secret: string;
+}
+
+export const postOf = (record: JournalRecord | undefined): Post | null =>
+  isReading(record) && record.shared && record.shareSecret
+    ? { readingId: record.id, secret: record.shareSecret }
+    : null;
+
+/** The post of one version that another no longer holds, and so nobody could withdraw. */
+export function strandedPost(version: JournalRecord | undefined, kept: JournalRecord | undefined) {
+  const post = postOf(version);
+  return post && post.secret !== postOf(kept)?.secret ? post : null;
+}

@@ -4,7 +4,9 @@ import { DAY_MS, isCovered } from '../calendar/dates';
 import { wallClock } from '../calendar/zones';
 import { METHODS } from '../casting';
 import { hexagramsOf, LINE_VALUES } from '../hexagrams';
+import { hasLine } from '../plate/signs';
 import { TOPICS } from '../plate/topics';
+import { LINE_KINDS } from '../plate/types';
 import { guidanceFactsSchema } from './guidanceFacts';
 import { fitsWithin, MAX_QUESTION, MAX_REFLECTION } from './limits';
 
@@ -31,7 +33,7 @@ export const reflectionTextSchema = writing(MAX_REFLECTION);
 
 export const lineChoiceSchema = z.object({
   pos: z.int().check(z.gte(1), z.lte(6)),
-  kind: z.enum(['primary', 'changed', 'hidden']),
+  kind: z.enum(LINE_KINDS),
 });
 
 /** Fingerprints of the wordings that this version's writer saw, and replaced or deleted. */
@@ -76,15 +78,25 @@ export const readingSchema = z
     deleted: z.literal(false),
   })
   .check(
-    z.refine(({ lineValues, primaryHex, resultHex }) => {
-      if (lineValues.length !== 6) return false;
-      const cast = hexagramsOf(lineValues);
-      return cast.primaryHex === primaryHex && cast.resultHex === resultHex;
-    }, 'the hexagrams must be those of lineValues'),
     z.refine(
-      ({ castAt, utcOffset }) => isCovered(wallClock(Date.parse(castAt), utcOffset).day),
-      'castAt must fall in 1901 to 2100',
+      ({ lineValues, primaryHex, resultHex }) => {
+        if (lineValues.length !== 6) return false;
+        const cast = hexagramsOf(lineValues);
+        return cast.primaryHex === primaryHex && cast.resultHex === resultHex;
+      },
+      { error: 'the hexagrams must be those of lineValues', path: ['lineValues'] },
     ),
+    z.refine(
+      ({ lineValues, line }) => !line || lineValues.length !== 6 || hasLine(lineValues, line),
+      {
+        error: 'line must be one that the cast has',
+        path: ['line'],
+      },
+    ),
+    z.refine(({ castAt, utcOffset }) => isCovered(wallClock(Date.parse(castAt), utcOffset).day), {
+      error: 'castAt must fall in 1901 to 2100',
+      path: ['castAt'],
+    }),
   );
 
 export const reflectionSchema = z.object({
@@ -92,6 +104,8 @@ export const reflectionSchema = z.object({
   id: idSchema,
   readingId: idSchema,
   text: reflectionTextSchema,
+  /** The words of an edit that lost to another, kept beside the winner. */
+  rescued: z.optional(z.boolean()),
   replaces: replacesSchema,
   createdAt: stampSchema,
   updatedAt: stampSchema,
@@ -115,3 +129,13 @@ export type Reading = z.infer<typeof readingSchema>;
 export type Reflection = z.infer<typeof reflectionSchema>;
 export type Tombstone = z.infer<typeof tombstoneSchema>;
 export type JournalRecord = Reading | Reflection | Tombstone;
+
+export const isReading = (record: JournalRecord | undefined): record is Reading =>
+  record?.kind === 'reading' && !record.deleted;
+
+export const isReflection = (record: JournalRecord | undefined): record is Reflection =>
+  record?.kind === 'reflection' && !record.deleted;
+
+/** The id of the entry that a living record belongs to. */
+export const entryIdOf = (record: Reading | Reflection) =>
+  record.kind === 'reading' ? record.id : record.readingId;

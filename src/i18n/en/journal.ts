@@ -1,6 +1,6 @@
 export const journal = {
   views: { entries: 'Entries', questions: 'Questions over time' },
-  search: 'Search your questions',
+  search: 'Search questions and reflections',
   searchShort: 'Search',
   filter: 'Filter by hexagram',
   filterNote: 'An entry counts under the hexagram cast and under the one it changes to.',
@@ -19,7 +19,29 @@ export const journal = {
     text: 'The readings that you save are kept here, with room to write what came of them.',
     cast: 'Cast a reading',
   },
-  notBackedUp: 'Kept on this device only, and not backed up.',
+  andMore: { one: 'And 1 more.', other: 'And %{count} more.' },
+  notBackedUp:
+    'On this device only, and not backed up: a new phone needs an export or an account. %{exported}',
+  signedOut: 'Signed out: what you write now stays on this device until you sign in. %{exported}',
+  exportedOn: 'Last exported on %{date}.',
+  neverExported: 'Never exported.',
+  stillPublic: {
+    one: 'A question that you shared is still public. It will be withdrawn once the server can be reached.',
+    other:
+      '%{count} questions that you shared are still public. They will be withdrawn once the server can be reached.',
+  },
+  rescued: {
+    notice: {
+      one: '1 deleted entry was kept, since it holds writing that the deleting device had not seen.',
+      other:
+        '%{count} deleted entries were kept, since they hold writing that the deleting device had not seen.',
+    },
+    open: 'Open it',
+    entry:
+      'This entry was deleted on a device that had not seen all that is written on it, so it was kept.',
+    keep: 'Keep it',
+    reflection: 'Kept from an edit made at the same time on another device',
+  },
   unreadable: {
     one: '1 record could not be read. It is set aside unchanged, and goes into every export.',
     other:
@@ -29,8 +51,6 @@ export const journal = {
   saveFailed: 'This could not be saved. Your text is still here: free some space and try again.',
   deleteFailed: 'This device refused the deletion. Free some space and try again.',
   entry: 'Entry',
-  reflect: 'Reflect',
-  reflections: 'Reflections',
   deleteEntry: 'Delete this entry',
   reflection: {
     new: 'New reflection',
@@ -47,6 +67,9 @@ export const journal = {
       title: 'Delete this entry?',
       text: 'The reading, its guidance and its reflections will be erased. Only an earlier export can bring them back.',
       action: 'Delete entry',
+    },
+    sharedEntry: {
+      text: 'The reading, its guidance and its reflections will be erased, and its question withdrawn from the communal space. If you are offline, the question stays public until you reconnect.',
     },
     reflection: {
       title: 'Delete this reflection?',
@@ -74,16 +97,30 @@ export const journal = {
     importNote: 'Merges an exported file with this journal',
     importing: 'Importing…',
     importFailed:
-      'The import did not finish. Nothing was lost: free some space and import the file again to bring in the rest.',
+      'This device has no room for the file. Nothing was changed: free some space and try again.',
     brought: 'Added or brought up to date: %{what}.',
     nothingNew: 'The file holds nothing newer than this journal.',
-    removed: {
-      one: '1 record was removed here, since the file shows that it was deleted.',
-      other: '%{count} records were removed here, since the file shows that they were deleted.',
-    },
+    wouldRemove:
+      'The file records the deletion of %{what} that this journal still holds. Nothing has been imported yet.',
+    importAndKeep: 'Import, and keep them',
+    importAndRemove: 'Import, and remove them',
+    removed: 'Removed, as the file records: %{what}.',
     skipped: {
-      one: '1 record in the file could not be read and was left out. Keep the file.',
-      other: '%{count} records in the file could not be read and were left out. Keep the file.',
+      one: '1 record in the file was left out. Keep the file.',
+      other: '%{count} records in the file were left out. Keep the file.',
+    },
+    causes: {
+      notRecord: 'Record %{position} is not an entry, a reflection or a deletion.',
+      time: 'Record %{position}: %{field} is %{value}, but must be a time with its zone, like 2027-01-06 09:30+08:00.',
+      year: 'Record %{position}: %{field} is %{value}, outside 1901 to 2100.',
+      length: 'Record %{position}: its %{field} is blank or too long.',
+      lines: 'Record %{position}: its hexagram numbers are not those of its lines, %{value}.',
+      field: 'Record %{position}: %{field} is missing or not valid (%{value}).',
+    },
+    damaged: {
+      one: '1 record was already damaged when the file was exported. Its text is in the file, under “unreadable”.',
+      other:
+        '%{count} records were already damaged when the file was exported. Their text is in the file, under “unreadable”.',
     },
     deletedSince: 'In the file, but deleted since it was made: %{what}.',
     restore: 'Restore',
@@ -99,6 +136,6 @@ export const journal = {
     encoding:
       'This file is not UTF-8 text. If it is a journal, save it again as UTF-8. Nothing was changed.',
     laterFormat: 'This file comes from a later version of the app. Update the app to import it.',
-    tooLarge: 'This file is over the limit of 100 MB. Nothing was changed.',
+    tooLarge: 'This file is over the limit of 250 MB. Nothing was changed.',
   },
 };

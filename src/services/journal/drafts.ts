@@ -1,9 +1,8 @@
 import * as z from 'zod/mini';
 
-import { deviceStorage } from '@/services/storage';
+import { parseJson } from './format';
 
-import { DRAFT_PREFIX, FORMAT_VERSION } from './format';
-import { keysUnder, removeKeys } from './shelf';
+const DRAFT_VERSION = 1;
 
 const draftSchema = z.object({
   /** A new reflection, as far as it is typed. */
@@ -19,19 +18,13 @@ export type Edit = Draft['edits'][string];
 
 export const BLANK_DRAFT: Draft = { text: '', edits: {} };
 
-export async function readDraft(readingId: string): Promise<Draft> {
-  const stored = await deviceStorage.getItem(DRAFT_PREFIX + readingId);
-  return stored === null ? BLANK_DRAFT : draftSchema.parse(JSON.parse(stored));
-}
+export const decodeDraft = (text: string | null): Draft =>
+  draftSchema.safeParse(parseJson(text)).data ?? BLANK_DRAFT;
 
-export function writeDraft(readingId: string, draft: Draft): Promise<void> {
-  const key = DRAFT_PREFIX + readingId;
-  return draft.text === '' && Object.keys(draft.edits).length === 0
-    ? deviceStorage.removeItem(key)
-    : deviceStorage.setItem(key, JSON.stringify({ version: FORMAT_VERSION, ...draft }));
-}
+export const encodeDraft = (draft: Draft) =>
+  draft.text === '' && Object.keys(draft.edits).length === 0
+    ? null
+    : JSON.stringify({ version: DRAFT_VERSION, ...draft });
 
-export async function removeDrafts(readingIds: readonly string[]): Promise<void> {
-  const unwanted = new Set(readingIds.map((id) => DRAFT_PREFIX + id));
-  await removeKeys((await keysUnder(DRAFT_PREFIX)).filter((key) => unwanted.has(key)));
-}
+export const holdsWriting = ({ text, edits }: Draft) =>
+  text.trim() !== '' || Object.values(edits).some((edit) => edit.text !== edit.original);

@@ -8,7 +8,7 @@ const MESSAGES: Record<JournalFault, string> = {
   brokenJson: 'The journal file is cut short, or an edit has left it invalid JSON',
   encoding: 'The file is not UTF-8 text',
   laterFormat: 'The file was exported by a later version of the app',
-  tooLarge: 'The file is over 100 MB',
+  tooLarge: 'The file is over 250 MB',
 };
 
 /** A refusal. `fault` lets a screen say what is wrong in the reader's language. */

@@ -1,35 +1,35 @@
 import * as z from 'zod/mini';
 
 import { type JournalRecord, recordSchema } from '@/core/journal/records';
-import { STORAGE_PREFIX } from '@/services/storage';
 
-export const FORMAT_VERSION = 1;
+export const FORMAT_VERSION = 2;
 
-export const JOURNAL_PREFIX = `${STORAGE_PREFIX}journal/`;
-export const ASIDE_PREFIX = `${JOURNAL_PREFIX}aside/`;
-export const DRAFT_PREFIX = `${JOURNAL_PREFIX}draft/`;
+export type RecordRef = Pick<JournalRecord, 'kind' | 'id'>;
 
-export const prefixOf = (kind: JournalRecord['kind']) => `${JOURNAL_PREFIX}${kind}/`;
+/** A record's key within its journal. */
+export const nameOf = ({ kind, id }: RecordRef) => `${kind}/${id}`;
 
-export const keyOf = ({ kind, id }: Pick<JournalRecord, 'kind' | 'id'>) => prefixOf(kind) + id;
+export const readingName = (id: string) => nameOf({ kind: 'reading', id });
+export const reflectionName = (id: string) => nameOf({ kind: 'reflection', id });
+export const isRecordName = (name: string) => /^(reading|reflection)\//.test(name);
 
-export const readingKey = (id: string) => keyOf({ kind: 'reading', id });
-
-export const isRecordKey = (key: string) =>
-  key.startsWith(prefixOf('reading')) || key.startsWith(prefixOf('reflection'));
-
-const storedSchema = z.object({ version: z.literal(FORMAT_VERSION), record: recordSchema });
+const storedSchema = z.object({ version: z.literal([1, FORMAT_VERSION]), record: recordSchema });
 
 /** Throws on a record that could not be read back. */
 export const encodeRecord = (record: JournalRecord) =>
   JSON.stringify(storedSchema.parse({ version: FORMAT_VERSION, record }));
 
-/** Undefined if the text is damaged, from a later release, or not the record that its key names. */
-export function decodeRecord(key: string, text: string): JournalRecord | undefined {
+/** Undefined if the text is not JSON, which its reader reports or mends. */
+export function parseJson(text: string | null): unknown {
   try {
-    const { record } = storedSchema.parse(JSON.parse(text));
-    return keyOf(record) === key ? record : undefined;
+    return JSON.parse(text ?? '');
   } catch {
     return undefined;
   }
+}
+
+/** Undefined if the text is damaged, from a later release, or not the record that is named. */
+export function decodeRecord(name: string, text: string | null): JournalRecord | undefined {
+  const record = text ? storedSchema.safeParse(parseJson(text)).data?.record : undefined;
+  return record && nameOf(record) === name ? record : undefined;
 }

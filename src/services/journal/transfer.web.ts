@@ -1,7 +1,11 @@
 import { getDocumentAsync } from 'expo-document-picker';
 
-import type { ChosenFile } from './file';
+import { readJournalFile } from './file';
+import type * as Phone from './transfer';
 
-export async function chooseFile(): Promise<ChosenFile | null> {
-  return (await getDocumentAsync({ base64: false })).assets?.[0]?.file ?? null;
-}
+export const chooseJournalFile: typeof Phone.chooseJournalFile = async (onChosen) => {
+  const file = (await getDocumentAsync({ base64: false })).assets?.[0]?.file;
+  if (!file) return null;
+  onChosen();
+  return readJournalFile(file);
+};
