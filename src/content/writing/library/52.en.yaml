@@ -1,9 +1,9 @@
 essay: |
   Two mountains stand one behind the other, and neither needs anything from its neighbour. The judgment reads like an instruction in meditation. Be still in the back, the one part of the body that has no eyes, no mouth and no hands, and wants nothing. Then you lose the sense of a self to be looked after, and can cross a courtyard full of people without being snagged by any of them. It does not say to stay out of the courtyard. This stillness can walk about.
 
-  Stopping is easiest at the toes, before the first step has been taken, and the only difficulty is keeping it up. At the calves it is already too late: they stop, the thigh they serve goes on, and they are dragged along unhappily behind someone they cannot save. At the waist comes the hexagram’s great warning. Here a person clamps down on himself by main force, at the very hinge where he needs to bend, and the flesh of the spine splits while the heart fills with smoke. Suppression can pass for calm with everyone except its owner. The fourth line quiets the whole body, and is blameless. The fifth quiets the jaws, with the result that words, when they come, come in order. At the top, stillness has stopped being an exercise and become a solid, generous character, and only this is called fortunate.
+  Stopping is easiest at the toes, before the first step has been taken, and the only difficulty is keeping it up. At the calves it is already too late: they stop, the thigh they serve goes on, and they are dragged along unhappily behind someone they cannot save. At the waist comes the hexagram’s great warning. Here a person clamps down on himself by main force, at the very hinge where he needs to bend, and the flesh of the spine splits while the heart fills with smoke. Suppression can pass for calm with everyone except its owner. The fourth line quiets the whole body, and is blameless. The fifth quiets the jaws, with the result that words, when they come, come in order. By the sixth, stillness has stopped being an exercise and become a solid, generous character, and only this is called fortunate.
 
-  The difference between the third line and the last is the whole art. One holds still against a desire that is staring him in the face; the other has turned so that it is behind him. The Image suggests where to begin, by keeping thought from straying out of its place. Most agitation concerns things that are elsewhere, or later, or somebody else’s. Put those down, and see how little is left that needs you to move.
+  The difference between the third line and the last is the whole art. One holds still against a desire that is staring him in the face; the other has turned so that it is behind him. The Image suggests where to begin, by keeping thought from straying out of its place. Most agitation concerns things that are elsewhere, or later, or somebody else’s. With those put down, very little is left that needs you to move.
 commentary:
   judgment: |-
     Wang Bi says that stopping must be applied where nothing is seen; block people’s desires by force, face to face, and every vice springs up. Cheng Yi makes it forgetting the self, with no contact from outside and no desire stirring within. Zhu Xi notes that the back alone is motionless in a moving body, and finds two states, stillness at rest and stillness in action.
@@ -27,7 +27,7 @@ poem:
   lines:
     - The flocks of birds have flown high and are gone;
     - one last cloud drifts off at its ease.
-    - To look at each other and never tire,
-    - there is only Jingting Mountain.
+    - We look at each other and never tire,
+    - just Jingting Mountain and I.
 pairing: |-
   The hexagram is one mountain joined to another, and by the end of this poem there are two, one of them Li Bai. He gets there by letting things leave. The birds go, then the cloud, and he does not follow either with a wish; there is no trace of the third line’s clenched effort. Like the walker in the judgment’s courtyard he sees no people, and he has so far lost track of himself that he cannot say which party is doing the looking. What remains is warm, a companionship that does not wear out, and close to the wholehearted stillness of the top line.

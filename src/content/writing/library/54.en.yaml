@@ -5,7 +5,7 @@ essay: |
 
   The top line shows the couple at the altar. She lifts a basket with nothing in it; he cuts a sheep that does not bleed. Every gesture is correct and the marriage is dead, or was never alive.
 
-  The Image asks that this scene be looked at on the first day. To know what wears out is to ask, while the delight is at its height, what will be left when it has gone, and what you will be entitled to then. If you are in already, ask little, and keep some part of your life that does not depend on favour.
+  The Image asks that this scene be looked at on the first day. To know what wears out is to ask, while the delight is at its height, what will be left when it has gone, and what you will be entitled to then. Those who are in already do best to ask little, and to keep some part of life that does not depend on favour.
 commentary:
   judgment: |-
     All three blame action prompted by pleasure, and lines that are out of their proper places. Wang Bi calls such an advance a perverse and seductive way. Cheng Yi asks when moving from delight has ever failed to go wrong, and extends the verdict beyond marriage to any undertaking. Zhu Xi adds that soft lines twice ride upon firm ones.

@@ -3,9 +3,9 @@ essay: |
 
   Then the light goes. After a good beginning, in which the first meets a partner who is its match, the abundance turns into screens and hangings, so thick that the Dipper is visible at midday. Success has produced its own eclipse: attendants, procedures and possessions, layered between the ruler and the facts. The second line sees clearly and is suspected for it, and can get through only by patient good faith. For the third it is darker still, down to the faintest stars, and its right arm is broken; it can do nothing and is not blamed. The fourth finds an equal in the gloom. The fifth does the one thing that lifts it, and sends for brilliant people.
 
-  At the top is a man who has got everything. His roof is enormous and his household screened from view. Someone puts an eye to the door, and there is no sound and nobody there, and it stays so for three years. No enemy did this. He just went on adding to what kept others out.
+  The last line shows a man who has got everything. His roof is enormous and his household screened from view. Someone puts an eye to the door, and there is no sound and nobody there, and it stays so for three years. No enemy did this. He just went on adding to what kept others out.
 
-  The Image uses the brief full light for judging cases, and that is the practical counsel. Settle the hard questions now, while you have both the knowledge and the power. And take note when it has been some time since anyone brought you bad news.
+  The Image uses the brief full light for judging cases, and that is the practical counsel. Settle the hard questions now, while you have both the knowledge and the power. The eclipse has begun when it is some time since anyone brought you bad news.
 commentary:
   judgment: |-
     Wang Bi says that a king is free of care only when even the small and hidden can prosper, so he should shine everywhere like the noon sun. Cheng Yi similarly thinks of the difficulty of governing so many. Zhu Xi finds a different anxiety, that what has peaked must decline. Mere worry is useless, he says; keep to the constant and avoid excess.
