@@ -6,6 +6,7 @@ import { type Closing, writeGuidance } from '../../src/core/guidanceText';
 import { type Voice, VOICES } from '../../src/core/journal/guidanceFacts';
 import { isMedical, type Subject, subjectOf } from '../../src/core/plate/topics';
 import { SPHERES_OF } from './counsel';
+import { warnsAgainstStaying } from './divided';
 import { type GuidanceInput, hear, type Hearing } from './hearing';
 import { type Phrasing, phrasingIn } from './phrasing';
 
@@ -32,8 +33,9 @@ function verdict({ wording, say, courseOf, topic, leading, voices, ground, outlo
   const side = VOICES.filter((voice) => voices[voice] === (clear ? 'favourable' : 'adverse'));
   const [first = '', second = ''] = side.map((voice) => say(wording.voices[voice]));
   const counted = wording[clear ? 'inFavour' : 'against'][side.length - 1];
+  const general = warnsAgainstStaying(leading) ? wording.warning : wording.outlooks[outlook];
   return say(wording.verdict, {
-    outlook: say(wording[isMedical(topic) ? 'medicalOutlooks' : 'outlooks'][outlook]),
+    outlook: say(isMedical(topic) ? wording.medicalOutlooks[outlook] : general),
     cause: say(wording.causes[ground] ?? counted, { first, second, course: courseOf(leading) }),
   });
 }
@@ -46,11 +48,11 @@ function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Tell
     }),
     paragraphs: [line],
   });
-  const dark = isMedical(topic) && verse.tenor === 'adverse';
+  const spared = isMedical(topic) && wording.medicalVerses[verse.tenor];
   return {
     text: spoken('text', leading.gist),
     plate: spoken('plate', plate.line),
-    verse: spoken('verse', dark ? say(wording.darkVerse) : verse.gist),
+    verse: spoken('verse', spared ? say(spared) : verse.gist),
   };
 }
 

@@ -32,3 +32,7 @@ const FALLS_ON: Record<string, Bilingual> = {
 
 export const misfortuneFallsOn = ({ hexagram, line }: PassageRef) =>
   FALLS_ON[`${hexagram}.${line}`] ?? null;
+
+/** In 不出門庭，凶 alone, the misfortune falls on holding back. */
+export const warnsAgainstStaying = ({ hexagram, line }: PassageRef) =>
+  hexagram === 60 && line === 2;

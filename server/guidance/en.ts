@@ -4,8 +4,13 @@ const HIGHEST = '{passage} gives the book’s highest praise, which it seldom gr
 
 export const english: Wording = {
   gap: ' ',
-  outlooks: { proceed: 'The way is open', guarded: 'Go carefully', refrain: 'Do not press on' },
+  outlooks: {
+    proceed: 'The signs are with you',
+    guarded: 'Go carefully',
+    refrain: 'Do not press on',
+  },
   medicalOutlooks: { proceed: 'Take heart', guarded: 'Take care', refrain: 'Take this seriously' },
+  warning: 'Take warning',
   verdict: '{outlook}: {cause}.',
   against: [
     'the {first} is against it',
@@ -27,7 +32,10 @@ export const english: Wording = {
   voices: { text: 'text', plate: 'plate', verse: 'verse' },
   tenors: { favourable: 'favourable', mixed: 'mixed', adverse: 'adverse' },
   voiceHeading: 'The {voice}: {tenor}',
-  darkVerse: 'Its picture is a dark one, and is no prognosis.',
+  medicalVerses: {
+    mixed: 'Its picture is part dark and part bright, and is no prognosis.',
+    adverse: 'Its picture is a dark one, and is no prognosis.',
+  },
   spheres: {
     work: 'For work and money',
     love: 'For love and family',
@@ -36,9 +44,9 @@ export const english: Wording = {
   particular: {
     travel: {
       heading: 'For your journey',
-      proceed: 'So far as the cast goes, the road is open. Make the usual preparations.',
+      proceed: 'Nothing in the cast forbids the journey, if you take it on the text’s terms.',
       guarded: 'If you go, leave slack in the plan and keep a way of turning back.',
-      refrain: 'Put this journey off if you can. If you must go, expect little of it.',
+      refrain: 'The cast is against this journey as you have planned it. Think it through again.',
     },
     lost: {
       heading: 'For your search',

@@ -13,6 +13,8 @@ export interface Wording {
   outlooks: Record<Outlook, string>;
   /** In their place for an illness or a pregnancy, where “go” and “stop” would be medical advice. */
   medicalOutlooks: Record<Outlook, string>;
+  /** For refrain, where the text itself says to move. */
+  warning: string;
   verdict: string;
   /** By how many voices take that side. */
   against: [string, string, string];
@@ -22,8 +24,8 @@ export interface Wording {
   voices: Record<Voice, string>;
   tenors: Record<Tenor, string>;
   voiceHeading: string;
-  /** For an illness or a pregnancy, in place of an adverse verse's gist, which may speak of death. */
-  darkVerse: string;
+  /** For an illness or a pregnancy, in place of a dark verse's gist, which may speak of death. */
+  medicalVerses: Partial<Record<Tenor, string>>;
   spheres: Record<Sphere, string>;
   /** For subjects that the three counsels touch only in part. */
   particular: Partial<Record<Subject, Record<Outlook | 'heading', string>>>;

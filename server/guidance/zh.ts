@@ -5,8 +5,9 @@ const HIGHEST = '{passage}所下的，是《易》中最好的斷語，不輕易
 /** In Traditional characters. The Simplified is converted from it. */
 export const chinese: Wording = {
   gap: '',
-  outlooks: { proceed: '此路可行', guarded: '謹慎為上', refrain: '不宜強求' },
+  outlooks: { proceed: '時勢相助', guarded: '謹慎為上', refrain: '不宜強求' },
   medicalOutlooks: { proceed: '且放寬心', guarded: '多加留意', refrain: '不可輕忽' },
+  warning: '當知警惕',
   verdict: '{outlook}：{cause}。',
   against: ['{first}不利', '{first}與{second}都不利', '經文、卦盤、林辭都不利'],
   inFavour: ['{first}有利，其餘無礙', '{first}與{second}都有利', '經文、卦盤、林辭都有利'],
@@ -20,14 +21,17 @@ export const chinese: Wording = {
   voices: { text: '經文', plate: '卦盤', verse: '林辭' },
   tenors: { favourable: '吉', mixed: '平', adverse: '凶' },
   voiceHeading: '{voice}：{tenor}',
-  darkVerse: '辭中景象不佳，但不是對病情的預言。',
+  medicalVerses: {
+    mixed: '辭中景象有好有壞，不是對病情的預言。',
+    adverse: '辭中景象不佳，但不是對病情的預言。',
+  },
   spheres: { work: '事業與錢財', love: '感情與家庭', trouble: '困厄與健康' },
   particular: {
     travel: {
       heading: '此行',
-      proceed: '就卦而言，路是通的，照常準備即可。',
+      proceed: '卦中沒有阻止此行，只是要照經文的意思去走。',
       guarded: '若要去，行程排得寬一些，也留好折返的餘地。',
-      refrain: '此行能緩則緩；非去不可，就別抱太大期望。',
+      refrain: '照現在的安排，此行不利，應當重新打算。',
     },
     lost: {
       heading: '尋物',

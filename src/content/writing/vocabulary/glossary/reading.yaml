@@ -101,10 +101,10 @@ tenor:
 outlook:
   en:
     - Outlook
-    - 'The answer of the three voices together: go on, go carefully, or do not press on. The text leads. One adverse voice is enough for caution, and nothing outweighs a text that foretells misfortune.'
+    - 'The answer of the three voices together: the signs are with you, go carefully, or do not press on. The text leads. One adverse voice is enough for caution, and nothing outweighs a text that foretells misfortune.'
   zh:
     - 總斷
-    - 經文、卦盤、林辭合參的結論，分可行、謹慎、不宜強求三等。以經文為主；有一項不利便須謹慎，經文明言有凶，則其餘再好也不能抵消。
+    - 經文、卦盤、林辭合參的結論，分時勢相助、謹慎、不宜強求三等。以經文為主；有一項不利便須謹慎，經文明言有凶，則其餘再好也不能抵消。
 noblePerson:
   en:
     - Noble person
