@@ -5,7 +5,7 @@ essay: |
 
   The lines turn on two verbs, to pass and to meet. The first bird flies up when it should stay down, and that is the end of it. The second line passes the grandfather and meets the grandmother, stops short of the ruler and meets the minister; it gets its business done one level below where it might have insisted. The third is strong, thinks precautions beneath it, and is followed and cut down. The fourth is also strong, and wisely meets the situation without going past it. The fifth has thick clouds and no rain, and can only fetch a helper out of a cave. The top passes everything and meets nothing. It is the bird again, very high and far away, and the text piles up its words for disaster.
 
-  There is no glory to be had, and ambitious people find that harder than danger. Check the figures again, write the extra note of thanks, take the smaller room. Fly low enough that you can always see somewhere to land.
+  There is no glory to be had, and ambitious people find that harder than danger. Check the figures again, write the extra note of thanks, take the smaller room. A bird that flies low can always see somewhere to land.
 commentary:
   judgment: |-
     Wang Bi says that a bird which goes higher only grows more desperate, and finds rest by descending. Cheng Yi compares the excess to overbending a warped thing to get it straight, and takes the lingering call to mean that one has not gone far. Zhu Xi sees the bird in the figure, solid within and empty outside, and notes that its sound travels downward.
