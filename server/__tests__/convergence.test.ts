@@ -124,9 +124,7 @@ onEachEngine(
       for (const [id, record] of journal) {
         const reading = readingOf.get(id) ?? '';
         if (journal.get(reading)?.deleted) assert.ok(record.deleted);
-        // A deleted reading comes back if a reflection arrives with it that the deleter never saw.
-        if (!everDeleted.has(reading) && !stored.get(id).rescued)
-          assert.deepEqual(record, newest.get(id));
+        if (!everDeleted.has(reading)) assert.deepEqual(record, newest.get(id));
       }
     });
     await fc.assert(converges, { seed: 64, numRuns: 60, endOnFailure: true });

@@ -21,11 +21,12 @@ async function tryMerge(
   backend: Backend,
   { account, head, stored: affected }: Affected,
   sent: JournalRecord[],
+  version = 1,
 ) {
   const { db, settings } = backend;
   const { stored, kept, changed } = await reconcileWithCopies(
     affected,
-    [...sent, ...impliedDeletions(affected, sent)],
+    version > 1 ? sent : [...sent, ...impliedDeletions(affected, sent)],
     (ids) => readRecords(db, account.id, ids),
   );
   const replaced = changed.flatMap(({ id }) => stored.get(id) ?? []);
@@ -75,7 +76,7 @@ export async function syncJournal(
     return { account, records: [], cursor: 0, checkpoint: '', more: true, rewound: true };
   }
 
-  const merged = await tryMerge(backend, affected, sent);
+  const merged = await tryMerge(backend, affected, sent, request.version);
   if (!merged) return syncJournal(backend, tokenHash, request);
 
   const { revision, changes, winners } = merged;

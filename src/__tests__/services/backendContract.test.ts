@@ -83,7 +83,7 @@ describe.each([
 
   test('keeps a deleted reading for a reflection that its deleter never saw', async () => {
     const reading = aReading();
-    const [seen, unseen] = times(2, () => aReflection(reading.id));
+    const [seen, unseen] = times(2, () => aReflection(reading.id, { replaces: [] }));
     const cursor = await head();
     await sync([reading, seen]);
     await sync([seen, reading].map((record) => tombstoneOf(record, Date.parse(minutesLater(9)))));

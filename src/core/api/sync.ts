@@ -8,7 +8,11 @@ const LAST_STAMP = '9999';
 
 export const accountSchema = z.object({ id: z.string(), username: z.string() });
 
+export const SYNC_VERSION = 2;
+
 export const syncRequestSchema = z.object({
+  /** Left out by version 1, which relies on the server to delete a deleted reading's reflections. */
+  version: z.optional(z.int()),
   /** The account that the cursor and records belong to. A token of any other gets 409. */
   accountId: z.nullish(z.string()),
   /** From the last response; 0 at first. */
@@ -27,7 +31,7 @@ export const syncRequestSchema = z.object({
 
 export const syncResponseSchema = z.object({
   account: accountSchema,
-  /** A page of what changed after the cursor, and the winner of anything sent that lost. */
+  /** A page of what changed after the cursor, and what was kept of anything sent that changed. */
   records: z.array(recordSchema),
   cursor: z.int(),
   /** Names all that the journal held at this answer, so that a later loss of it is noticed. */
@@ -41,6 +45,7 @@ export const syncResponseSchema = z.object({
 export type Account = z.infer<typeof accountSchema>;
 export type SyncResponse = z.infer<typeof syncResponseSchema>;
 export interface SyncRequest {
+  version?: number;
   accountId?: string | null;
   cursor: number;
   checkpoint?: string;

@@ -1,6 +1,7 @@
 import {
   firstPage,
   MAX_SYNC_RECORDS,
+  SYNC_VERSION,
   type SyncRequest,
   syncRequestSchema,
   type SyncResponse,
@@ -116,7 +117,12 @@ export async function exchange(accountId: string): Promise<void> {
 
   for (let page = await pageToSend(); page && place;) {
     const records = refused.size > 0 ? deletionsAmong(page) : page;
-    const [sent, answer] = await sendWhatFits({ accountId, ...place, records });
+    const [sent, answer] = await sendWhatFits({
+      version: SYNC_VERSION,
+      accountId,
+      ...place,
+      records,
+    });
     for (const record of page) if (!sent.includes(record)) refused.add(nameOf(record));
 
     const isNewCheckpoint = answer.checkpoint !== place.checkpoint;
