@@ -58,6 +58,22 @@ test('a report that failed says so, and the third takes the post out', async ({
   expect(await questions(baseURL)).toEqual([]);
 });
 
+test('a long feed keeps its place on the way back from a hexagram', async ({ page, baseURL }) => {
+  for (let n = 1; n <= 40; n++) await post(baseURL, `Question ${n}.`, `192.0.2.${n}`);
+  await page.goto('/community');
+  await button(page, /Question 40\./).hover();
+  const deep = button(page, /Question 5\./);
+  await expect(async () => {
+    await page.mouse.wheel(0, 600);
+    await expect(deep).toBeInViewport({ timeout: 300 });
+  }).toPass();
+  await deep.click();
+  await tap(page, 'Read the hexagram');
+  await page.waitForURL(/hexagram\/24/);
+  await page.goBack();
+  await expect(deep).toBeInViewport();
+});
+
 test('About leads to the privacy notice and names the operator', async ({ page }) => {
   await page.goto('/about');
   await expect(button(page, /Contact the operator/)).toContainText('keeper@example.org');

@@ -1,8 +1,7 @@
-import { FlashList } from '@shopify/flash-list';
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
-import { RefreshControl } from 'react-native';
+import { FlatList, RefreshControl } from 'react-native';
 
 import { troubleText } from '@/components/account/troubleText';
 import {
@@ -88,12 +87,13 @@ export function CommunityScreen() {
         {items.length === 0 ? (
           inPlaceOfItems()
         ) : (
-          <FlashList
+          <FlatList
             data={items}
             keyExtractor={({ id }) => id}
             renderItem={({ item }) => <FeedItem item={item} onOpen={() => setOpened(item)} />}
             ItemSeparatorComponent={Hairline}
-            maintainVisibleContentPosition={{ disabled: true }}
+            initialNumToRender={8}
+            windowSize={5}
             refreshControl={<RefreshControl refreshing={isFetching} onRefresh={refresh} />}
             ListHeaderComponent={
               <Column gap={8}>
