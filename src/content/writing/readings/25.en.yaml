@@ -17,7 +17,7 @@ lines:
     plain: A farmer who thinks only of the crop ploughs badly, and one who clears new ground cannot demand that it be an old, rich field. Do what this day and this season call for, because it needs doing. Leave the yield out of your mind altogether. If you can really work like that, then it is worth going ahead.
     work: Do the job in front of you well, without pricing each hour against a promotion. If only the payout attracts you, choose something else.
     love: Be kind without treating it as an investment. Let this become whatever it becomes.
-    trouble: Do today’s exercises or take today’s dose, and stop measuring every morning. Progress is easier when you are not standing over it.
+    trouble: Do today’s exercises or take today’s dose, and keep up any checks that you have been set. Do not demand a result from each one.
   - headline: You may pay for another’s act.
     gist: Undeserved loss falls on whoever is nearby.
     plain: Someone tethers an ox, a passer-by leads it off, and the villagers are left with the loss and the suspicion. You did nothing, and trouble has come to your door all the same. Do not search yourself for the sin that explains it, and do not try to get even at someone else’s expense. Establish the facts calmly, and tie things up better.

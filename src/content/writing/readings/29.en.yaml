@@ -16,7 +16,7 @@ lines:
     gist: Not out yet, but a little can be won.
     plain: You are in the middle of the pit with peril on both sides, and getting out is not yet possible. You do have your wits and your strength, which is enough to keep from sliding lower. Look for the small thing that can be had, a foothold or a day’s relief. Get that, and do not despise it for being less than escape.
     work: Ask for the extension, the part payment or the small order. Leave the grand solution until you have more room.
-    love: The large difficulty will not be solved this month. Aim for one decent evening or one practical agreement.
+    love: The large difficulty will not be solved this month. Aim for one decent evening or one practical agreement. If you are afraid of the other person, make your first gain a call for help and a safe place to go.
     trouble: Set a modest target, such as a better night or one symptom eased. Tell those helping you which small thing would matter most.
   - headline: Every direction is a pit; hold still.
     gist: Any move now takes you further down.

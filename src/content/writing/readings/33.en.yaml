@@ -17,7 +17,7 @@ lines:
     plain: Yellow oxhide is supple, plain and impossible to break. While everything around is pulling apart, there is one thing that you must hold in that way, a loyalty or a decision that you know to be right. You need not argue for it or be fierce about it. Be mild in manner and entirely unpersuadable, and nobody will work it loose.
     work: Others are leaving or pressing you to reconsider. Keep the commitment that you made, and give the same short answer each time.
     love: Hold on to the person who has been true to you, whoever else drifts away. A quiet, freely chosen tie will outlast this.
-    trouble: Make your decision hard to undo, by telling someone or removing the alternative. Then you will not have to make it again each day.
+    trouble: Bind yourself to what keeps you well, such as finishing the treatment or staying off the drink. Tell someone who will hold you to it, and you will not have to decide again each day.
   - headline: Your ties are holding you back.
     gist: A delayed exit is wearing; keep to household matters.
     plain: You know that you should go, and affection or obligation has you tethered. Being half gone is making you ill with strain, and it leaves you within reach of the danger. The fondness that holds you has its proper use in looking after those who depend on you, and there it does good. In this state, undertake nothing of greater weight.
@@ -35,7 +35,7 @@ lines:
     plain: You can still leave with everything in good order, while you are wanted and before anything has turned sour. That is the retreat which people admire. Observe the courtesies, thank those who served with you, and be perfectly clear in your own mind. The friendliness of the parting will bring invitations to stay, so let your purpose be as firm as your manner is pleasant.
     work: Step down on a success, with the handover complete. Keep the friendships and decline the extension.
     love: A chapter can be closed here with respect on both sides. Mark it properly, and keep to what you have agreed.
-    trouble: Scale back by your own choice, while you are well enough to arrange it nicely. Tell people what you will no longer be doing, and mean it.
+    trouble: Scale back by your own choice, before strain makes the choice for you. Tell people what you will no longer be doing, and mean it.
   - headline: Go far, with a light heart.
     gist: Free of every tie, you prosper in leaving.
     plain: Nothing holds you any longer. You are already at the outer edge of the affair, with no duty unmet and nobody tugging at your sleeve, and you have no doubt about going. Such a withdrawal is rich and roomy, with nothing of defeat in it. Go as far as you like, without a backward look, and everything will be the better for it.

@@ -13,11 +13,11 @@ lines:
     love: This is the wrong moment to press your suit or raise the matter. Step back gracefully, and the other person will think the better of you.
     trouble: Do not take on the fight or the exertion yet. Pausing at the first twinge is good sense, and so is using the pause to have it examined.
   - headline: Struggle on for another’s sake.
-    gist: Hardship upon hardship, and none of it your fault.
+    gist: Hardship upon hardship, borne from duty and beyond reproach.
     plain: The king is in trouble, and his minister limps from one difficulty into the next to reach him. Others may turn back, but you have a duty here, and you are not doing it for yourself. The text does not promise success. Do all that you can, and whatever comes, nobody can reproach you.
-    work: You are carrying a crisis that you did not cause, for people who rely on you. Do it properly without expecting reward, and be honest about what is beyond your powers.
+    work: You are carrying a crisis for the sake of people who rely on you. Do it properly without expecting reward, and be honest about what is beyond your powers.
     love: Someone you are bound to is in difficulty, and standing by them will be a long slog. It is worth doing, though loyalty does not extend to being mistreated.
-    trouble: This burden came with your responsibilities, so stop searching for what you did wrong. Arrange relief and keep your own appointments, or you will not be able to go on carrying it.
+    trouble: You bear this burden for someone else, and it may be more than your strength. Arrange relief and keep your own appointments, or you will not be able to go on carrying it.
   - headline: Go home to those who need you.
     gist: Ahead lies trouble; at home you are welcome.
     plain: One more step takes you into the danger, and nobody on the far side can help you. Behind you are people who lean on you and would be glad to see you. Turn round and go back to them. Your own place is the safe ground, and you are worth more there.
@@ -40,5 +40,5 @@ lines:
     gist: Coming back achieves much, with the right leader.
     plain: You have reached the far edge of the difficulty, and there is nothing further out to go to. Behind you a person of real stature is still working through it. Turn back and put yourself alongside them. What was cramped opens out, and together you achieve something large.
     work: Striking out on your own now leads nowhere. Take your experience to the strongest leader in the effort, since the hard period is near its end and the results will be substantial.
-    love: Going off by yourself would only prolong a hard time that is nearly over. Turn towards the family, and take counsel from its wisest member.
+    love: Going off by yourself would only prolong a hard time that is nearly over. Turn towards the family, and take counsel from its wisest member. None of this means going back to someone who harms you.
     trouble: Relief is within reach, though not by improvising further. Go back to the senior doctor or adviser and see the last stage through with them.

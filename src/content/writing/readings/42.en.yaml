@@ -34,7 +34,7 @@ lines:
     gist: Sincere goodwill brings great fortune and is returned.
     plain: "You truly wish to do others good, and you are in a position to do it. The text says that you need not even ask: this is greatly fortunate. People can tell a kind heart from a calculated favour, and they will answer yours with the same sincerity. Act on the impulse."
     work: Give the rise, the fair price or the help that you have been considering. Attach no conditions, and loyalty will come back of itself.
-    love: Stop asking whether it is returned, and do the loving thing. Your meaning is understood, and it is valued more than you have been told.
+    love: Do the loving thing without first asking what you will get for it. Care that is meant, and suits the other person’s needs, draws the same in return.
     trouble: The goodwill that you have shown is there to be drawn on now. If you are deciding for someone else, ask what would really benefit them and do that with an easy mind.
   - headline: Stop taking.
     gist: Wanting ever more brings blows instead of help.

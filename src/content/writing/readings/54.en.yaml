@@ -18,7 +18,7 @@ lines:
     work: Your work is better than the leadership that it serves. Do it properly on a small scale, and keep up a study or craft of your own.
     love: The other person is not giving what you hoped, and you cannot supply both halves. Keep your integrity and an inner life; being constant does not require you to accept ill-treatment.
     trouble: You have only part of the picture and less support than you should. Keep to a quiet, regular course, and get what you cannot see for yourself examined.
-  - headline: Wanting it too much lowers your price.
+  - headline: Too much eagerness lowers your standing.
     gist: The wait fails, and only a lesser place remains.
     plain: The bride has put herself forward too eagerly for a place that is not open, and is left waiting. In the end she goes home and marries as a junior wife. What you are pressing for will not be given. Step back, and decide with a cool head whether the lesser offer is one that you can respect.
     work: The post that you have been angling for is filled or out of reach. Stop lobbying, and either take the lower grade knowingly or build a better claim.

@@ -3,7 +3,7 @@ judgment:
   gist: Gentle persistence wins modest success, given a direction.
   plain: Wind gets in everywhere by being soft and never leaving off. Your influence here is of that sort, so expect small gains and repeat yourself patiently. Yielding is useful only when it has somewhere to go. Fix on a direction, and choose with care the strong person whose lead you will follow.
   work: Make the case again, quietly and in several places, until it has soaked in. Get a respected senior person behind it.
-  love: Small, consistent attentions will change more than a confrontation. Know what you are hoping for, so that being accommodating does not become drifting.
+  love: Small, consistent attentions will change more than a confrontation. Know what you are hoping for, so that being accommodating does not become drifting. Gentleness will not cure threats or blows, which call for outside help.
   trouble: Mild measures kept up daily suit this better than one drastic stroke. Have an expert set the direction first.
 lines:
   - headline: Decide like a soldier.
@@ -37,7 +37,7 @@ lines:
     love: A bad beginning can be put right, provided that you spring nothing on anyone. Talk before the change, and ask afterwards how it feels.
     trouble: If the first approach has not worked, change it under supervision. Prepare beforehand, and watch closely in the days that follow.
   - headline: Get up off the floor.
-    gist: Yielding any further costs you everything you decide with.
+    gist: Too much yielding costs you both means and resolve.
     plain: "You have bowed until you are under the bed, and there you have lost your money and your axe: your means, and your power to cut a matter short. Deference has gone past all use. However virtuous it feels, keeping it up will end badly. Stand up and take back one decision."
     work: Concession after concession has given away your margin and your authority. Make no more, and find out exactly what is still yours.
     love: If you have handed over your money and your say to keep the peace, that is no longer peace. Regain an account and a confidant of your own, and seek help if you are afraid to.

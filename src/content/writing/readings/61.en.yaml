@@ -1,7 +1,7 @@
 judgment:
   headline: Mean it all the way through.
   gist: Real sincerity reaches even the hardest to move.
-  plain: Pigs and fish are the creatures least likely to be impressed, and even they respond to good faith. Yours must be of that depth, empty of ulterior motive, like the hollow boat that floats because it is hollow. With it you can reach difficult people and cross the great river. See that what you are true to is right.
+  plain: Pigs and fish are the creatures least likely to be impressed, and even they respond to good faith. Yours must be of that depth, empty of ulterior motive, like a boat that floats because it is hollow. With it you can reach difficult people and cross the great river. See that what you are true to is right.
   work: Deal with complete openness, even with the most stubborn party. On that footing you can take on a large and risky venture.
   love: Put aside what you have already concluded, and listen. Someone who has been unreachable will feel the difference.
   trouble: Tell the entire truth about this, to yourself first. With real trust between you and those helping, a daunting step becomes possible.

@@ -41,4 +41,4 @@ lines:
     plain: You have done what can be done, and the rest will come in its time. Sit down with friends and drink in good faith; there is no fault in that. But someone who soaks his head in the wine has turned trust into carelessness. Enjoy the pause, and know when to stop, for there is more river ahead.
     work: Celebrate with the team and leave the outcome to those you have entrusted. Go home in time to be useful tomorrow.
     love: Relax together, without needing everything to be resolved. Being sure of someone’s love is no licence to behave anyhow.
-    trouble: Accepting what you cannot hurry will ease this. Do not let acceptance slide into drowning it, and ask whether drink is safe with your treatment.
+    trouble: Accepting what you cannot hurry will ease this. Do not slide from that into drowning your sorrows, and ask whether drink is safe with your treatment.
