@@ -119,6 +119,8 @@ test('a year scrolls without mounting every date, and going back keeps the place
   }).toPass();
   expect(await dates(page).count()).toBeLessThan(60);
 
+  await row.scrollIntoViewIfNeeded();
+  await liftFinger(page);
   await row.click();
   await page.waitForURL(/\/almanac\/move_house\/2027-07-31/);
   await button(page, 'Back').click();
