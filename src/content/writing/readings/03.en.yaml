@@ -36,9 +36,9 @@ lines:
     work: Your title is larger than your real authority or cash flow. Release small sums and make small fixes, and shelve the reorganisation.
     love: You feel more than is getting through. Show it in small, regular ways, because a grand gesture or an ultimatum would misfire.
     trouble: Your reserves are not reaching where they are needed, so build up gently. Take on no drastic regime or showdown of your own devising.
-  - headline: This cannot go on.
-    gist: No way forward, and no help at hand.
-    plain: The horses stand in confusion, there is nowhere left to ride, and the rider weeps until the tears are blood. A beginning has failed to take, and you can neither advance nor rest where you are. The grief is in proportion to the loss. Such a state cannot last, so stop urging the horses, and give up this way of trying.
+  - headline: Stop urging the horses.
+    gist: This road is blocked, and the grief runs deep.
+    plain: The horses stand in confusion, there is nowhere left to ride, and the rider weeps until the tears are blood. A beginning has failed to take, and you can neither advance nor rest where you are. The grief is in proportion to the loss. Such a state cannot last, so get down from the saddle, and give up this way of trying.
     work: The venture has run out of road and no backer is coming. Close it in good order before it takes what you have left.
     love: You are grieving over something that never managed to get started. Mourn it, and stop waiting at the place where it stalled.
     trouble: Distress this deep should not be carried alone, and help will not find you unasked. Tell a doctor, a crisis line or someone you trust today how bad it is.

@@ -28,13 +28,13 @@ lines:
     gist: Giving up the claim brings peace and good fortune.
     plain: The appetite for a fight is there, and perhaps a weaker opponent, but you do not have the case. Turn back and accept what is right, even though it goes against you. Then go one step further and let the anger itself change, so that you are not merely waiting for another round. Settled in that, you lose nothing.
     work: The decision or the contract is against you, so do not appeal. Revise your plans to fit it, and deal pleasantly with the other side.
-    love: You could keep this argument going, but you know you were wrong. Say so, and let your behaviour show that the subject is closed.
+    love: If you know that you were in the wrong, say so and let the argument drop. It is a fair ruling that you are asked to accept, and a confession frightened out of you is no such thing.
     trouble: Energy spent disputing the facts is needed for living with them. Accept the confirmed finding and begin the changes that it calls for.
   - headline: Take it to a fair judge.
     gist: A just case is fully upheld.
     plain: For once the dispute should be brought. There is someone with the authority to decide it who leans to neither side, and if you are in the right you will be found so. Set the whole matter out openly and trust the hearing. Should you be the one asked to judge, be that impartial, and everyone will gain by it.
     work: File the claim or take the matter to the person with power to rule on it. Bring complete records and let them speak.
-    love: A fair outsider can settle what the two of you cannot. Go to a mediator or a respected elder, and both agree to abide by the result.
+    love: A fair outsider can settle what the two of you cannot, so go to a mediator or a respected elder. Where one of you is afraid of the other, the fair judge is a court, and you should seek its protection.
     trouble: Use the official channel, whether it is a court, an ombudsman or a senior consultant’s review. You will get a proper hearing.
   - headline: This victory will not stay won.
     gist: What is gained by quarrelling is soon stripped away.

@@ -16,13 +16,13 @@ lines:
     gist: Returning in company goes well.
     plain: Others who want what you want have met the same obstacle and are already returning to the proper path. Take the hand they hold out. You need not run into the barrier yourself to prove that it is there, and being pulled along by equals costs you none of your own judgement. Together you regain a course that would be hard to regain singly.
     work: Colleagues held up by the same block are changing approach. Go with them, and make any request jointly.
-    love: Let the friend or relative who knows you both coax you back to the table. Being persuaded is no loss of face.
+    love: After an ordinary falling-out, let the friend who knows you both coax you back to the table. The road to regain is your own, so let nobody talk you back to a person you fled.
     trouble: Pair up with someone who is working on the same difficulty. On the days when you would not go, they will take you.
   - headline: Stop pushing, and stop blaming.
     gist: Forcing ahead brings breakdown and a quarrel.
     plain: You drove at a small obstacle as though it were nothing, and the spokes have come out of the wheel. Now the cart is going nowhere, and husband and wife stand beside it glaring at each other. The quarrel is the result of being stuck, and being stuck is largely your own doing. Look to the wheel before you say another word.
     work: You tried to override someone whose consent you need, and the work has stopped. Repair that relationship, since complaining about them will not move it.
-    love: Frustration is turning into a contest over who rules the house. Own your part in the stall, and leave the argument until you can look at each other kindly.
+    love: Frustration is turning into a contest over who rules the house. Own your part in the stall, and leave the argument until you can look at each other kindly. A glare takes two, but a blow is the fault of whoever strikes it.
     trouble: Something has given way under strain, and you are taking it out on the nearest person. Get the thing itself repaired or examined.
   - headline: Let honesty disarm them.
     gist: The threat recedes and the fear goes with it.

@@ -22,7 +22,7 @@ lines:
     gist: Bravado gets bitten.
     plain: A man who can barely see trusts his eyes, and barely able to walk, strides out after a tiger. It bites. You have some ability and have mistaken it for enough, like a soldier who thinks that fierceness qualifies him to be king. Determination will not supply what is missing. Stop, and take an accurate measure of yourself before you go nearer.
     work: Do not seize this role or challenge that rival on partial knowledge. Ask someone blunt what you are failing to see.
-    love: You read this person less well than you think, and laying down the law will get a fierce answer. Back off before you provoke it.
+    love: You read this person less well than you think, and laying down the law will get a fierce answer. If they are a tiger that bites, do not count on being able to handle them; get out of reach, with help.
     trouble: Being able to manage a little is not being fit. Do not drive, train or work through the impairment, and have it assessed.
   - headline: Go on, afraid and careful.
     gist: Caution gets you there in the end.

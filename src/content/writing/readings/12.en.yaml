@@ -40,5 +40,5 @@ lines:
     gist: Frustration first, and then joy.
     plain: The blockage has lasted as long as it can and is top-heavy, like a full vessel ready to be tipped out. It will not quite fall by itself. You have the strength to give the last push, so do not let the habit of being thwarted stop you. The first moments will still be heavy going, and after them comes real gladness.
     work: Resubmit what was refused, or leave the dead-end post at last. The conditions that defeated you before are collapsing.
-    love: Break the long silence yourself. The opening minutes will be stiff, and you will be glad by evening.
+    love: If only pride has kept up the long silence, break it yourself, and you will be glad by evening. If the blockage is a person who keeps you down, the last push is the one that gets you out.
     trouble: A long, stuck period is near its end. Make the decisive effort that your advisers recommend, and plan something to enjoy afterwards.

@@ -22,14 +22,14 @@ lines:
     gist: The generous can do this; the grasping cannot.
     plain: A duke brings the wealth of his lands to the Son of Heaven, knowing that he held it in trust. You have enough now for the same question to arise, whether it is only yours or is for something. Put a real part of it at the service of the whole. A small-minded person cannot bear to, and is harmed by what he keeps.
     work: Give your department’s best results or people to the common effort. Pay what is due in tax and credit, without looking for a way round.
-    love: Bring what you earn and know to the family table. Keeping a private tally would cost you more than it saved.
+    love: Bring a generous share of what you earn and know to the family table, and keep no tally. The duke still keeps his lands, and you may keep money of your own.
     trouble: Do not let guarding your money or your pride become the problem. Hand over what those in charge of the case need, and give something back when you can.
   - headline: Do not outshine the one above.
     gist: Playing down your plenty keeps you blameless.
     plain: You have grown so prosperous that, standing next to the person at the top, you could be taken for a rival. It takes clear sight to notice this from the inside. Do not swell to the full size that your means allow. Leave off the display, keep apart from others who flaunt theirs, and make it obvious where your loyalty lies.
     work: Your budget or following is starting to rival your chief’s. Decline the bigger office and keep your successes matter-of-fact.
     love: If you earn or shine more than those close to you, do not make them feel it. Choose the smaller celebration.
-    trouble: More is not better here, whether of remedies, exercise or legal firepower. Work out what is enough and stop at it.
+    trouble: More is not better here, whether of supplements, exercise or legal firepower. Ask whoever treats or advises you how much is enough, and stop at that.
   - headline: Be trusting, and keep your dignity.
     gist: Trust is returned, and respect comes with it.
     plain: You deal openly with people and they answer in kind, which is why so much has come into your hands. But in comfortable times, kindness by itself gets taken for granted. Let there be something in your bearing that nobody would care to trifle with. With warmth and a little awe together you need no guards, and all goes well.

@@ -10,7 +10,7 @@ lines:
     gist: The unassuming get through great difficulties.
     plain: Standing in the lowest place, you do not even make a point of being humble about it. That turns out to be excellent equipment for a dangerous crossing. Someone with no pretensions travels light, asks the way readily and meets no resistance, because everyone is willing to help. Undertake the big thing, in just that spirit.
     work: Apply for the daunting job or start the hard project as a declared beginner. People will teach you what they would hide from a rival.
-    love: You can get through a difficult passage together if you bring no demands to it. Go to the meeting ready to listen and to take the lesser part.
+    love: You can get through a difficult passage together if you come without pretensions, ready to listen. Humility asks you to give up being important, never being safe.
     trouble: Face the major step without any show of bravery. Ask for help with each part, and it will be readily given.
   - headline: Let your sincerity be heard.
     gist: Heartfelt modesty earns a good name.
