@@ -34,7 +34,7 @@ lines:
     gist: If they are doing well, you are blameless.
     plain: Everybody looks to you, and you want to know how you are doing. A mirror will not tell you. Look at the people in your care, since they bend to your conduct as grass does to wind. If they are honest and flourishing, you have lived rightly. If they are not, begin the correction with yourself.
     work: The habits of your team are your own, enlarged. Before criticising them, find where they learned it.
-    love: The mood of the household is a report on how you behave in it. Notice whether people relax when you come in.
+    love: Children and others in your care reflect how you treat them. Notice whether they relax when you come in.
     trouble: Those who live with you can see what you cannot. Ask them how you have seemed lately, and act on what they say.
   - headline: Out of office, still an example.
     gist: Your life is watched; keep it worth watching.

@@ -10,7 +10,7 @@ lines:
     gist: An early check prevents a real offence.
     plain: A first offender has his feet put in the stocks, so that he cannot walk any farther down that road. You have been pulled up over something minor, and it smarts. Count yourself lucky to be stopped so soon and so cheaply. Take the lesson without arguing about the size of it, and no lasting blame attaches.
     work: Pay the fine or accept the warning, and change the practice. If the slip is a junior’s, correct it lightly and at once.
-    love: You have been told off for a first, small breach. Treat it as the boundary that it is, and do not test it again.
+    love: You have been told off for a first, small breach, and if the complaint is fair, do not repeat it. A partner may object to what you did, but has no right to punish or confine you.
     trouble: A minor injury or scare has stopped you in your tracks. Stay stopped long enough to heal, and drop what caused it.
   - headline: A clear case, firmly handled.
     gist: You may bite too deep, but rightly.
@@ -40,5 +40,5 @@ lines:
     gist: Faults piled up bring a heavy penalty.
     plain: The prisoner wears a wooden collar so thick that it covers his ears, which is fitting, since he never used them. Each small offence seemed too slight to matter and each warning was shrugged off, until the total could no longer be hidden or excused. If this is you, the consequences are arriving. Listen now, and add nothing more to the account.
     work: Repeated notices have been ignored, and the next step is dismissal or court. Stop the practice today and get proper representation.
-    love: You have been told the same thing many times, and patience has run out. Hear it through without defending yourself, and accept what follows.
+    love: If you have been told many times of a hurt that you cause, patience has run out, and you may lose this person. If the warnings you shut out were about how you are being treated, hear them now.
     trouble: Advice that you brushed aside has become urgent. Go back to whoever gave it, say what you have really been doing, and do what they tell you.

@@ -28,14 +28,14 @@ lines:
     gist: What looked like a threat means well.
     plain: A rider comes dressed all in white, on a white horse going like the wind. You have hung back between finery and plainness, kept from the one you belong with by someone you took for an enemy. No robbery is intended here, only a wish to be joined. Drop the suspicion along with the decoration, and the meeting will come about.
     work: An abrupt, unpolished approach may be a real offer of partnership. Answer it simply, and return to the plain option that you preferred all along.
-    love: Doubt and other people have kept you apart. Go quickly and without any act, for the intention on the other side is honourable.
+    love: Doubt and other people have kept you from someone who has done you no wrong. If that describes it, go quickly and without any act.
     trouble: What alarmed you may be more benign than it looks. Find out directly, so that you can stop hovering between hope and dread.
   - headline: Bring the small gift anyway.
     gist: It looks meagre, and ends in joy.
     plain: You have turned from the display of the town to the hills and orchards, where things actually grow, and all you bring is one thin roll of silk. It is embarrassing, and some will call you mean. Bear that. Too plain is a better fault than too lavish, and those worth pleasing will see what you value and be glad of you.
     work: Spend on the product and skimp on the launch. Make the modest offer to the person you want, and be frank that it is what you have.
     love: A small wedding or a home-made present will raise an eyebrow or two. The person it is for will understand it.
-    trouble: Simple, inexpensive measures and time out of doors are the right kind here. Do not be ashamed to say what you can afford.
+    trouble: Spend the little that you have on the care itself, and do without the trimmings. Do not be ashamed to say what you can afford, or to ask what help there is with the rest.
   - headline: Let plain white be enough.
     gist: With ornament gone, nothing is at fault.
     plain: Adornment, taken to its very end, arrives back at white. You have been through the colours and no longer need them, and the thing itself is now the best that you can show. Take away whatever is there only for effect. What remains has its own finish, and you will find it a relief to have nothing to keep up.

@@ -3,7 +3,7 @@ judgment:
   gist: No move of yours will prosper now.
   plain: A mountain is being worn away from below until only its top is left. What supported you is being stripped off, by people or by a season stronger than you are, and bold resistance would only speed the fall. Start nothing. Be quiet, be generous to those beneath you on whom everything rests, and let the decline run out, as declines do.
   work: Do not invest, expand or pick a fight with the faction that is winning. Protect your core staff and your cash.
-  love: The old footing of this bond is crumbling, and a dramatic move will not restore it. Look after the basics and whoever depends on you.
+  love: The old footing of this bond is crumbling, and a dramatic move will not restore it. Look after the basics and whoever depends on you. If the house is coming down on you or them, get out from under it.
   trouble: Your reserves are being run down, so cancel what can be cancelled. Keeping still does not mean going untreated, or staying anywhere unsafe.
 lines:
   - headline: Look under the bed.

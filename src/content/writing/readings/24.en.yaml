@@ -3,7 +3,7 @@ judgment:
   gist: What was lost is starting to return.
   plain: After a long decline something has turned, as the year turns at midwinter. It is still small, and it came round by itself, so you need not force it. Nothing blocks your coming or going, and friends will join you. Shelter this beginning, let it take its own time, and then set out.
   work: A stalled line of work or income is beginning to stir again. Go back to it on a small scale, and let old colleagues know, since they will come with you. Do not load the first good month with a year’s targets.
-  love: Warmth is coming back after a cold stretch, and it is still easily chilled. Leave the door open and let the other person come and go without being questioned. Keep the big talk for when the small ones are easy again.
+  love: Warmth is coming back after a cold stretch, and it is still easily chilled. Leave the door open, and keep the big talk for when the small ones are easy again. A door that you shut for your safety should stay shut.
   trouble: The low point is behind you, though your strength is not back yet. Rest as a convalescent does, and keep to any treatment for its full course. Accept the company that is offered.
 lines:
   - headline: Turn back early.
@@ -16,7 +16,7 @@ lines:
     gist: Good company makes the return easy.
     plain: Someone near you has already found the right road, and may well be your junior. You do not have to work out the way back for yourself. Stay close to that person, and be willing to learn from them. A return made like this is graceful, takes no struggle, and turns out well.
     work: A colleague, perhaps a newer one, is doing this the right way. Adopt their method and give them the credit; your standing will not suffer by it.
-    love: The other person has made the first move towards peace. Meet it without asking who was right, and spend your time among people whose homes you admire.
+    love: Spend time among people whose homes you admire, and learn from how they make up. Meet a move towards peace gladly when it comes with changed behaviour.
     trouble: Do not rely on willpower alone. Keep near someone who has come through the same thing, and let their routine carry you until it is your own.
   - headline: Come back, and this time stay.
     gist: The fault is in leaving, never in returning.
@@ -34,9 +34,9 @@ lines:
     gist: An honest self-reckoning leaves no regret.
     plain: Nobody is at hand to lead you back or to applaud, so the return has to come from your own examination of yourself. Make it thorough, and make no excuses. It will not bring a windfall, since you have little help as yet. It will leave you with nothing to regret.
     work: You are the one responsible, and nobody below you will point out the error. Review your own decisions and correct them in full. Expect a clean record from it, and no quick profit.
-    love: If you are coming back to someone, come back entirely, with no grievance held in reserve. Steady kindness will show that you mean it better than a declaration could.
+    love: Ask yourself first whether it is love or fear that draws you back. If it is love, come back entirely, and let steady kindness show that you mean it.
     trouble: Take honest stock of your own part in this, without harshness. Make the change that you can keep for good, and give whoever advises or treats you the whole story.
-  - headline: Stop before you are past returning.
+  - headline: You are lost, so stop marching.
     gist: Pressing on while lost ends in ruin.
     plain: You have passed every turning, and are still marching to prove that the road was right. This is among the hardest warnings in the book. Some of the harm comes from outside and some is your own doing, and any new campaign will spread it to those who depend on you. Recovery would take years.
     work: Put no more money or people into this to justify what has already gone. A fresh push would turn a loss into a rout that others pay for too. Halt, and have an outsider count the damage.

@@ -37,7 +37,7 @@ lines:
     love: A mood that came from outside will lift without being analysed. Do not put a healthy relationship on the operating table.
     trouble: Do not experiment on yourself with cures. Have symptoms assessed, keep taking what is prescribed, and if you are told that it will pass, let it.
   - headline: Good intentions cannot help now.
-    gist: The time is spent, and action does harm.
+    gist: The opening has closed, and action does harm.
     plain: There is nothing false in you, and that is what makes this hard to accept. The situation has simply run to its end, and one more step, however sincere, goes over the edge. To press on because you know that you mean well would be its own kind of delusion. Do nothing further, and wait for circumstances to be different.
     work: The proposal is honest and its moment has gone. Do not resubmit it or put more money in.
     love: Another heartfelt explanation will make things worse. Leave the other person in peace.

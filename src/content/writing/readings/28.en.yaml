@@ -22,7 +22,7 @@ lines:
     gist: Rigid self-reliance ends in collapse.
     plain: The beam is giving way at the very point where it is stiffest. You have answered a growing load by becoming harder, refusing advice and turning helpers away, until nobody can get near enough to shore you up. On this course the roof comes down, and on others besides you. Take weight off at once, and let someone in.
     work: You cannot deliver all this alone, and insisting will sink the project. Tell someone today that it is slipping, and hand part of it over.
-    love: Your refusal to bend is what is breaking the home. Give way on something large, and accept the mediation that you rejected.
+    love: You have been holding this home up alone and turning every helper away, and it is giving under you. Tell someone outside how things really stand, and take the support that you refused.
     trouble: You are near the point of breakdown and still saying that you are fine. Stop work and see a doctor before the decision is made for you.
   - headline: Hold up the roof, and only that.
     gist: The load is borne; a side interest would shame you.
@@ -36,7 +36,7 @@ lines:
     work: The rebrand or the prestigious partner will bring attention and no new income. Look to the customers and junior staff who could really renew things.
     love: The attention is flattering, and no fault in either of you. Ask whether anything is growing from it before you rearrange your life.
     trouble: A burst of energy or a cosmetic improvement is not yet recovery. Do not spend it all, and keep treating the cause.
-  - headline: The water is over your head.
+  - headline: Too deep, so make for the bank.
     gist: A brave attempt fails, without disgrace.
     plain: Someone wades into a river too deep for them, meaning to do right, and the water closes above their head. You have taken on more than your strength can carry through. Nobody can fault the motive, and it will not make the river shallower. Expect this attempt to fail, count what it is costing, and reach for the bank or for a hand.
     work: The cause may be worthy, but it is swallowing your money and your name. Stop adding to it and get advice on winding it down.

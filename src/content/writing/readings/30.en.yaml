@@ -18,8 +18,8 @@ lines:
     work: Your judgement and your craft are at their best. Put forward the balanced proposal, and work with the superior who thinks as you do.
     love: There is warmth here without drama, and understanding on both sides. Trust it, and do not go looking for more heat.
     trouble: The outlook is bright on a moderate course. Take regular daylight and regular rest, and nothing to extremes.
-  - headline: Sing while the sun goes down.
-    gist: Lamenting what must end brings misery.
+  - headline: Sing, though the peak has passed.
+    gist: Lamenting a finished chapter brings misery.
     plain: The sun is past its height and nothing will put it back. Some period of your life is closing, in the ordinary way that periods do. You can beat time on a kitchen pot and sing, or you can sit groaning that it is late, and the misfortune lies in the groaning. Hand on what should be handed on, and enjoy the light that is left.
     work: This role or product has had its day. Train your successor and mark the ending well, because clinging will spoil the record.
     love: A stage is ending, perhaps as children leave or passion quietens. If you spend the evening mourning the noon, you will lose both.

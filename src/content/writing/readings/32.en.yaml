@@ -3,7 +3,7 @@ judgment:
   gist: What is right and sustained succeeds.
   plain: Thunder and wind are never still, yet they always come together, and the sun lasts by rising again each day. Constancy is like that, and is quite different from standing in one spot. Make sure that your way is worth keeping, then go on in it, beginning again each time you finish. Change the methods as the seasons require and leave the direction alone.
   work: Stay with the trade and the strategy, and keep improving how you carry them out. The gain here comes by compounding.
-  love: This has the makings of a long marriage. Keep the promises fixed and let the routines change as you both do.
+  love: A bond that is good for you both has the makings of a long marriage. Keep the promises fixed and let the routines change as you do. Having lasted is no reason to go on with one that harms you.
   trouble: Regularity will do what intensity cannot. Keep up the treatment or the practice, and have it reviewed as you go.
 lines:
   - headline: Do not demand depth on day one.
@@ -40,5 +40,5 @@ lines:
     gist: Perpetual agitation achieves nothing at all.
     plain: The only constant thing about you now is motion. You shake the matter as one shakes out a garment, again and again, and nothing is allowed to settle long enough to work. In someone at the top this is disastrous, because everyone below is shaken too. All the activity will leave nothing to show. Put it down and keep your hands off it.
     work: Another reorganisation or another trade will destroy what is left of the value. Freeze all changes for a fixed period.
-    love: Constant crises and reviews of the relationship are wearing it out. Let a month go by without reopening it.
+    love: Constant crises and reviews of the relationship are wearing it out. If you are the one who keeps reopening it, let a month go by. If you are the one being shaken, find somewhere steady to stay.
     trouble: Living at this pitch is doing harm in itself. Cut the stimulants and the rushing, and get medical advice if you find that you cannot slow down.
