@@ -35,7 +35,7 @@ lines:
     plain: People are willingly with you, and you see clearly enough to notice every small gain and loss. That sharp eye is your only hazard. Leave the counting alone, trust others with their parts, and go ahead with what is worth doing. Freed from calculation, the whole undertaking goes well.
     work: Delegate properly and stop checking the figures every hour. The direction is sound, and a bad week does not call for your intervention.
     love: Give up tallying who rang last and who gave more. Make the generous move that you have been weighing, for it will be well received.
-    trouble: Daily ups and downs tell you little, and watching them wears you out. Leave the measuring to those you have entrusted with it, and go on with the plan.
+    trouble: Take the readings that you have been asked to take, and report any that are out of range. Then leave the weighing of them to those you have entrusted with it, since fretting over each rise and fall only wears you out.
   - headline: Turn your severity on your own affairs.
     gist: Harshness works at home, briefly, and nowhere else.
     plain: "You have advanced as far as you can and are now all horns, hard and impatient. That force has one proper use: subduing your own town, which means putting right what is yours to govern, starting with yourself. It is risky but it works. Make a habit of it, and it shames you."

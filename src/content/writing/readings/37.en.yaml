@@ -34,7 +34,7 @@ lines:
     gist: Affection runs both ways, so do not worry.
     plain: A king comes home, and there he has no need to command. He has put his own conduct in order, and the household answers with affection, each caring for the others. You have that kind of influence among your own people. Go to them in person and put your anxiety down; this turns out well.
     work: Spend time on the floor with your people, and treat them as you would family. They are already on your side, so extra controls are unnecessary.
-    love: The love here is mutual, and the line has long been read as a good sign for marriage. Come home, give your full attention, and stop searching for something wrong.
+    love: The line has long been read as a good sign for marriage, and its mark is affection that runs both ways. Where nobody at home has to be afraid, give them your full attention and put your doubts down.
     trouble: You will not be facing this alone. Let those closest to you in on it, because the fear of burdening them is the one worry that you can drop today.
   - headline: Earn respect by your own example.
     gist: Trust joined with dignity ends well.

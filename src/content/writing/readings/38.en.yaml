@@ -16,7 +16,7 @@ lines:
     gist: An informal meeting mends things without fault.
     plain: You and the person you ought to be working with have drifted apart, and the front door is closed. Then you come upon each other in an alley. Take the chance, and even go a little out of your way to make it. Dropping ceremony to restore a proper tie is no loss of principle.
     work: The formal channel to your manager or client has stopped working. Catch them over coffee or in the corridor, and say there what you would be content to have minuted.
-    love: A summit would make you both stiff. Arrange to be in the same place for some ordinary reason, and let the talk start sideways.
+    love: A summit would make you both stiff. If the other person is willing to meet, choose some ordinary errand and let the talk start sideways.
     trouble: The help you need may be reached by an indirect route, such as an introduction or a cancelled slot. Ask around, so long as it leads to the properly qualified person.
   - headline: Hold on through a humiliating start.
     gist: It begins badly and ends well.
@@ -34,11 +34,11 @@ lines:
     gist: Reunion is easier than you expect.
     plain: One of your own kind is ready to close the gap, and will get through to you as easily as teeth go through tender meat. The estrangement looked tougher than it is. You may be the senior party, but do not stand on that. Go to meet them, and there will be cause to celebrate.
     work: An able colleague wants to work with you and can supply what you lack. Make the approach yourself and take them fully into your confidence.
-    love: The other side of this family rift has already softened. Pay the visit and stay to eat; little will need explaining.
+    love: Where the rift was only a quarrel, the other side has already softened. Pay the visit and stay to eat; little will need explaining.
     trouble: Someone close and capable is waiting to be asked. Let them get properly involved, and the obstacle will prove softer than it looked.
   - headline: Lower the bow and look again.
     gist: Suspicion clears, and the enemy proves a friend.
-    plain: Alone too long, you see a filthy pig and a cartload of ghosts, and you draw your bow. Look again before you shoot. The figure approaching has come to join you, and the horrors were made by your own suspicion. Go towards them, and the tension will break like rain.
+    plain: Alone too long, you see a filthy pig and a cartload of ghosts, and you draw your bow. Look again before you shoot. The figure approaching has come to join you, and the horrors were made by your own suspicion. If no harm has been done you, go towards them, and the tension will break like rain.
     work: You have built a plot out of a few ambiguous signs. Ask a direct question before sending the accusation, for the supposed rival may be bringing an offer.
     love: Check what you actually saw against what you have imagined since. If nothing was done to you, admit the suspicion aloud and let yourself be reconciled.
     trouble: Fear has been filling in what you do not know. Get the facts from a test or a frank conversation, and if the dread will not lift, mention that too.

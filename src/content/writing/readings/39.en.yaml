@@ -22,7 +22,7 @@ lines:
     gist: Ahead lies trouble; at home you are welcome.
     plain: One more step takes you into the danger, and nobody on the far side can help you. Behind you are people who lean on you and would be glad to see you. Turn round and go back to them. Your own place is the safe ground, and you are worth more there.
     work: The outside offer or expansion has no real support behind it. Return to your own team and regular customers, who have felt your absence.
-    love: What you are reaching for elsewhere is costing the people at home. Come back to them, and you will find that they are simply pleased.
+    love: What you are reaching for elsewhere is costing the people who love you, and they would simply be pleased to have you back. Home in this line is where you are safe, which may not be the house that you left.
     trouble: Do not take a gamble that your dependants would pay for. Get back to familiar surroundings, and arrange your care or advice from there.
   - headline: Link arms before you go on.
     gist: Alone you stall; joined with others you can manage.

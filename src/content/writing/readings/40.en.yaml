@@ -3,14 +3,14 @@ judgment:
   gist: The knot is loosening; simple, prompt action pays.
   plain: The storm has broken and the danger is passing. Keep to the level road, which is what the south-west means, and be easy on people. If nothing remains for you to do, go back to ordinary life and stir nothing up. If something does remain, do it early, before it grows again.
   work: The crisis is over, so lift the emergency measures. Clear the last loose ends this week, and hold no long inquest.
-  love: The tension has broken, and it is time to forgive. If one thing still needs saying, say it today, then return to your usual ways together.
+  love: The tension has broken, so say today whatever still needs saying, and then forgive. If your release was from the person themselves, finish the leaving promptly and go back to a life of your own.
   trouble: The pressure is easing. Deal promptly with any last test or paper, and then let sleep and routine do their work.
 lines:
   - headline: Rest, for nothing more is needed.
     gist: The trouble has lifted, and nothing is held against you.
     plain: The line says only “no blame”, and its brevity is the advice. The difficulty has just ended, you are in a modest place, and someone stronger is on your side. There is nothing for you to fix, explain or prove. Be quiet for a while and let things settle.
     work: You have come out of it with a clean record. Do the ordinary work, and resist sending one more message of explanation.
-    love: The quarrel is over and needs no review. Spend an uneventful evening together.
+    love: A quarrel that left nobody hurt or afraid needs no review. Spend an uneventful evening together.
     trouble: Give yourself the first days of relief as rest. Follow the aftercare that you were given and add no projects to it.
   - headline: Flush out the foxes.
     gist: Hidden mischief is cleared by straight dealing.

@@ -7,7 +7,7 @@ judgment:
   trouble: Your resources are rising, so use them on the hard thing that you have put off. Take up one good habit and drop one bad one while change comes easily.
 lines:
   - headline: Repay the backing with great work.
-    gist: Attempt something big, and do it superbly.
+    gist: Great work is favoured, and only excellence escapes blame.
     plain: You are low in rank, yet you have been handed support far beyond your station. It was not given for small uses. Take on the great work. Since such a task would not normally be yours, only a thoroughly good result will justify you and the person who backed you, and that result is within reach.
     work: Use the grant or the unexpected authority for the most worthwhile project that you can see. Aim well above adequate, because your sponsor’s name is on it too.
     love: You have been given a generous start, by a partner or by family. Build something lasting with it, and do not let it dribble away on comforts.
@@ -40,5 +40,5 @@ lines:
     gist: Wanting ever more brings blows instead of help.
     plain: You have received and received, and are still reaching for more, with a heart that settles on nothing. People have noticed that it all flows one way. Now nobody will add to your store, and some are ready to strike. This goes badly unless you change at once, and begin by giving something back.
     work: One more demand will turn partners into opponents. Withdraw it, pay what you owe, and stop hopping after each better deal.
-    love: You have been asking for devotion while keeping your own options open. The other person’s patience is spent, so expect anger, and offer something before you ask again.
+    love: You have been asking for devotion while keeping your own options open, and the other person’s patience is spent. Offer something before you ask again. You owe them amends, though no debt is ever paid by taking blows.
     trouble: Goodwill has run low, and chasing one fix after another has left you exposed. Settle on one proper course of help, and make amends where you have used people.

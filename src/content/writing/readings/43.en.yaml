@@ -38,7 +38,7 @@ lines:
     trouble: A pet habit returns whenever a little of it is left. Clear it out entirely, by a sensible method that does not punish you.
   - headline: Stop defending the indefensible.
     gist: No protest will save a course that all have rejected.
-    plain: The last holdout sits at the top with every ally gone, and no amount of crying out will bring them back. If you are defending something that everyone has turned against, it is over, and delay adds to the cost. If it is your opponent who sits there, their time is up.
+    plain: The last holdout sits at the top with every ally gone, and no amount of crying out will bring them back. If you are defending something that everyone has turned against, it is over, and delay adds to the cost. If it is your opponent who sits there, their hold is broken.
     work: No appeal will rescue this post or scheme. Negotiate an orderly exit, and keep what honest assets you can.
     love: Pleading will not restore an arrangement that the others have finished with. Accept their decision, and look squarely at the conduct that led to it.
     trouble: The old way of managing this has run out, and complaining will not extend it. Give it up and seek proper help now; it is the excuses that are useless, never a call for aid.

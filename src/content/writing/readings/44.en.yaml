@@ -17,7 +17,7 @@ lines:
     plain: A fish has come into your hands, and you have it safely wrapped. It was not strictly meant for you and it will not keep well, so it is nothing to serve to guests. You are the one nearest to this doubtful matter. Hold it gently under control, and do not let it reach others.
     work: Deal with the awkward person or problem inside your own team. Do not pass it to a client or trade on something that is not properly yours.
     love: A delicate matter between two people should stay off the dinner table. Handle it privately, though privacy is never a reason to hide abuse.
-    trouble: The problem is manageable while it is confined. Take care not to pass it on, be it a rumour, a debt or an infection, and tell only those whose job is to help.
+    trouble: The problem is manageable while it is confined. Take care not to pass it on, be it a rumour, a debt or an infection. Tell those whose job is to help, and anyone whom it may already have reached.
   - headline: Be glad that you cannot reach it.
     gist: Restless and at risk, you escape serious error.
     plain: You can neither sit nor walk in comfort, like someone rubbed raw behind. You hanker after something that another person has got to first, and cannot quite leave it alone. The frustration is protecting you, since the thing would do you no good. See the danger, make no grab for it, and little harm is done.

@@ -16,7 +16,7 @@ lines:
     gist: Recognition is on its way; chasing it goes badly.
     plain: You have food and wine enough, and feel trapped among them, because what you want is to be of use. Someone in vermilion robes, the dress of high authority, is already coming to find you. Wait as sincerely as one who makes an offering. Setting out to hurry it would go badly, though the wish is no fault.
     work: The comfortable, pointless job is stifling, but an approach from above is near. Do not resign or lobby; keep your skills ready.
-    love: Nothing is lacking at home except the feeling of being needed. Do not bolt from that, and give your attention sincerely while the other person finds their way to you.
+    love: If all that is lacking at home is the feeling of being needed, do not bolt from that. Give your attention sincerely while the other person finds their way to you.
     trouble: Eating and drinking will not relieve this kind of weariness, and may be adding to it. Keep a simple daily observance and any appointments, and make no drastic move.
   - headline: Stop fighting the rock.
     gist: Wrong struggles and wrong supports cost you your home.
