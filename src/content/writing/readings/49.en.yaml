@@ -35,10 +35,10 @@ lines:
     plain: A tiger comes out of its moult with stripes that can be read from far away. Your change should be like that, complete and so evidently right that it needs no explaining. You have the standing to lead it. People believed in you before you thought of asking an oracle.
     work: Announce the new direction yourself, in terms that anyone could repeat. Make it whole and visible, with no pilot scheme to hide behind.
     love: Declare plainly who you now are and what you want. Those who know you have seen it coming and are ready to follow.
-    trouble: You already know what has to change, and the people who matter agree. Make the break complete and tell everyone, so that they can support it.
+    trouble: You already know which habit or arrangement has to change. Change it wholly and tell everyone, so that they can support it. If it touches your treatment, the first to be told is your doctor, beforehand.
   - headline: Enough has changed, so let it set.
     gist: Pushing further goes badly; settling in goes well.
     plain: The great change is made. Good people take it to heart and refine it, as a leopard’s spots come in fine and close; the rest merely put on a new face. Accept that from them. If you press on to convert every last one, you will undo your work. Stay, and keep what has been won.
     work: Launch no second reorganisation. Polish the details, and be satisfied when the reluctant follow the new rules without loving them.
-    love: The other person has changed their behaviour, and demanding proof of changed feelings would spoil it. Live in the new arrangement and let it become ordinary.
+    love: The other person has changed their behaviour, and demanding proof of changed feelings would spoil it. Let the new arrangement become ordinary. It holds you only for as long as the old conduct stays away.
     trouble: The main change is working, and maintenance is now the job. Do not add a harsher regime on top of it.

@@ -17,7 +17,7 @@ lines:
     plain: "Your cauldron is full: you have something of real value. Someone close by, who is in a bad way, would like to get at it or draw you off course. They cannot, so long as you do not go to them. Watch where you step, add nothing that would make it spill, and all is well."
     work: Solid results are your protection against a jealous colleague. Ignore the bait, and be choosy about which offers you follow up.
     love: What you have together is real, and an outsider’s envy or interest cannot touch it. Keep a polite distance and give no opening.
-    trouble: You have good reserves, and the thing that you fear has less reach than you think. Keep clear of the company that pulls you down, and take sensible precautions.
+    trouble: You have good reserves, and distance is what keeps them safe. Stay clear of the company that pulls you down, and keep up the precautions that hold it off.
   - headline: Soften, and you will be used.
     gist: Good work goes untasted for now, but not for ever.
     plain: The cauldron’s handles have been altered so that it cannot be lifted, and the rich pheasant inside goes uneaten. You have much to give, and people can get no grip on you, partly because you are so unbending. Keep your quality and ease your manner. Rain will come to cool things, and it ends well.

@@ -28,7 +28,7 @@ lines:
     gist: Keeping your own person still is enough.
     plain: You have quietened the whole trunk of the body, and can stay put when it is time to stay. That does not reach to stopping anyone else, and you have no backing to try. Be content with the smaller achievement. Keep your own person out of what is wrong, and you are free of fault.
     work: You cannot rein in the whole department, so keep your own desk and spending in order. Decline to take part, without campaigning.
-    love: Manage your own reactions, and give up managing theirs. One composed person in the house is worth having.
+    love: Manage your own reactions, and give up managing theirs. Your own person is yours to look after, and that includes taking it out of the house when it is not safe there.
     trouble: Let your body have the rest that it is asking for, alongside whatever care it needs. Other people’s emergencies can do without you for now.
   - headline: Think, then speak in order.
     gist: Guarded speech removes the cause of regret.

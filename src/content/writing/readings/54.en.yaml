@@ -41,4 +41,4 @@ lines:
     plain: At the rite that should seal a marriage, she lifts a basket with nothing in it, and he cuts a sheep that does not bleed. Both go through the motions, and nothing is offered. The arrangement that you are asking about has only its outward form. No good will come of completing the ceremony.
     work: Neither side is really putting anything into this agreement. Ask to see the funds or the goods, and let it lapse if they are not there.
     love: You are keeping up the appearance of a bond that neither is feeding. Say so honestly, and make no vows for the sake of the guests.
-    trouble: Token efforts and hollow remedies are achieving nothing. Stop paying for them, and ask a qualified person what would make a real difference.
+    trouble: Token efforts and hollow remedies are achieving nothing. Ask a qualified person which of them are empty, and what would make a real difference, before you pay for more or drop any.

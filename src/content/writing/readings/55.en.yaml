@@ -16,7 +16,7 @@ lines:
     gist: Pressing earns suspicion; steady good faith wins through.
     plain: The screens are so thick that you can see the stars of the Dipper at noon. You see clearly, but the person you must answer to is in the dark. If you go and press the truth on them, you will be suspected and disliked. Be so consistently sincere that they open the screen themselves.
     work: Your manager cannot see what you see, and another memo would look like ambition. Be visibly reliable and disinterested until you are asked.
-    love: Arguing your innocence will deepen the doubt. Let the other person find you the same, day after day, and their mind will open.
+    love: Arguing your innocence will deepen the doubt, while steady good faith can open the other person’s mind. Suspicion that turns to watching or threatening you will not be cured by patience, so tell someone outside.
     trouble: You know that something is so, and are not being heard. Keep an honest diary of it and let that persuade, but go elsewhere at once if it cannot wait.
   - headline: Attempt nothing large with a broken arm.
     gist: You are put out of action, through no fault.

@@ -16,7 +16,7 @@ lines:
     gist: Deep humility, if sincere and explained, is fortunate.
     plain: "You are bowing so low that you are under the bed, and it could be taken for fear or flattery. It is neither. In the old rites a throng of scribes and shamans was used to carry a worshipper’s meaning to the spirits. Do likewise: explain yourself fully, through as many honest messengers as it takes."
     work: Your deference may be misread as having something to hide. Over-communicate, with references, written detail and people who can vouch for you.
-    love: Make the humble approach, and spell out what you mean by it. A friend whom you both trust can help to carry the message.
+    love: Make the humble approach, and spell out what you mean by it, with a friend to help carry the message. Such a bow is worth making from sincerity, and never from dread.
     trouble: Do not be too meek to make your need known. Describe it in detail to as many qualified people as necessary, and take someone along to speak for you.
   - headline: Stop saying yes through your teeth.
     gist: Forced submission, again and again, is humiliating.

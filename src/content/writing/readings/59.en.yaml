@@ -23,18 +23,18 @@ lines:
     plain: "What needs dissolving here is your concern for yourself: how you look, what you are owed, whether you are safe from criticism. Your real aim lies outside you, with something larger. Put the private reckoning down and turn to that. You may not save the whole situation, but you will have nothing to regret."
     work: Give up your claim to the credit or the territory so that the job can be done. Look outside your own unit for the person to work with.
     love: Drop the defence of your own image in this quarrel. Ask what the other person is going through, and listen to the end.
-    trouble: Constant self-monitoring has become part of the distress. Once your care is arranged, give your attention to something or someone beyond it.
+    trouble: Dwelling on yourself has become part of the distress. Keep up your care and whatever checks it needs, and give the rest of your attention to something or someone beyond it.
   - headline: Break up your own clique.
     gist: Giving up the small circle gathers a far greater one.
     plain: You disband your own faction, which looks like throwing away your strength. Then what was scattered gathers again, as high as a hill, because people who were shut out can now join you. Few would think of it. Put the common good above loyalty to your set, and the good fortune is of the greatest kind.
     work: Dissolve the inner circle, and appoint or buy on merit. You will lose a few cronies and gain the whole organisation.
     love: Stop taking sides in the family, even with those who always take yours. A wider closeness becomes possible once the camps are gone.
-    trouble: The group that you have leant on may be keeping you where you are. Step beyond it, and you will find more support than it ever gave.
+    trouble: A small circle that shares the habit or the grievance may be keeping you where you are. Step beyond it, keeping whoever really helps, and you will find far wider support.
   - headline: Make the announcement, and open the stores.
     gist: A clear word and real generosity end the crisis.
     plain: A fever breaks when the sweat comes, and sweat reaches every limb and cannot be called back. Give your great command like that, to everyone and for good. Then hand out what you have stored, as a king opens his granaries. At the centre of a scattering, holding back would be the only fault.
     work: Tell the whole organisation what is going to happen, and do not retract it. Back the words by releasing the reserves.
-    love: Say the big thing to the whole family at once. Follow it by sharing something that you have been keeping for yourself.
+    love: Say the big thing to the whole family at once, and share something that you have been keeping for yourself. Words cannot be called back, so if one of them might turn on you, say it from a safe place.
     trouble: Stop containing this, and tell everyone who needs to know. It is what the savings were for, so use them.
   - headline: Get well away from the harm.
     gist: Leaving danger far behind is no fault.

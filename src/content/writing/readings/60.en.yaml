@@ -4,7 +4,7 @@ judgment:
   plain: A lake holds water because it has banks, and bamboo stands because it has joints. You need limits too, on spending, effort or desire, and with them things will go well. But a limit can itself be overdone. If the rule tastes bitter every day, it will not hold, so measure the measure.
   work: Draw up a budget and working hours, with some slack in both. Cuts that injure the people or the product will be reversed.
   love: Agree a few clear boundaries about money, time and privacy. Leave out any that one of you could keep only by being miserable.
-  trouble: Moderation will do more than abstinence from everything. Choose a regime that you could follow for a year, within whatever your doctor rules out.
+  trouble: A regime that you could follow for a year will do more than giving up every pleasure at once. For an addiction the right measure may be none at all, so let a doctor set it.
 lines:
   - headline: Stay in, and say little.
     gist: The way is blocked, and keeping still is right.
@@ -16,7 +16,7 @@ lines:
     gist: Caution kept past its time brings misfortune.
     plain: The road has opened, and you are still behind the courtyard gate. Restraint was right a little while ago, and you have turned it into a habit. You know how to stop and have forgotten how to go. The moment will not wait, and losing it is a real misfortune. Open the gate.
     work: Holding on to the money or the finished work is now the costly choice. Send it, spend it or apply today.
-    love: The other person has waited about as long as they will. Your reserve reads as refusal, so go to them.
+    love: If you want this person, your reserve is reading as refusal, so go to them. If what you have been putting off is leaving, that gate will not stay open either.
     trouble: Waiting to see has gone on too long. Leave the house and get the help, since delay is the thing most likely to make this worse.
   - headline: No limits now, groans later.
     gist: The regret will be of your own making.
@@ -28,7 +28,7 @@ lines:
     gist: Limits accepted without strain bring success.
     plain: Water stays within its banks without trying. You keep to your limits in the same way, because they suit you and you respect where they come from. No effort goes into chafing, so it is all free for use. Carry on following the good rule that you have been given, and things go smoothly.
     work: Work within the brief and the budget as they stand. They are sensible, and not fighting them is why you will deliver.
-    love: The shape of your life together fits you, even if others would find it narrow. Feel no duty to want more.
+    love: A way of life that you both chose freely can fit you, even if others would find it narrow. The test is ease, and bounds kept out of fear do not pass it.
     trouble: The routine has become second nature, and that is why it works. Follow the guidance and live at the pace that it allows.
   - headline: Make the rule a pleasure to keep.
     gist: Limits that people welcome bring fortune and esteem.

@@ -11,7 +11,7 @@ lines:
     plain: Trust is just beginning, and this is the time to think about where you place it. Consider well whether this person or course deserves it. Once you have decided, stay decided. If you keep something else in reserve, and glance towards it, you will have no peace with either.
     work: Do the checks before you sign. Afterwards stop shopping around, because a side arrangement would unsettle the main one.
     love: Take your time in judging whether this is the one. If it is, close the other conversations.
-    trouble: Choose your doctor or adviser with care, and then give the plan a fair trial. Running a second one in secret will leave you anxious and confuse the results.
+    trouble: Choose your doctor or adviser with care, and then give the plan a fair trial. If doubts grow, ask openly for another opinion, since running a second plan in secret will confuse the results.
   - headline: Call, and you will be answered.
     gist: What is heartfelt finds its echo, even unseen.
     plain: A crane calls from the shadows, where nobody can see it, and its chick answers. You do not need a platform. What you truly feel and say, even in private, reaches those who are akin to you, and they respond from the heart. You have something good in your cup, so offer to share it.

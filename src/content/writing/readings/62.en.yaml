@@ -3,14 +3,14 @@ judgment:
   gist: Small things go very well; great ones do not.
   plain: "A bird passes, and its call tells you that down is safer than up. This is a time for overdoing small things slightly: be a little more courteous, careful and thrifty than seems necessary. Leave the great undertaking alone. If you keep near the ground, where there is somewhere to land, the outcome is very good."
   work: Take the smaller contract and check it twice. Put off the bold bid, and spend somewhat less than you could.
-  love: Grand gestures would misfire, while small attentions count double. Apologise a little more readily than you think is fair.
+  love: Grand gestures would misfire, while small attentions count double. Be quick to apologise for your own small faults, without taking on the other person’s large ones.
   trouble: Err on the careful side in every detail. Aim for modest gains, and have the minor thing checked even if it feels like fuss.
 lines:
   - headline: Do not leave the nest yet.
     gist: Flying too soon brings a hard fall.
     plain: The bird takes off when it should have stayed down, and goes too fast for anyone to call it back. You are at the very beginning, and a connection higher up has made you feel ready to soar. You are not, and there is nowhere up there to land. Once launched, this cannot be helped, so do not launch.
     work: One encouraging contact is no basis for quitting or borrowing. Stay at your present level until you have the skills and the savings.
-    love: You are about to take a step that cannot be taken back, far too early. Keep your own home and your own pace.
+    love: You are about to make a commitment that cannot be taken back, far too early. Keep your own home and your own pace. The warning is against soaring, and getting away from danger is nothing of the kind.
     trouble: Doing too much too soon would bring a sharp setback. Wait until you have been told that it is safe, however ready you feel.
   - headline: Settle for the deputy.
     gist: Going a little past, and no further, is blameless.
@@ -18,7 +18,7 @@ lines:
     work: Take it to the assistant or the second in command, who can do what you need. Going over their head would spoil it.
     love: The gentler member of the family is the one to approach. Be satisfied with a partial welcome for now.
     trouble: You may not get the most senior name, and the nurse or the junior can serve you well. Take the appointment that is offered.
-  - headline: Take more care than seems needed.
+  - headline: Guard your back, even to excess.
     gist: Confidence without precautions invites a blow from behind.
     plain: You are upright and strong, and so you think precautions beneath you. But there are people here who resent just that, and they will come from behind. This is the one matter in which you should go to excess. Guard yourself more than looks reasonable, or you are likely to be badly hurt.
     work: Being in the right will not protect you from a quiet rival. Get it in writing, change the passwords and keep copies.

@@ -35,8 +35,8 @@ lines:
     plain: The neighbour to the east slaughters an ox. The neighbour to the west makes a small offering at the right time, and is the one who is blessed. At the height of success you are tempted to let scale stand in for sincerity. Go back to the spirit that you had when you had little.
     work: A smaller, hungrier rival is getting more from less. Cancel the showpiece, and give customers what they need when they need it.
     love: An expensive present will not replace being there on the day. Do the small thing at the moment when it matters.
-    trouble: The costliest option is not therefore the best. Simple measures, taken on time and in earnest, will do you more good.
-  - headline: You are going in over your head.
+    trouble: The costliest option is not therefore the best, so ask what your case really needs. Whatever that is, having it on time and following it in earnest counts for more than the price.
+  - headline: The crossing is over, so stop wading.
     gist: Pressing on after the finish is dangerous.
     plain: The crossing was complete, and you have kept wading until the water is over your head. Success has made you careless, and the order that you achieved is already coming undone. Nobody can stay long in this position. Stop going forward, get your head up, and make for the nearest footing.
     work: You have stayed in this venture past its end and are now being swamped. Take out what you can, and stop citing how well it once went.
