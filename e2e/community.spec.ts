@@ -1,6 +1,7 @@
 import { expect, type Page } from '@playwright/test';
 
 import { button, castAndSave, liftFinger } from './support/app';
+import { everythingStored } from './support/journal';
 import { anotherDevice, fromServer, shown, test } from './support/server';
 
 const QUESTION = 'Will <img src=x> 🌱 take root?';
@@ -63,15 +64,16 @@ test('deleting data waits for the withdrawal, then leaves no key and no post', a
   await button(page, 'Delete my data').click();
   await liftFinger(page);
   await button(page, 'Delete everything').click();
-  await expect(shown(page, /could not be withdrawn, so nothing was deleted/)).toBeVisible();
-  expect(await page.evaluate(() => JSON.stringify(localStorage))).toContain('take root');
+  await expect(shown(page, /could not all be withdrawn, so nothing/)).toBeVisible();
+  expect(await everythingStored(page)).toContain('take root');
 
   await page.unrouteAll();
   await liftFinger(page);
   await button(page, 'Delete everything').click();
-  await expect(button(page, /Your data has been deleted/)).toBeVisible();
+  await expect(shown(page, /Your data has been deleted/).first()).toBeVisible();
   expect(await feedSize(page)).toBe(0);
   await page.goto('/journal');
   await expect(button(page, 'Cast a reading')).toBeVisible();
+  expect(await everythingStored(page)).not.toContain('take root');
   expect(await page.evaluate(() => Object.keys(localStorage))).toEqual([]);
 });
