@@ -4,16 +4,7 @@ import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { trigramName } from '@/components/library/names';
-import {
-  Choice,
-  Column,
-  Hairline,
-  Later,
-  Page,
-  Pending,
-  Text,
-  useTypeScale,
-} from '@/components/ui';
+import { Choice, Column, Hairline, Page, Pending, Text, useTypeScale } from '@/components/ui';
 import { stillLinesOf } from '@/core/hexagrams';
 import { usePlainWords } from '@/hooks/usePlainWords';
 import { useStudy } from '@/hooks/useStudy';
@@ -23,7 +14,7 @@ import { useLayout } from '@/theme';
 import { ArtworkTab } from './ArtworkTab';
 import { EssayTab } from './EssayTab';
 import { CommentaryTab, GlossTab } from './GlossedTabs';
-import { SoughtContext } from './Landmark';
+import { BelowFold, SoughtContext } from './Landmark';
 import { LinesTab } from './LinesTab';
 import { Kin, Neighbours } from './Onward';
 import type { PanelProps } from './panel';
@@ -134,20 +125,20 @@ export function HexagramScreen({ number, tab, at }: HexagramProps) {
         onScroll,
       }}
     >
-      <View
-        ref={panelRef}
-        role="tabpanel"
-        aria-label={t(`library.tabs.${tab}`)}
-        style={styles.panel}
-      >
-        <SoughtContext value={at === undefined ? null : { id: at, show }}>
+      <SoughtContext value={at === undefined ? null : { id: at, show }}>
+        <View
+          ref={panelRef}
+          role="tabpanel"
+          aria-label={t(`library.tabs.${tab}`)}
+          style={styles.panel}
+        >
           <Panel number={number} tab={tab} />
-        </SoughtContext>
-      </View>
-      <Later>
-        <Kin number={number} />
-        <Neighbours number={number} />
-      </Later>
+        </View>
+        <BelowFold>
+          <Kin number={number} />
+          <Neighbours number={number} />
+        </BelowFold>
+      </SoughtContext>
     </Page>
   );
 }

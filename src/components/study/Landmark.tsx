@@ -36,4 +36,6 @@ export function BelowFold({ children }: { children: ReactNode }) {
   return useContext(SoughtContext) ? children : <Later>{children}</Later>;
 }
 
-const styles = StyleSheet.create({ washed: { marginHorizontal: -12, paddingHorizontal: 12 } });
+const styles = StyleSheet.create({
+  washed: { marginHorizontal: -12, paddingHorizontal: 12, marginVertical: -8, paddingVertical: 8 },
+});

@@ -79,7 +79,7 @@ export const excerptOf =
   () => {
     const most = CONTEXT[phrase.tongue];
     const stretches = markPhrase(text, phrase);
-    const head = (words: string) => words.slice(0, most).replace(/ [^ ]*$/, ' ');
+    const head = (words: string) => words.slice(0, most).replace(/ [^ ]*$/, '');
     const tail = (words: string) =>
       words
         .slice(-most)
