@@ -12,11 +12,14 @@ function sheetOf(verses: readonly Verse[], scheme: Scheme): Plate {
   const width = SIDE * (FRAME.width + GAP) + GAP;
   const height = SIDE * (FRAME.height + GAP) + GAP;
   const { paper, softInk } = PALETTES[scheme];
-  const pictures = verses.map(({ from, to, subject }, index) => {
+  const pictures = verses.map(({ from, to, subject, tenor }, index) => {
     const x = GAP + (index % SIDE) * (FRAME.width + GAP);
     const y = GAP + Math.floor(index / SIDE) * (FRAME.height + GAP);
-    const ink = layersMarkup(paintVerse(from, to, subject).layers, inkStyleOf(scheme, `to${to}`));
-    const caption = `<text x="${FRAME.width / 2}" y="${FRAME.height + 8}">${from} to ${to}</text>`;
+    const ink = layersMarkup(
+      paintVerse(from, to, subject, tenor).layers,
+      inkStyleOf(scheme, `to${to}`),
+    );
+    const caption = `<text x="${FRAME.width / 2}" y="${FRAME.height + 8}">${from} to ${to}, ${tenor}</text>`;
     return `<g transform="translate(${x} ${y})">${ink}${caption}</g>`;
   });
   const style = `background:${paper};fill:${softInk};font:11px serif;text-anchor:middle`;

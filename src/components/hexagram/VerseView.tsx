@@ -12,9 +12,11 @@ import { EnglishVerse } from './Stanza';
 const PHRASE_WIDTH = 34;
 const LEAST_PICTURE = 190;
 
-export function VersePicture({ verse: { from, to, subject } }: { verse: Verse }) {
+export function VersePicture({ verse: { from, to, subject, tenor } }: { verse: Verse }) {
   const { t } = useWords();
-  return <InkPicture picture={paintVerse(from, to, subject)} label={t('common.verse.picture')} />;
+  return (
+    <InkPicture picture={paintVerse(from, to, subject, tenor)} label={t('common.verse.picture')} />
+  );
 }
 
 interface VerseProps {

@@ -24,6 +24,7 @@ const DRESSINGS: Partial<Record<Plant, Dressing>> = {
   plum: plumBlossom,
   willow: willowStrands,
   bareTree: bareTwigs,
+  brokenTree: bareTwigs,
 };
 
 export const dressingOf = (sheet: Sheet, plant: Plant) => DRESSINGS[plant] ?? foliage(sheet);

@@ -88,10 +88,12 @@ export function firs(sheet: Sheet, line: readonly Point[], count: number, height
     const ink = inks[index % inks.length]!;
     if (tall < 18) return sheet.press(ink, fir(tall), x, y);
     sheet.leaf(ink, { x, y }, random.around(1), -tall, 0.6 + tall * 0.02, 0, 0.1);
-    sheet.leaf(WASH, { x, y: y - tall * 0.1 }, 0, -tall * 0.85, tall * 0.3, 0, 0.1);
+    if (!sheet.harsh)
+      sheet.leaf(WASH, { x, y: y - tall * 0.1 }, 0, -tall * 0.85, tall * 0.3, 0, 0.1);
     times(Math.ceil(tall / 5), (_, share) => {
       const from = { x, y: y - tall * mix(0.93, 0.25, share) };
       [-1, 1].forEach((side) => {
+        if (sheet.harsh && random.chance(side < 0 ? 0.75 : 0.3)) return;
         const reach = tall * mix(0.04, 0.22, share) * random.between(0.6, 1.2);
         sheet.leaf(ink, from, side * reach, reach * random.between(0.2, 0.6), 1 + reach * 0.12);
       });
@@ -105,7 +107,13 @@ export function fence(sheet: Sheet, line: readonly Point[], count: number, heigh
   times(count, (index, share) => {
     const tall = height * random.between(0.8, 1.15);
     const ink = index % 4 ? PALE : GREY;
-    sheet.leaf(ink, along(line, share), random.around(tall * 0.1), -tall, 1.2 + height * 0.05);
+    sheet.leaf(
+      ink,
+      along(line, share),
+      random.around(tall * (sheet.harsh ? 0.45 : 0.1)),
+      -tall,
+      1.2 + height * 0.05,
+    );
   });
   [0.3, 0.68].forEach((level) => {
     const rail = smooth(line).map(({ x, y }) => ({ x, y: y - height * level }));

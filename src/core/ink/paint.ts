@@ -6,18 +6,21 @@ import {
   trigramOfLines,
   trigramsOf,
 } from '../hexagrams';
+import type { Tenor } from '../tenor';
 import { type Composition, peak } from './compositions/composition';
 import { LANDSCAPES } from './compositions/deck';
 import { paintGlimpse } from './glimpses';
+import { bears, chooseSkies, type Mood, RED, seasonOf } from './mood';
 import { FRAME, type Layer, type Picture } from './picture';
-import { choosePlant, chooseSkies, dealComposition, RED, seatThings, spareSpot } from './plan';
+import { choosePlant, dealComposition, seatThings, spareSpot, toOneScale } from './plan';
+import { isPlant } from './plants';
 import { createRandom, mixSeed } from './random';
 import { seal } from './seal';
 import { Sheet } from './sheet';
-import { SKIES } from './sky';
-import { type Motif, motifsNamedIn, skiesDeniedIn } from './subjects';
+import { type Motif, motifsNamedIn, skiesDeniedIn, type Sky, TRIGRAM_MOTIFS } from './subjects';
 import { farPeaks } from './terrain';
 import { paintThing } from './things';
+import { SKIES } from './weather';
 
 function trigramAt(lines: readonly LineValue[], start: number): Trigram {
   return trigramOfLines(
@@ -28,6 +31,13 @@ function trigramAt(lines: readonly LineValue[], start: number): Trigram {
   );
 }
 
+/** What a picture illustrates. A cast has none: it grows, and keeps the rules it was saved under. */
+interface Theme {
+  named: readonly Motif[];
+  denied: readonly Sky[];
+  mood: Mood;
+}
+
 /**
  * Takes a step for each line, which depends on the lines up to its own and on no later one. A
  * picture that does not grow dries as one layer, which takes fewer paths.
@@ -36,11 +46,11 @@ function paint(
   seed: number,
   composition: Composition,
   lines: readonly LineValue[],
-  { subject = '', grows = false },
+  theme?: Theme,
 ): Picture {
-  const named = motifsNamedIn(subject);
+  const { named = [], denied = [], mood = {} } = theme ?? {};
   const planning = createRandom(mixSeed(seed, 0));
-  const sheet = new Sheet(seed, planning.chance(0.5));
+  const sheet = new Sheet(seed, planning.chance(0.5), mood);
   const scenery = composition.plan(planning);
   const motifs = new Set<Motif>(composition.features);
   const rise = (line: LineValue) => (isYang(line) ? 1 : 0.82);
@@ -49,13 +59,14 @@ function paint(
   const steps: ((line: LineValue) => void)[] = [
     () => scenery.ground(sheet),
     () => {
-      const plant = choosePlant(sheet.random, composition, named);
+      const plant = choosePlant(sheet.random, composition, named, mood);
       scenery.growth(sheet, plant ?? 'pine');
       if (plant) motifs.add(plant);
     },
     () => {
-      seated = seatThings(sheet.random, composition, scenery, named, trigramAt(lines, 0));
-      seated.forEach(({ thing, spot, guest }) => {
+      seated = seatThings(sheet.random, composition, scenery, named, trigramAt(lines, 0), mood);
+      const scaled = theme && !composition.lifeSize ? toOneScale(composition, seated) : seated;
+      scaled.forEach(({ thing, spot, guest }) => {
         paintThing(
           sheet,
           thing,
@@ -69,7 +80,7 @@ function paint(
         spare &&
         paintGlimpse(
           sheet,
-          named.filter((motif) => !motifs.has(motif)),
+          named.filter((motif) => !motifs.has(motif) && (!isPlant(motif) || bears(mood, motif))),
           spare,
         );
       if (glimpse) motifs.add(glimpse);
@@ -83,12 +94,21 @@ function paint(
     },
     () => {
       const things = seated.map(({ thing }) => thing);
-      chooseSkies(sheet.random, named, skiesDeniedIn(subject), things, trigramAt(lines, 3)).forEach(
-        (sky) => {
-          SKIES[sky](sheet);
-          motifs.add(sky);
-        },
-      );
+      const upper = trigramAt(lines, 3);
+      const skies = theme
+        ? chooseSkies(sheet.random, mood, {
+            named,
+            denied,
+            things,
+            upper,
+            composition,
+            inBlossom: motifs.has('plum'),
+          })
+        : [sheet.random.pick(TRIGRAM_MOTIFS[upper].above)];
+      skies.forEach((sky) => {
+        SKIES[sky](sheet);
+        motifs.add(sky);
+      });
       if (!RED.some((motif) => motifs.has(motif))) seal(sheet, lines.slice(3).map(isYang));
     },
   ];
@@ -97,32 +117,52 @@ function paint(
     const layerSeed = mixSeed(seed, ...lines.slice(0, index + 1));
     sheet.random = createRandom(layerSeed);
     steps[index]!(line);
-    return grows || index === 5 ? [{ key: `${index}-${layerSeed}`, marks: sheet.dry() }] : [];
+    return !theme || index === 5 ? [{ key: `${index}-${layerSeed}`, marks: sheet.dry() }] : [];
   });
-  return { ...FRAME, composition: composition.name, layers, motifs: [...motifs] };
+  return {
+    ...FRAME,
+    composition: composition.name,
+    season: mood.season,
+    layers,
+    motifs: [...motifs],
+  };
 }
 
 /** The picture of a cast so far, from its lines, bottom first. */
 export function paintCast(artSeed: number, lineValues: readonly LineValue[]): Picture {
   if (lineValues.length > 6) throw new RangeError('A cast has at most six lines.');
   const composition = createRandom(mixSeed(artSeed, lineValues[0] ?? 0, 0)).pick(LANDSCAPES);
-  return paint(artSeed, composition, lineValues, { grows: true });
+  return paint(artSeed, composition, lineValues);
 }
 
 /** A hexagram's scene, with whatever `subject` (Traditional Chinese) names. */
-export function paintHexagram(number: number, seed: number, subject = ''): Picture {
+export function paintHexagram(
+  number: number,
+  seed: number,
+  subject = '',
+  given: Mood = {},
+): Picture {
   const { lower, upper } = trigramsOf(number);
-  const named = motifsNamedIn(subject);
+  const { tenor } = given;
+  // Frost and ice in a good omen are mostly melting, or past.
+  const named = motifsNamedIn(tenor === 'favourable' ? subject.replace(/[霜冰]/g, '、') : subject);
   const ownSeed = mixSeed(
     number,
     seed,
     ...Array.from(named.join(), (letter) => letter.charCodeAt(0)),
   );
-  const composition = dealComposition(seed, lower, upper, named);
-  return paint(ownSeed, composition, stillLinesOf(number), { subject });
+  const composition = dealComposition(seed, lower, upper, named, given);
+  const season = tenor ? seasonOf(createRandom(ownSeed), tenor, composition, named) : given.season;
+  const theme = { named, denied: skiesDeniedIn(subject), mood: { tenor, season } };
+  return paint(ownSeed, composition, stillLinesOf(number), theme);
 }
 
 /** A verse is set in the scene of the hexagram that it arrives at, as dealt by the one it leaves. */
-export function paintVerse(from: number, to: number, subject: string): Picture {
-  return paintHexagram(to, from, subject);
+export function paintVerse(
+  from: number,
+  to: number,
+  subject: string,
+  tenor: Tenor = 'mixed',
+): Picture {
+  return paintHexagram(to, from, subject, { tenor });
 }

@@ -1,4 +1,5 @@
 import type { Ink } from './inks';
+import type { Season } from './mood';
 import type { Motif } from './subjects';
 
 export const FRAME = { width: 360, height: 240 } as const;
@@ -17,6 +18,7 @@ export interface Picture {
   width: number;
   height: number;
   composition: string;
+  season?: Season;
   layers: readonly Layer[];
   motifs: readonly Motif[];
 }

@@ -1,3 +1,4 @@
+import { brokenTree } from './blight';
 import { lifted, stroke, tapering, wetStroke } from './brush';
 import { along, cosine, mix, oval, type Point, roughen, sine, times } from './geometry';
 import { BLACK, blooming, DRY, fading, GREY, type Ink, PALE, WASH, wet } from './inks';
@@ -192,6 +193,7 @@ const PLANTS = {
     forkedTree(sheet, { ...planting, height: planting.height * 0.85 }, plumBlossom, 0.16),
   leafyTree: (sheet, planting) => forkedTree(sheet, planting, foliage(sheet), 0.11),
   bareTree: (sheet, planting) => forkedTree(sheet, planting, bareTwigs, 0.1),
+  brokenTree,
   bamboo,
   reeds,
   grain,
@@ -202,6 +204,15 @@ export type Plant = keyof typeof PLANTS;
 
 export const isPlant = (motif: string): motif is Plant => motif in PLANTS;
 
-export function sow(sheet: Sheet, plant: Plant, planting: Planting): void {
-  PLANTS[plant](sheet, { ...planting, foot: sheet.grounded(planting.foot, 3) });
+const WIND_LEAN = 0.035;
+/** In the foreground, where people stand, a tree is at least this high. */
+const FOREGROUND = { from: 205, tree: 66 };
+
+export function sow(sheet: Sheet, plant: Plant, { foot, height, lean }: Planting): void {
+  const near = sheet.mood.season && foot.y > FOREGROUND.from && plant !== 'reeds';
+  PLANTS[plant](sheet, {
+    foot: sheet.grounded(foot, 3),
+    height: near ? Math.max(height, FOREGROUND.tree) : height,
+    lean: lean + (sheet.harsh && lean < 0.07 ? WIND_LEAN : 0),
+  });
 }

@@ -3,7 +3,7 @@ import { along, mix, type Point, roughen, times } from './geometry';
 import { BLACK, DRY, fading, GREY, type Ink, PALE, wet } from './inks';
 import { descent } from './ridges';
 import { type Sheet, Skyline } from './sheet';
-import { axeCuts, dottedLeaves, fir, hempFibres, levelDabs, moss, tuft } from './stamps';
+import { axeCuts, bareCrown, dottedLeaves, fir, hempFibres, levelDabs, moss, tuft } from './stamps';
 
 /** The painters' ways of wrinkling a rock face: axe cuts, hemp fibres, or Mi Fu's wet dots. */
 export type Texture = 'axe' | 'hemp' | 'dots';
@@ -58,9 +58,9 @@ export function contour(sheet: Sheet, ink: Ink, line: readonly Point[], width: n
   runsOf(line, sheet.shows).forEach((run) => {
     for (let start = 0; start < run.length - 2;) {
       const length = Math.floor(random.between(5, 12));
-      const weight = width * random.between(0.3, 1.4);
+      const weight = width * random.between(0.3, sheet.harsh ? 2 : 1.4);
       const spine = lifted(sheet, swelling(random, run.slice(start, start + length), weight));
-      if (weight > 2.2 && spine.length > 4) dryStroke(sheet, ink, spine, 2);
+      if (weight > (sheet.harsh ? 1.3 : 2.2) && spine.length > 4) dryStroke(sheet, ink, spine, 2);
       else wetStroke(sheet, ink, spine);
       start += length - (random.chance(0.25) ? 0 : 2);
     }
@@ -141,6 +141,8 @@ function clothe(sheet: Sheet, face: Face, crest: readonly Point[]): void {
     } else if (nearness > 0.8) {
       const growth = random.chance(0.35) ? tuft(random.between(4, 8)) : moss(random.between(2, 4));
       sheet.press(BLACK, growth, x, y + 0.5);
+    } else if (sheet.harsh) {
+      if (index % 2) sheet.press(ink, bareCrown(4 + 7 * nearness), x, y + 1);
     } else {
       sheet.press(GREY, dottedLeaves(3), x, y + random.between(0, 3));
       sheet.press(ink, fir(random.between(3, 4 + 8 * nearness)), x + random.around(2), y + 1);
@@ -148,10 +150,20 @@ function clothe(sheet: Sheet, face: Face, crest: readonly Point[]): void {
   });
 }
 
+/** Breaks the steep stretches of an outline into teeth. Level ones may have to bear a figure. */
+const jagged = ({ random }: Sheet, { ridge }: Mass) =>
+  ridge.map(({ x, y }, index) => {
+    const next = ridge[index + 1];
+    const steep = next && index % 3 === 1 && Math.abs(next.y - y) > Math.abs(next.x - x) * 0.5;
+    return { x, y: steep ? y - random.between(0, 6) : y };
+  });
+
 /** A mountain, cliff or boulder: wash, spurs, outline, then what grows on it. */
 export function paintMass(sheet: Sheet, mass: Mass): void {
   const { random } = sheet;
-  const { ridge, base, nearness, texture } = mass;
+  const { base, nearness } = mass;
+  const texture = sheet.harsh ? 'axe' : mass.texture;
+  const ridge = sheet.harsh ? jagged(sheet, mass) : mass.ridge;
   const crest = ridge.filter(sheet.shows);
   if (crest.length < 4) return;
   const own = new Skyline();
@@ -160,7 +172,8 @@ export function paintMass(sheet: Sheet, mass: Mass): void {
   const right = ridge[ridge.length - 1]!.x;
   const face: Face = {
     ...mass,
-    shade: wet(fading(0.13 + 0.2 * nearness)),
+    texture,
+    shade: sheet.harsh ? fading(0.22 + 0.3 * nearness) : wet(fading(0.13 + 0.2 * nearness)),
     line: fading(Math.min(1, 0.45 + 0.65 * nearness)),
     holds: (point) => point.y > own.at(point.x) - 2 && point.y < base && sheet.shows(point),
     settle(x, y) {

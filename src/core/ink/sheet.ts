@@ -1,5 +1,6 @@
 import type { Point } from './geometry';
 import type { Ink } from './inks';
+import type { Mood } from './mood';
 import { type Bounds, closedCurve, leafCurve, moveTo } from './path';
 import { FRAME, type Mark } from './picture';
 import { createRandom, type Random } from './random';
@@ -47,14 +48,19 @@ export class Sheet implements Bounds {
   readonly height = FRAME.height;
   readonly grid = 2;
   readonly mirrored: boolean;
+  readonly mood: Mood;
+  /** An ill omen is painted with a drier, heavier brush, and everything in it bends to the wind. */
+  readonly harsh: boolean;
   readonly skyline = new Skyline();
   random: Random;
   private wet = new Map<Ink, { path: string }>();
   private readonly crowding = new Array<number>(COLUMNS * ROWS).fill(0);
 
-  constructor(seed: number, mirrored = false) {
+  constructor(seed: number, mirrored = false, mood: Mood = {}) {
     this.random = createRandom(seed);
     this.mirrored = mirrored;
+    this.mood = mood;
+    this.harsh = mood.tenor === 'adverse';
   }
 
   /** Outlines must run clockwise: overlapping shapes of one ink would otherwise cancel. */

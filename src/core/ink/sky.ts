@@ -5,11 +5,11 @@ import { mix, oval, type Point, polyline, roughen, sine, step, times } from './g
 import { BLACK, blooming, CINNABAR, GREY, type Ink, PALE, VEILS, WASH } from './inks';
 import type { Sheet } from './sheet';
 
-const MOONLIGHT: Ink = { finish: 'flat', day: 0, night: 0.86 };
+export const MOONLIGHT: Ink = { finish: 'flat', day: 0, night: 0.86 };
 const SNOWFLAKE: Ink = { finish: 'flat', day: 0.3, night: 0.8 };
 
 /** Open sky for something that reaches this far from its centre. */
-function openSky(sheet: Sheet, reachX: number, reachY: number, margin = 12): Point {
+export function openSky(sheet: Sheet, reachX: number, reachY: number, margin = 12): Point {
   const { random } = sheet;
   const places = times(14, () => ({
     x: random.between(reachX + margin, sheet.width - reachX - margin),
@@ -19,7 +19,7 @@ function openSky(sheet: Sheet, reachX: number, reachY: number, margin = 12): Poi
 }
 
 /** A long wisp of cloud, drawn level. */
-function wisp(sheet: Sheet, centre: Point, length: number): void {
+export function wisp(sheet: Sheet, centre: Point, length: number): void {
   const { random } = sheet;
   times(3, () => {
     const from = {
@@ -31,7 +31,7 @@ function wisp(sheet: Sheet, centre: Point, length: number): void {
 }
 
 /** Wet ink let run: thin washes, one inside another, each with a ragged edge. */
-function puddle(sheet: Sheet, centre: Point, reachX: number, reachY: number): void {
+export function puddle(sheet: Sheet, centre: Point, reachX: number, reachY: number): void {
   const { random } = sheet;
   VEILS.forEach((veil, depth) => {
     const size = 1 - depth * 0.19;
@@ -50,28 +50,30 @@ function puddle(sheet: Sheet, centre: Point, reachX: number, reachY: number): vo
 }
 
 /** “Tint the clouds to show the moon”: by day the disc is bare paper inside a wash. */
-function moon(sheet: Sheet): void {
+function moon(sheet: Sheet): Point {
   const radius = sheet.random.between(11, 17);
   const centre = openSky(sheet, radius + 20, radius + 6, 20);
   const disc = oval(centre, radius, radius, 16);
   const halo = blooming(0.2, 0.22);
   sheet.trace(halo, oval(centre, radius + 38, radius + 22));
   sheet.trace(halo, disc.slice().reverse());
-  sheet.trace(MOONLIGHT, disc);
+  sheet.trace(sheet.harsh ? { ...MOONLIGHT, night: 0.2 } : MOONLIGHT, disc);
   stroke(sheet, PALE, disc.slice(1, 13), 0.8);
   [-0.6, 0.5, 1.1].forEach((height) => {
     const x = centre.x + (height < 1 ? Math.sign(height) * radius * 2.4 : sheet.random.around(12));
     wisp(sheet, { x, y: centre.y + radius * height }, radius * 3.4);
   });
+  return centre;
 }
 
-function sun(sheet: Sheet): void {
+function sun(sheet: Sheet): Point {
   const { random } = sheet;
   const radius = random.between(7.5, 11);
   const centre = openSky(sheet, radius + 8, radius + 8, 16);
   const rim = times(16, (index) => step(centre, index / 16, radius + random.around(0.2)));
   sheet.trace(CINNABAR, rim);
   wisp(sheet, { x: centre.x + random.around(14), y: centre.y + radius }, radius * 5);
+  return centre;
 }
 
 /** The Northern Dipper, its stars joined as on old star maps. */
@@ -154,13 +156,14 @@ function rain(sheet: Sheet): void {
 /** Snow is flicked from the brush against a leaden sky. */
 function snow(sheet: Sheet): void {
   const { random } = sheet;
-  const sky = blooming(0.13, 0.06);
+  const sky = sheet.harsh ? blooming(0.36, 0.14) : blooming(0.13, 0.06);
   sheet.trace(sky, oval({ x: 180, y: 88 }, 178, 86));
   puddle(sheet, { x: 180, y: 46 }, 160, 26);
-  times(110, () => {
+  times(sheet.harsh ? 190 : 110, () => {
     const size = random.between(1.2, 3);
     const flake = { x: 180 + random.around(90) + random.around(80), y: random.between(10, 205) };
-    sheet.leaf(SNOWFLAKE, flake, size, random.around(1), size * 0.85);
+    const driven = sheet.harsh ? size : 0;
+    sheet.leaf(SNOWFLAKE, flake, size + driven, random.around(1) + driven, size * 0.85);
   });
 }
 
@@ -235,4 +238,4 @@ function flock(sheet: Sheet): void {
   });
 }
 
-export const SKIES = { moon, sun, stars, cloud, rain, snow, lightning, wind, geese, flock };
+export const PLAIN_SKIES = { moon, sun, stars, cloud, rain, snow, lightning, wind, geese, flock };

@@ -142,6 +142,17 @@ export const fir = stampOf(1.3, (flick, random, size) => {
   });
 });
 
+/** A far tree with no leaves, standing on the stamp's place. */
+export const bareCrown = stampOf(1.3, (flick, random, size) => {
+  const lean = random.between(0.05, 0.25) * size;
+  flick(0, 0, lean, -size, 0.4 + size * 0.04);
+  times(5, (index, share) => {
+    const up = 0.35 + 0.4 * share;
+    const reach = size * random.between(0.2, 0.4);
+    flick(lean * up, -size * up, reach * (index % 2 ? -0.6 : 1), -reach, 0.45);
+  });
+});
+
 /** Five petals, each one press of the tip. */
 export const petals = stampOf(1.7, (flick, random, size) => {
   const turn = random.between(0, 1);

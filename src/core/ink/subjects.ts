@@ -1,6 +1,6 @@
 import type { Trigram } from '../hexagrams';
 import type { Plant } from './plants';
-import type { SKIES } from './sky';
+import type { SKIES } from './weather';
 
 /** Where a thing belongs. A composition offers some of these places, and every one has a sky. */
 export const PLACES = {
@@ -97,7 +97,7 @@ const WORDS: Partial<Record<Motif, RegExp>> = {
 
 /** Dates, names and idioms that contain one of those words without meaning the thing. */
 const FALSE_FRIENDS =
-  /[正一二三四五六七八九十臘歲年歷終期累朞]月|司馬|豎牛|牽牛|龍門|孤竹|烏孫|烏號|雲夢|陽虎|虎牢|[伯叔子]魚|柏(?=舟)|鴻(?=[波基])|風[俗化]|關[關雎]|隱[伏藏匿]|[不王]舍|王室|[軍師]旅|燕[樂喜飲趙齊]|不穀/g;
+  /[正一二三四五六七八九十臘歲年歷終期累朞]月|司馬|豎牛|牽牛|龍門|孤竹|烏孫|烏號|雲夢|陽虎|虎牢|[伯叔子]魚|柏(?=舟)|鴻(?=[波基])|風[俗化]|關[關雎]|隱[伏藏匿]|[不王]舍|王室|[軍師]旅|燕[樂喜飲趙齊]|不穀|冰心|雨蓋|雨乍晴|柳絮|爆竹|竹爐|未見花|後庭花/g;
 
 /** Weather and light said to be absent: “no wind, no rain”, “the rain does not come”, “the sun is dark”. */
 const DENIALS =
@@ -105,9 +105,9 @@ const DENIALS =
 
 const DENIABLE: readonly Sky[] = ['sun', 'stars', 'cloud', 'rain', 'snow', 'lightning', 'wind'];
 
-/** The skies that a text says are not there. */
+/** The skies that a text says are not there. Nothing falls in a drought. */
 export function skiesDeniedIn(text: string): Sky[] {
-  const denials = text.match(DENIALS)?.join() ?? '';
+  const denials = (text.match(DENIALS)?.join() ?? '') + (/旱/.test(text) ? '雨雪' : '');
   return DENIABLE.filter((sky) => (sky === 'sun' ? /日/ : WORDS[sky]!).test(denials));
 }
 
@@ -125,7 +125,7 @@ export function motifsNamedIn(text: string): Motif[] {
 }
 
 /**
- * What each trigram brings, as the lower and as the upper. Most follow the Discussion of the
+ * What each trigram brings as the lower, and to a cast as the upper. Most follow the Discussion of the
  * Trigrams: Heaven is the horse, Earth the ox and cart, Mountain the gate, Lake the goat.
  */
 export const TRIGRAM_MOTIFS: Record<Trigram, { below: readonly Thing[]; above: readonly Sky[] }> = {

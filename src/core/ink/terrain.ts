@@ -4,7 +4,7 @@ import { BLACK, DRY, fading, GREY, PALE, WASH, wet } from './inks';
 import { type Peak, peakRidge } from './ridges';
 import { contour, paintMass, type Texture, washBelow } from './rock';
 import type { Sheet } from './sheet';
-import { dottedLeaves, fir, levelDabs, moss, tuft } from './stamps';
+import { bareCrown, dottedLeaves, fir, levelDabs, moss, tuft } from './stamps';
 
 export function mountain(sheet: Sheet, peak: Peak, nearness: number, texture: Texture): void {
   paintMass(sheet, { ridge: peakRidge(sheet.random, peak), base: peak.base, nearness, texture });
@@ -97,7 +97,9 @@ export function woods(sheet: Sheet, left: number, right: number, y: number, size
     if (!sheet.shows({ x, y: foot - 3 })) return;
     const height = size * random.between(0.55, 1.1) * (1 + 0.3 * stand);
     const ink = random.chance(0.45) ? GREY : PALE;
+    if (sheet.harsh) return sheet.press(ink, bareCrown(height * 1.1), x, foot);
     if (index % 3 === 0) return sheet.press(ink, fir(height * 1.15), x, foot);
+    if (sheet.mood.season === 'winter') return sheet.press(ink, bareCrown(height), x, foot);
     const crown = { x: x + random.around(size * 0.1), y: foot - height * 0.6 };
     sheet.leaf(
       GREY,

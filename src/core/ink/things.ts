@@ -34,7 +34,7 @@ function ledge(sheet: Sheet, { x, y }: Spot, half: number): void {
 /** Gives a bird a stone or a dead branch to stand on, and says where. */
 function perch(sheet: Sheet, spot: Spot): Spot {
   const { x, y } = spot;
-  const top = { ...spot, y: y - 26, scale: Math.max(0.9, spot.scale) };
+  const top = { ...spot, y: y - 26 };
   if (sheet.random.chance(0.5)) {
     mountain(sheet, peak(x, y + 8, 35, 26, 1), 1, 'axe');
     return top;

@@ -6,7 +6,7 @@ import { dottedLeaves, hangingLeaves, levelDabs, moss, needles, petals, stamens 
 
 export const UP = -0.25;
 const ROOT_FLARE = 1.6;
-const PETAL: Ink = { finish: 'flat', day: 0.27, night: 0.62, bleed: 0.7 };
+export const PETAL: Ink = { finish: 'flat', day: 0.27, night: 0.62, bleed: 0.7 };
 
 /** Wood grows in straight runs and elbows; `curl` turns it as it goes. */
 export function grow(

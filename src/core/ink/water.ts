@@ -6,6 +6,13 @@ import type { Sheet } from './sheet';
 import { moss } from './stamps';
 import { bank } from './terrain';
 
+/** Water whipped into short points. */
+function chop(sheet: Sheet, { x, y }: Point, length: number): void {
+  times(Math.ceil(length / 14), (index) =>
+    sheet.leaf(GREY, { x: x + index * 11, y: y + 1 }, 12, -sheet.random.between(1, 4), 0.8, -0.3),
+  );
+}
+
 /** Still water is bare paper, told by a few level lines. */
 export function ripples(sheet: Sheet, centre: Point, reach: number, count: number): void {
   const { random } = sheet;
@@ -15,6 +22,7 @@ export function ripples(sheet: Sheet, centre: Point, reach: number, count: numbe
     const y = centre.y + random.between(0, 1) * random.between(2, 6 + reach * 0.3);
     if (y > Math.min(sheet.skyline.at(x), sheet.skyline.at(x + length)) - 2) return;
     if (index % 4 === 3) sheet.leaf(WASH, { x, y }, length * 1.2, 0, 2.6, random.around(0.02));
+    else if (sheet.harsh) chop(sheet, { x, y }, length);
     else sheet.leaf(index % 2 ? PALE : GREY, { x, y }, length, 0, 0.55, random.around(0.04));
   });
 }

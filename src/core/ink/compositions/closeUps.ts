@@ -24,6 +24,7 @@ function hangBough(sheet: Sheet, plant: Plant): void {
 /** A “broken branch” reaching in from the side. */
 export const branch: Composition = {
   name: 'branch',
+  lifeSize: true,
   plants: ['pine', 'bareTree', 'leafyTree'],
   features: [],
   closeUp: true,
@@ -49,7 +50,6 @@ export const branch: Composition = {
     return {
       spots: {
         perch: [spot(194, y - 1, 1.6, random.pick([1, -1]))],
-        open: [spot(276, 218, 0.75, -1)],
       },
       ground: (sheet) => ripples(sheet, { x: 250, y: 212 }, 50, 6),
       growth: (sheet, plant) => bough(sheet, line, dressingOf(sheet, plant), 1.8),
@@ -62,6 +62,9 @@ export const branch: Composition = {
 /** Bada Shanren's pond: a few stems, and a creature in water that is not drawn. */
 export const pond: Composition = {
   name: 'pond',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'summer',
   shuns: ['boat', 'fisherman'],
   plants: ['lotus'],
   features: ['rock'],
@@ -72,7 +75,6 @@ export const pond: Composition = {
       spots: {
         shallows: [spot(240, y, 1.6, -1), spot(304, y - 46, 0.8, -1)],
         water: [spot(216, y + 14, 1.4, -1)],
-        open: [spot(300, 222, 0.65, -1)],
       },
       ground: (sheet) =>
         mountain(sheet, peak(sheet.random.between(40, 120), 232, 30, 36, 0.9), 1, 'axe'),
@@ -98,6 +100,7 @@ export const pond: Composition = {
 /** One creature, large, in the grass. */
 export const portrait: Composition = {
   name: 'portrait',
+  lifeSize: true,
   shuns: ['fire', 'well'],
   plants: ['grain', 'reeds', 'bamboo'],
   features: [],
@@ -106,7 +109,7 @@ export const portrait: Composition = {
     const x = random.between(185, 215);
     const facing = random.pick([1, 1, -1]);
     return {
-      spots: { land: [spot(x - 30, 207, 2.1, facing)], open: [spot(300, 176, 0.6, -1)] },
+      spots: { land: [spot(x - 30, 207, 2.1, facing)] },
       ground: (sheet) => meadow(sheet, 160, 208, 110),
       growth(sheet, plant) {
         sow(sheet, plant, {
@@ -166,7 +169,8 @@ export const adrift: Composition = {
 /** A garden rock with something growing behind it. */
 export const garden: Composition = {
   name: 'garden rock',
-  shuns: ['cart', 'traveller', 'horse', 'ox', 'fire'],
+  lifeSize: true,
+  temper: 'serene',
   plants: ['bamboo', 'plum'],
   features: ['rock'],
   closeUp: true,
@@ -174,7 +178,7 @@ export const garden: Composition = {
     const x = random.between(172, 192);
     const top = random.between(128, 164);
     return {
-      spots: { perch: [spot(x, top + 2, 1.4)], open: [spot(292, 214, 0.95, -1)] },
+      spots: { perch: [spot(x, top + 2, 1.4)] },
       ground(sheet) {
         mountain(sheet, peak(x - 30, 228, 34, 34, 0.8), 1, 'hemp');
         const rock = polyline(

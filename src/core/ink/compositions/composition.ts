@@ -1,4 +1,5 @@
 import type { Spot } from '../figures/figure';
+import type { Season } from '../mood';
 import type { Plant } from '../plants';
 import type { Random } from '../random';
 import type { Sheet } from '../sheet';
@@ -25,6 +26,15 @@ export interface Composition {
   features: readonly Feature[];
   /** A view from close by. It keeps to its own plants, and may leave a layer empty. */
   closeUp?: boolean;
+  /** So close that it holds only what has a place of its own: a guest would be a toy beside it. */
+  lifeSize?: boolean;
+  /** Has houses of its own, which a creature must not outgrow. */
+  settled?: boolean;
+  /** Has no sky. */
+  indoors?: boolean;
+  /** A serene view is not for an ill omen, nor a stormy one for a good. */
+  temper?: 'serene' | 'stormy';
+  season?: Season;
   /** Things that would look lost here, and so come only when named, and keep to the open spot. */
   shuns?: readonly Thing[];
   plan(random: Random): Scenery;
@@ -45,6 +55,10 @@ export const peak = (x: number, base: number, height: number, spread: number, sh
   spread,
   sheer,
 });
+
+/** The thin tree beside a scene's own: bare, unless the season or a good omen puts it in leaf. */
+export const sapling = ({ mood: { tenor, season } }: Sheet): Plant =>
+  tenor === 'favourable' || season === 'spring' || season === 'summer' ? 'leafyTree' : 'bareTree';
 
 export const TREES: readonly Plant[] = [
   'pine',

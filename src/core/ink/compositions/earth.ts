@@ -30,10 +30,13 @@ export const avenue = scene({
 
 export const harvest = scene({
   name: 'harvest',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'autumn',
   closeUp: true,
   plants: ['grain'],
   features: ['field'],
-  spots: { open: [spot(290, 214, 0.95, -1)] },
+  spots: {},
   growth: [tree(66, 228, 310), tree(150, 230, 170)],
 });
 

@@ -7,20 +7,28 @@ import { arm, belt, far, grass, partOf, points, prop, scene, track, tree, turf }
 
 export const vaseOfBranches = scene({
   name: 'vase',
+  lifeSize: true,
+  temper: 'serene',
+  indoors: true,
+  season: 'spring',
   closeUp: true,
   plants: ['plum', 'pine'],
   features: [],
-  spots: { open: [spot(270, 216, 0.9, -1)] },
+  spots: {},
   ground: [prop(vase, 104, 222, 1.15)],
   growth: [arm('104,134 110,102 136,80 170,76 204,54 246,58', 1.2)],
 });
 
 export const persimmons = scene({
   name: 'persimmons',
+  lifeSize: true,
+  temper: 'serene',
+  indoors: true,
+  season: 'autumn',
   closeUp: true,
   plants: [],
   features: [],
-  spots: { open: [spot(286, 140, 0.7, -1)] },
+  spots: {},
   ground: [
     prop(bowl, 106, 200, 1.5),
     prop(ripePersimmon, 78, 160, 1.35),
@@ -33,18 +41,22 @@ export const persimmons = scene({
 
 export const gardenDoor = scene({
   name: 'moon gate',
+  lifeSize: true,
+  temper: 'serene',
   closeUp: true,
   plants: ['bamboo', 'plum'],
   features: [],
-  spots: { land: [spot(186, 216, 0.9)], open: [spot(290, 228, 0.65, -1)] },
+  shuns: ['cart', 'horse', 'ox', 'tiger', 'fire', 'well', 'phoenix'],
+  spots: { land: [spot(186, 218, 1.5)] },
   ground: [prop(moonGate, 166, 220, 0.95)],
-  growth: [tree(150, 200, 84, 0.02), grass(60, 222, 36)],
+  growth: [tree(140, 204, 96, 0.02), grass(60, 222, 36)],
   // The wall is bare paper, but nothing far off may show through it.
   middle: [(sheet) => sheet.skyline.raise(points('26,60 306,60'))],
 });
 
 export const hamlet = scene({
   name: 'hamlet',
+  settled: true,
   plants: ['leafyTree', 'plum', 'bamboo'],
   features: [],
   spots: { land: [spot(214, 218, 0.66, -1)], open: [spot(298, 206, 0.62, -1)] },
@@ -62,10 +74,13 @@ export const hamlet = scene({
 /** Tao Qian's eastern fence, and the southern hills beyond it. */
 export const easternFence = scene({
   name: 'eastern fence',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'autumn',
   closeUp: true,
   plants: [],
   features: [],
-  spots: { open: [spot(290, 216, 0.9, -1)] },
+  spots: {},
   ground: [partOf(fence)(points('18,226 110,222 214,212'), 13, 72)],
   growth: [
     partOf(chrysanthemums)({ x: 76, y: 228 }, 156),

@@ -7,7 +7,7 @@ import { paintMass } from '../rock';
 import { tuft } from '../stamps';
 import { bank, farPeaks, mountain, woods } from '../terrain';
 import { ripples, waterfall } from '../water';
-import { type Composition, peak, spot, TREES } from './composition';
+import { type Composition, peak, sapling, spot, TREES } from './composition';
 
 /** Steps climb to a building in the notch between two heights. */
 export const pass: Composition = {
@@ -159,7 +159,7 @@ export const grove: Composition = {
       growth(sheet, plant) {
         sow(sheet, plant, { foot: { x, y: 213 }, height: 168, lean: 0.012 });
         sow(sheet, plant, { foot: { x: x - 34, y: 194 }, height: 112, lean: -0.04 });
-        sow(sheet, 'bareTree', { foot: { x: x + 30, y: 212 }, height: 92, lean: 0.045 });
+        sow(sheet, sapling(sheet), { foot: { x: x + 30, y: 212 }, height: 92, lean: 0.045 });
       },
       middle: (sheet) => woods(sheet, x + 70, 350, 172, 15),
       distance: (sheet, rise) => farPeaks(sheet, [peak(286, 156, 44 * rise, 66, 0)], 0.16),

@@ -2,7 +2,7 @@ import { times } from '../geometry';
 import { sow } from '../plants';
 import { bank, farPeaks, mountain, woods } from '../terrain';
 import { ripples, waves } from '../water';
-import { type Composition, peak, spot, TREES } from './composition';
+import { type Composition, peak, sapling, spot, TREES } from './composition';
 
 /** Ni Zan's two shores: a few thin trees, a wide blank of water, and low hills. */
 export const shores: Composition = {
@@ -24,7 +24,7 @@ export const shores: Composition = {
       },
       growth(sheet, plant) {
         sow(sheet, plant, { foot: { x: 76, y: 214 }, height: 142, lean: -0.012 });
-        sow(sheet, 'bareTree', { foot: { x: 102, y: 215 }, height: 108, lean: 0.02 });
+        sow(sheet, sapling(sheet), { foot: { x: 102, y: 215 }, height: 108, lean: 0.02 });
       },
       middle(sheet, rise) {
         ripples(sheet, { x: x - 20, y: horizon + 20 }, 50, 7);

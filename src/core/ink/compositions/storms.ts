@@ -1,5 +1,6 @@
 import type { Trigram } from '../../hexagrams';
 import { BUILDINGS } from '../figures/buildings';
+import type { Point } from '../geometry';
 import { firs } from '../ground';
 import { billows } from '../sky';
 import { type Composition, spot } from './composition';
@@ -19,7 +20,9 @@ import {
   water,
 } from './parts';
 
-const clouds = partOf(billows);
+const clouds = partOf((sheet, centre: Point, reach: number, strength: number) =>
+  billows(sheet, centre, reach, sheet.mood.tenor === 'favourable' ? strength / 3 : strength),
+);
 
 /** What a dragon flies over. */
 const BENEATH: Record<Trigram, readonly Part[]> = {

@@ -21,6 +21,7 @@ const stalk = partOf(culm);
 
 export const gale = scene({
   name: 'gale',
+  temper: 'stormy',
   plants: ['bamboo', 'leafyTree', 'reeds'],
   features: [],
   spots: { land: [spot(206, 190, 0.85, -1)], open: [spot(306, 186, 0.6, -1)] },
@@ -32,10 +33,12 @@ export const gale = scene({
 
 export const culms = scene({
   name: 'bamboo stems',
+  lifeSize: true,
+  temper: 'serene',
   closeUp: true,
   plants: ['bamboo'],
   features: [],
-  spots: { open: [spot(266, 212, 1.1, -1)] },
+  spots: {},
   growth: [stalk(70, 16, 13), stalk(128, 44, 9), stalk(44, -12, 5), stalk(164, -14, 4)],
 });
 
@@ -93,9 +96,12 @@ export const mountainside = scene({
 
 export const sprig = scene({
   name: 'rising sprig',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'spring',
   closeUp: true,
   plants: ['plum'],
   features: [],
-  spots: { perch: [spot(186, 118, 1.3)], open: [spot(286, 216, 0.85, -1)] },
+  spots: { perch: [spot(186, 118, 1.3)] },
   growth: [arm('70,236 84,196 122,172 134,134 170,120 202,118 232,78 262,40', 1.7)],
 });

@@ -23,6 +23,7 @@ const fall = partOf(waterfall);
 
 export const greatWave = scene({
   name: 'great wave',
+  temper: 'stormy',
   closeUp: true,
   plants: [],
   features: ['waves'],
@@ -93,13 +94,15 @@ export const mirror = scene({
 
 export const lilies = scene({
   name: 'lily pads',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'summer',
   closeUp: true,
   plants: [],
   features: [],
   shuns: ['boat', 'fisherman'],
   spots: {
     shallows: [spot(252, 176, 1.2, -1), spot(300, 132, 0.7, -1)],
-    open: [spot(270, 204, 0.9, -1)],
   },
   ground: [
     partOf(lilyPads)(points('62,192 136,208 98,160 52,120 184,134 104,102 226,84 190,72'), 44),

@@ -22,6 +22,9 @@ export const oldTrunk = scene({
 
 export const willowCurtain = scene({
   name: 'willow curtain',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'spring',
   closeUp: true,
   plants: ['willow'],
   features: ['stream'],
@@ -54,10 +57,13 @@ export const arch = scene({
 
 export const orchids = scene({
   name: 'orchids',
+  lifeSize: true,
+  temper: 'serene',
+  season: 'spring',
   closeUp: true,
   plants: [],
   features: [],
-  spots: { open: [spot(290, 216, 0.9, -1)] },
+  spots: {},
   ground: [turf('6,168 70,184 140,204 210,230')],
   growth: [partOf(orchid)({ x: 86, y: 188 }, 180)],
 });

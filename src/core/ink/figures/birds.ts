@@ -95,5 +95,20 @@ const wingsDown: Figure = {
   ],
 };
 
+const CROW_BODY = 'line black -17,-3,6 -8,-1,4 0,0,9 10,2,6 14,2,5 21,0,.4';
+
+/** Heavy and black, with fingered wings. */
+export const CROWS = [
+  '1,1,9 -1,11,11 -6,19,8; -3,16,4 -3,28,.4; -5,16,4 -10,27,.4; -6,14,4 -16,22,.4; 5,2,5 10,12,6 10,22,.4',
+  '1,0,9 1,-9,11 -2,-15,8; 1,-13,4 2,-24,.4; -2,-13,4 -6,-24,.4; -4,-11,4 -12,-20,.4; 2,2,6 -3,9,6 -14,13,.4',
+].map((wings): Figure => ({ size: 0.36, touches: [`${CROW_BODY}; ${wings}`] }));
+
+export const SWALLOW: Figure = {
+  size: 0.42,
+  touches: [
+    'line black 15,-3,.4 10,-2,5 1,0,5 -8,3,2; -7,3,2 -24,12,.3; -7,3,2 -26,4,.3; 5,0,4 5,10,5 -8,24,.3; 5,-2,4 0,-10,5 -16,-17,.3',
+  ],
+};
+
 export const BIRDS = { crane, rooster, phoenix, bird, callingBird, huddledBird, duck };
 export const FLYING = [wingsUp, wingsDown];
