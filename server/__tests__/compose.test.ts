@@ -128,6 +128,11 @@ test('no sentence on the whole answer contradicts the outlook, over 6,000 casts'
       assert.doesNotMatch(parts.closing.when.paragraphs[0], /\d/);
 
     if (cast.language !== 'en') return;
+    const overruled =
+      outlook === 'guarded' && voices.text !== 'adverse' && tenors.includes('adverse');
+    if (overruled && ['career', 'money', 'wife', 'dispute', null].includes(cast.topic)) {
+      assert.match(parts.counsel[0].paragraphs[0], /Within that limit/);
+    }
     const named = /: (.*) (?:is|are) (against|for) it/.exec(parts.verdict);
     if (!named) return;
     const side = named[2] === 'for' ? 'favourable' : 'adverse';
@@ -158,6 +163,7 @@ test('a ruinous verse is heard: 968879 for a career', async () => {
   assert.equal(voices.verse, 'adverse');
   assert.notEqual(outlook, 'proceed');
   assert.match(parts.verdict, /verse.* against it|all three/);
+  assert.match(parts.counsel[0].paragraphs[0], /verse.*Within that limit/);
 });
 
 test('a bad sign on the plate is not called good: 687976 for a home', async () => {
@@ -208,6 +214,7 @@ test('an illness or a pregnancy gets a doctor, and neither a date nor a death', 
       assert.match(parts.voices.verse.paragraphs[0], /prognosis|病情/);
     assert.match(text, /doctor|就[醫医]|[醫医][生師师]/);
     assert.doesNotMatch(text, /\d/);
+    assert.doesNotMatch(parts.verdict, /against it|不利/);
     // A happy verse may tell of an escape from death.
     assert.doesNotMatch(
       text.replace(parts.voices.verse.paragraphs[0], ''),

@@ -32,10 +32,10 @@ function verdict({ wording, say, courseOf, topic, leading, voices, ground, outlo
   const clear = outlook === 'proceed';
   const side = VOICES.filter((voice) => voices[voice] === (clear ? 'favourable' : 'adverse'));
   const [first = '', second = ''] = side.map((voice) => say(wording.voices[voice]));
-  const counted = wording[clear ? 'inFavour' : 'against'][side.length - 1];
-  const general = warnsAgainstStaying(leading) ? wording.warning : wording.outlooks[outlook];
+  const verdicts = isMedical(topic) ? wording.medical : wording.general;
+  const counted = verdicts[clear ? 'inFavour' : 'against'][side.length - 1];
   return say(wording.verdict, {
-    outlook: say(isMedical(topic) ? wording.medicalOutlooks[outlook] : general),
+    outlook: say(warnsAgainstStaying(leading) ? wording.warning : verdicts.outlooks[outlook]),
     cause: say(wording.causes[ground] ?? counted, { first, second, course: courseOf(leading) }),
   });
 }
@@ -56,21 +56,24 @@ function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Tell
   };
 }
 
-function counselSections({ wording, say, topic, leading, counsel, plate, outlook }: Telling) {
+function counselSections(telling: Telling) {
+  const { wording, say, topic, leading, counsel, plate, ground, outlook } = telling;
   const subject = subjectOf(topic);
   const spheres = SPHERES_OF[subject];
   const particular = wording.particular[subject];
   const unsafe = PARTNERS.includes(subject) && outlook !== 'proceed';
   const caution = plate.care ?? say(unsafe ? wording.safety : wording.advisers[subject]);
+  // A particular subject's own sentence sets the limit, and nothing limits medical care.
+  const limit = particular || isMedical(topic) ? '' : say(wording.limits[ground]);
   const own = particular && {
     heading: say(particular.heading),
     paragraphs: [say(particular[outlook]), spheres.length === 0 ? leading.plain : ''],
   };
   return [
     ...(own ? [own] : []),
-    ...spheres.map((sphere) => ({
+    ...spheres.map((sphere, index) => ({
       heading: say(wording.spheres[sphere]),
-      paragraphs: [counsel[sphere], caution],
+      paragraphs: [index === 0 ? limit : '', counsel[sphere], caution],
     })),
   ];
 }

@@ -4,24 +4,38 @@ const HIGHEST = '{passage} gives the book’s highest praise, which it seldom gr
 
 export const english: Wording = {
   gap: ' ',
-  outlooks: {
-    proceed: 'The signs are with you',
-    guarded: 'Go carefully',
-    refrain: 'Do not press on',
+  general: {
+    outlooks: {
+      proceed: 'The signs are with you',
+      guarded: 'Go carefully',
+      refrain: 'Do not press on',
+    },
+    against: [
+      'the {first} is against it',
+      '{first} and {second} are against it',
+      'all three voices are against it',
+    ],
+    inFavour: [
+      'the {first} is for it, and no voice against',
+      '{first} and {second} are for it',
+      'all three voices are for it',
+    ],
   },
-  medicalOutlooks: { proceed: 'Take heart', guarded: 'Take care', refrain: 'Take this seriously' },
+  medical: {
+    outlooks: { proceed: 'Take heart', guarded: 'Take care', refrain: 'Take this seriously' },
+    against: [
+      'the {first} is troubled',
+      '{first} and {second} are troubled',
+      'all three voices are troubled',
+    ],
+    inFavour: [
+      'the {first} is encouraging',
+      '{first} and {second} are encouraging',
+      'all three voices are encouraging',
+    ],
+  },
   warning: 'Take warning',
   verdict: '{outlook}: {cause}.',
-  against: [
-    'the {first} is against it',
-    '{first} and {second} are against it',
-    'all three voices are against it',
-  ],
-  inFavour: [
-    'the {first} is for it, and no voice against',
-    '{first} and {second} are for it',
-    'all three voices are for it',
-  ],
   causes: {
     severeText: 'the text warns of misfortune',
     severeCompanion: 'a second text warns of misfortune',
@@ -35,6 +49,16 @@ export const english: Wording = {
   medicalVerses: {
     mixed: 'Its picture is part dark and part bright, and is no prognosis.',
     adverse: 'Its picture is a dark one, and is no prognosis.',
+  },
+  limits: {
+    adversePlateAndVerse:
+      'With plate and verse against you, stake very little. Within that limit, follow the text.',
+    adversePlate:
+      'The plate shows little to build on, so keep a way back. Within that limit, follow the text.',
+    adverseVerse:
+      'Because of the verse, risk only what you could bear to lose. Within that limit, follow the text.',
+    severeCompanion:
+      'The second text leaves no room for a misstep, so go slowly. Within that limit, follow the first.',
   },
   spheres: {
     work: 'For work and money',

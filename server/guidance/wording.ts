@@ -6,19 +6,23 @@ import type { Tenor } from '../../src/core/tenor';
 import type { Sphere } from './counsel';
 import type { Ground } from './outlook';
 
+interface Verdicts {
+  outlooks: Record<Outlook, string>;
+  /** By how many voices take that side. */
+  against: [string, string, string];
+  inFavour: [string, string, string];
+}
+
 /** Guidance's own phrases, with {slots}. The passages, the plate and the verse bring theirs. */
 export interface Wording {
   /** Between sentences. */
   gap: string;
-  outlooks: Record<Outlook, string>;
-  /** In their place for an illness or a pregnancy, where “go” and “stop” would be medical advice. */
-  medicalOutlooks: Record<Outlook, string>;
+  general: Verdicts;
+  /** For an illness or a pregnancy, where “stop” would be medical advice and “against it” a prognosis. */
+  medical: Verdicts;
   /** For refrain, where the text itself says to move. */
   warning: string;
   verdict: string;
-  /** By how many voices take that side. */
-  against: [string, string, string];
-  inFavour: [string, string, string];
   /** Where the ground says more than a count of voices would. */
   causes: Partial<Record<Ground, string>>;
   voices: Record<Voice, string>;
@@ -26,6 +30,8 @@ export interface Wording {
   voiceHeading: string;
   /** For an illness or a pregnancy, in place of a dark verse's gist, which may speak of death. */
   medicalVerses: Partial<Record<Tenor, string>>;
+  /** Before the text's counsel, where it may be bolder than the outlook. */
+  limits: Partial<Record<Ground, string>>;
   spheres: Record<Sphere, string>;
   /** For subjects that the three counsels touch only in part. */
   particular: Partial<Record<Subject, Record<Outlook | 'heading', string>>>;

@@ -5,12 +5,18 @@ const HIGHEST = '{passage}所下的，是《易》中最好的斷語，不輕易
 /** In Traditional characters. The Simplified is converted from it. */
 export const chinese: Wording = {
   gap: '',
-  outlooks: { proceed: '時勢相助', guarded: '謹慎為上', refrain: '不宜強求' },
-  medicalOutlooks: { proceed: '且放寬心', guarded: '多加留意', refrain: '不可輕忽' },
+  general: {
+    outlooks: { proceed: '時勢相助', guarded: '謹慎為上', refrain: '不宜強求' },
+    against: ['{first}不利', '{first}與{second}都不利', '經文、卦盤、林辭都不利'],
+    inFavour: ['{first}有利，其餘無礙', '{first}與{second}都有利', '經文、卦盤、林辭都有利'],
+  },
+  medical: {
+    outlooks: { proceed: '且放寬心', guarded: '多加留意', refrain: '不可輕忽' },
+    against: ['{first}有所提醒', '{first}與{second}都有所提醒', '經文、卦盤、林辭都有所提醒'],
+    inFavour: ['{first}平順', '{first}與{second}都平順', '經文、卦盤、林辭都平順'],
+  },
   warning: '當知警惕',
   verdict: '{outlook}：{cause}。',
-  against: ['{first}不利', '{first}與{second}都不利', '經文、卦盤、林辭都不利'],
-  inFavour: ['{first}有利，其餘無礙', '{first}與{second}都有利', '經文、卦盤、林辭都有利'],
   causes: {
     severeText: '經文示凶',
     severeCompanion: '參看的經文示凶',
@@ -24,6 +30,12 @@ export const chinese: Wording = {
   medicalVerses: {
     mixed: '辭中景象有好有壞，不是對病情的預言。',
     adverse: '辭中景象不佳，但不是對病情的預言。',
+  },
+  limits: {
+    adversePlateAndVerse: '卦盤與林辭都不利，不可多下本錢。在這個限度內，照經文去做。',
+    adversePlate: '卦盤顯示憑藉不足，先留好退路。在這個限度內，照經文去做。',
+    adverseVerse: '林辭既然示警，輸不起的就別押上。在這個限度內，照經文去做。',
+    severeCompanion: '參看的經文不容一步走錯，腳步要放慢。在這個限度內，照主斷之辭去做。',
   },
   spheres: { work: '事業與錢財', love: '感情與家庭', trouble: '困厄與健康' },
   particular: {

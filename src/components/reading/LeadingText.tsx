@@ -25,10 +25,13 @@ import { passageAt, placeOf, termsIn, termsInPassage } from './passages';
 /** In letters. A longer one is set smaller, so that the plain words stay on the first screen. */
 const LONG_TRANSLATION = 120;
 
+/** In letters. A longer headline may turn over, and does not leave one word alone. */
+const ONE_LINE = 26;
+
 export function Headline({ text }: { text: string }) {
   return (
     <Text preset="heading" heading={2} align="center">
-      {text}
+      {text.length > ONE_LINE ? text.replace(/ (?=\S+$)/, '\u00a0') : text}
     </Text>
   );
 }
