@@ -10,6 +10,9 @@ import { CLEAR, TOUCH, useTheme } from '@/theme';
 import { ChineseCells, EnglishCells, StackedCells, useTableMeasures } from './LineCells';
 import { hexagramHead, lineInWords } from './lineWords';
 
+/** From this length an English name leaves the Chinese one no room beside it. */
+const LONG_TITLE = 18;
+
 interface NameProps {
   number: number;
   align: 'left' | 'right';
@@ -18,6 +21,7 @@ interface NameProps {
 
 function HexagramName({ number, align, dotted }: NameProps) {
   const { name, title, palace, kinds, terms } = hexagramHead(useWords(), number);
+  const { roomy } = useTableMeasures();
   const notes = align === 'left' ? [palace, ...kinds] : kinds.length > 0 ? kinds : [palace];
   return (
     <Explained
@@ -25,7 +29,7 @@ function HexagramName({ number, align, dotted }: NameProps) {
       style={styles.name}
     >
       <Text preset="small" align={align}>
-        {title ? `${title} ${name}` : name}
+        {title ? `${title}${roomy && title.length < LONG_TITLE ? ' ' : '\n'}${name}` : name}
       </Text>
       <Text preset="caption" tone="softInk" align={align} dotted={dotted}>
         {notes.join(' · ')}

@@ -1,5 +1,4 @@
 export const plate = {
-  title: 'Plate',
   says: 'The plate says',
   verdict: 'Verdict',
   when: 'When',

@@ -1,5 +1,4 @@
 export const plate = {
-  title: '排盘',
   says: '断',
   verdict: '断',
   when: '应期',

@@ -1,5 +1,4 @@
 export const plate = {
-  title: '排盤',
   says: '斷',
   verdict: '斷',
   when: '應期',

@@ -67,11 +67,13 @@ export const union: Test = ({ forces, useful, self, plate, matter, target }) => 
   for (const force of forces) {
     if (!force.union) continue;
     const onUseful = contactOf(force.branch, useful.branch);
-    if (controls(onUseful)) return found('unionHarms', force);
+    // A changed line answers to month and day alone, unless it is of the union's own element.
+    const apart = useful.kind === 'changed' && onUseful.element !== 'same';
+    if (!apart && controls(onUseful)) return found('unionHarms', force);
     const onSelf = controls(contactOf(force.branch, self.branch));
     const harmless = force.relative === 'wealth' && target === 'wealth';
     if (matter === 'gain' && onSelf && !harmless) return found('unionOnSelf', force);
-    if (!supports(onUseful)) continue;
+    if (apart || !supports(onUseful)) continue;
     const reaches = (pos: number) =>
       force.union?.members.includes(pos) ||
       contactOf(force.branch, lineAt(plate, pos).branch).element === 'generates';
