@@ -8,6 +8,7 @@ import { verdictOn } from '@/core/almanac/verdicts';
 import { dayOf } from '@/core/calendar/dates';
 import { shareFile, sharePicture, shareText } from '@/services/share';
 import { deleteDeviceData } from '@/stores/leaving';
+import { flushStores } from '@/stores/persisted';
 import { usePlanning } from '@/stores/planning';
 import { useSettings } from '@/stores/settings';
 
@@ -97,6 +98,7 @@ test('a family adds a person, sends its date, and erases both with its data', as
     expect.stringContaining('DTSTART;VALUE=DATE:20271219'),
   );
 
+  await act(flushStores);
   expect(await AsyncStorage.getItem('iching/planning')).toContain('Bride');
   await act(deleteDeviceData);
   await letFramesPass();
