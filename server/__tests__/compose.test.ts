@@ -16,7 +16,7 @@ import { MAX_GUIDANCE } from '../../src/core/journal/records';
 import { passagesToRead } from '../../src/core/leadingText';
 import { isMedical, TOPICS } from '../../src/core/plate/topics';
 import { composeGuidance } from '../guidance/compose';
-import { loadCounsel } from '../guidance/counsel';
+import { counselOn } from '../guidance/counsel';
 import { misfortuneFallsOn } from '../guidance/divided';
 
 const SHANGHAI = { castAt: '2027-01-06T01:30:00.000Z', utcOffset: 480 };
@@ -113,7 +113,7 @@ test('no sentence on the whole answer contradicts the outlook, over 6,000 casts'
     const { plain } = (await loadPlainWords(leading.hexagram, cast.language)).passages[
       leading.line
     ];
-    const counsel = [plain, ...Object.values(await loadCounsel(leading, cast.language))];
+    const counsel = [plain, ...Object.values(counselOn(leading, cast.language))];
     const gist =
       companion &&
       (await loadPlainWords(companion.hexagram, cast.language)).passages[companion.line].gist;

@@ -1,4 +1,7 @@
 import { byHexagram } from '../../src/content/byHexagram';
+import en from '../../src/content/generated/readings/counsel-en.json';
+import zhHans from '../../src/content/generated/readings/counsel-zh-Hans.json';
+import zhHant from '../../src/content/generated/readings/counsel-zh-Hant.json';
 import type { Language } from '../../src/content/language';
 import { cycleAt } from '../../src/core/cyclic';
 import type { PassageRef } from '../../src/core/leadingText';
@@ -8,16 +11,10 @@ export const SPHERES = ['work', 'love', 'trouble'] as const;
 export type Sphere = (typeof SPHERES)[number];
 type Counsel = Record<Sphere, string>;
 
-const FILES: Record<Language, () => Promise<{ default: Counsel[][] }>> = {
-  en: () => import('../../src/content/generated/readings/counsel-en.json'),
-  'zh-Hans': () => import('../../src/content/generated/readings/counsel-zh-Hans.json'),
-  'zh-Hant': () => import('../../src/content/generated/readings/counsel-zh-Hant.json'),
-};
+const COUNSEL: Record<Language, Counsel[][]> = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
 
-export async function loadCounsel({ hexagram, line }: PassageRef, language: Language) {
-  const { default: counsel } = await FILES[language]();
-  return cycleAt(byHexagram(counsel, hexagram, 'hexagram'), line);
-}
+export const counselOn = ({ hexagram, line }: PassageRef, language: Language) =>
+  cycleAt(byHexagram(COUNSEL[language], hexagram, 'hexagram'), line);
 
 /** Which of a passage's three counsels speak to each subject. With none, its plain words serve. */
 export const SPHERES_OF: Record<Subject, readonly Sphere[]> = {

@@ -8,7 +8,7 @@ import { hexagramsOf, type LineValue } from '../../src/core/hexagrams';
 import type { Voices } from '../../src/core/journal/guidanceFacts';
 import { type PassageRef, passagesToRead } from '../../src/core/leadingText';
 import type { PlateQuestion } from '../../src/core/plate/question';
-import { loadCounsel } from './counsel';
+import { counselOn } from './counsel';
 import { groundOf, OUTLOOK_ON } from './outlook';
 
 export type GuidanceInput = PlateQuestion & {
@@ -23,27 +23,29 @@ export async function hear(input: GuidanceInput) {
   const { primaryHex, resultHex } = hexagramsOf(lineValues);
   const figure = async (number: number) => ({
     number,
-    theme: (await loadPlainWords(number, language)).theme,
+    ...(await loadPlainWords(number, language)),
   });
-  const passage = async (ref: PassageRef) => ({
+  const primary = await figure(primaryHex);
+  const result = resultHex === null ? null : await figure(resultHex);
+  const passage = (ref: PassageRef) => ({
     ...ref,
-    ...cycleAt((await loadPlainWords(ref.hexagram, language)).passages, ref.line),
+    ...cycleAt((result?.number === ref.hexagram ? result : primary).passages, ref.line),
     shade: shadeOf(ref),
   });
 
   const [first, second] = passagesToRead(lineValues);
-  const leading = await passage(first);
-  const companion = second && (await passage(second));
+  const leading = passage(first);
+  const companion = second && passage(second);
   const plate = tellPlate(input, language);
   const verse = await loadVerse(primaryHex, resultHex ?? primaryHex, language);
   const voices: Voices = { text: tenorOf(first), plate: plate.verdict, verse: verse.tenor };
   const ground = groundOf(voices, leading.shade, companion?.shade);
   return {
-    primary: await figure(primaryHex),
-    result: resultHex === null ? null : await figure(resultHex),
+    primary,
+    result,
     leading,
     companion,
-    counsel: await loadCounsel(first, language),
+    counsel: counselOn(first, language),
     plate,
     verse,
     voices,

@@ -5,7 +5,7 @@ import { HEXAGRAM_NUMBERS } from '@/core/hexagrams';
 
 import { filesUnder } from '../../../scripts/texts/files';
 import { ROOT } from '../../../scripts/texts/paths';
-import { loadCounsel, SPHERES } from '../../../server/guidance/counsel';
+import { counselOn, SPHERES } from '../../../server/guidance/counsel';
 import { type Language, LANGUAGES } from '../../content/language';
 import { loadPlainWords } from '../../content/plainWords';
 import { bare, sharing } from './shipped';
@@ -14,7 +14,7 @@ async function allWritten(language: Language) {
   const written = [];
   for (const hexagram of HEXAGRAM_NUMBERS) {
     for (const [line, plain] of (await loadPlainWords(hexagram, language)).passages.entries()) {
-      const counsel = await loadCounsel({ hexagram, line }, language);
+      const counsel = counselOn({ hexagram, line }, language);
       written.push({ key: `${hexagram}.${line}`, ...plain, ...counsel });
     }
   }

@@ -1,9 +1,10 @@
 import { act, fireEvent, screen, within } from 'expo-router/testing-library';
 
 import { loadVerse } from '@/content/verses';
+import { readJournal } from '@/services/journal/loading';
 import { sharePicture } from '@/services/share';
 import { useCast } from '@/stores/cast';
-import { readJournal, saveReading } from '@/stores/journal';
+import { saveReading } from '@/stores/journal';
 
 import { layOutCard, openApp, press } from '../support/app';
 import { aReading } from '../support/journal';

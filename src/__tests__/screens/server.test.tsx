@@ -6,7 +6,8 @@ import { RefreshControl } from 'react-native';
 import { tombstoneOf } from '@/core/journal/merge';
 import { api, session } from '@/services/api';
 import { ApiError } from '@/services/api/errors';
-import { loadReading, readJournal, saveReading } from '@/stores/journal';
+import { readJournal } from '@/services/journal/loading';
+import { loadReading, saveReading } from '@/stores/journal';
 import { deleteDeviceData } from '@/stores/leaving';
 
 import { openApp, press } from '../support/app';
@@ -154,7 +155,7 @@ test('deleting data empties the store, the keychain and the cache’s copies', a
   await openApp('/settings');
   await press('Delete my data');
   await press('Delete here, keep my account');
-  await screen.findByText('Your data has been deleted.');
+  await screen.findByText(/^Your data has been deleted from this device/);
   expect([disk.size, mockKeychain.size, [...mockCache]]).toEqual([0, 0, ['font.ttf']]);
 });
 

@@ -1,5 +1,5 @@
 import { router, useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useRef, useState } from 'react';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
 import type { ScrollView } from 'react-native';
 
 import { GuidanceTab } from '@/components/guidance/GuidanceTab';
@@ -36,6 +36,11 @@ export function ReadingPage({ opensAt = 'reading', entry, ...open }: ReadingPage
   const scroller = useRef<ScrollView>(null);
   const [editing, setEditing] = useState(false);
   const [sharing, setSharing] = useState(false);
+
+  // The answer, or why there is none, will appear at the top.
+  useEffect(() => {
+    if (actions.asking) scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [actions.asking]);
 
   function openTab(name: ReadingTabName) {
     router.setParams({ tab: name });
