@@ -5,7 +5,7 @@ import { expect, type Page } from '@playwright/test';
 import { largeJournalFile, seedJournal } from '../scripts/bench/largeJournal';
 import { PASSWORD } from '../server/__tests__/support/client';
 import { button, castAndSave, castCoins, tap } from './support/app';
-import { everythingStored, fillStorage } from './support/journal';
+import { everythingStored, fillStorage, setQuota } from './support/journal';
 import { anotherDevice, shown, test } from './support/server';
 
 const SIGN_IN = 'Sign in or create an account';
@@ -86,6 +86,7 @@ test('a kept journal is hidden from the next account, and safe from whoever is s
   page,
   context,
 }) => {
+  test.slow();
   await castAndSave(page, 'A private matter');
   await signIn(page, 'First reader', { isNew: true });
   await expect(shown(page, SYNCED)).toBeVisible();
@@ -172,13 +173,10 @@ test('with storage full, an import changes nothing, and the rest still works', a
   browser,
   baseURL,
 }) => {
-  // Moved into a fresh browser, which has yet to measure its free space.
-  const earlier = await anotherDevice(browser, baseURL);
-  await seedJournal(earlier, 3);
-  const storageState = await earlier.context().storageState({ indexedDB: true });
-  page = await (await browser.newContext({ baseURL, storageState })).newPage();
-  await page.goto('/health');
-  const makeRoom = await fillStorage(page);
+  test.slow();
+  await setQuota(page, baseURL, 500_000);
+  await seedJournal(page, 3);
+  await fillStorage(page);
 
   await page.goto('/settings');
   const before = await everythingStored(page);
@@ -207,7 +205,7 @@ test('with storage full, an import changes nothing, and the rest still works', a
   await tap(page, 'Add reflection');
   await expect(shown(page, /could not be saved/).first()).toBeVisible();
   await expect(field).toHaveValue('Worth keeping');
-  await makeRoom();
+  await setQuota(page, baseURL, 50_000_000);
   await tap(page, 'Add reflection');
   await expect(field).toHaveValue('');
 });

@@ -23,13 +23,22 @@ export const storedJournal = (page: Page, texts: Record<string, string> = {}) =>
 export const everythingStored = async (page: Page) =>
   JSON.stringify([await storedJournal(page), await page.evaluate(() => ({ ...localStorage }))]);
 
-/**
- * Has the browser itself refuse whatever would add to IndexedDB, and answers with the function that
- * gives the room back. Chromium remembers free space, so this must come before the page's first write.
- */
-export async function fillStorage(page: Page) {
+/** Chromium remembers free space for a while, so a small quota must come before the first write. */
+export async function setQuota(page: Page, origin: string, quotaSize: number) {
   const devtools = await page.context().newCDPSession(page);
-  const { origin } = new URL(page.url());
-  await devtools.send('Storage.overrideQuotaForOrigin', { origin, quotaSize: 1 });
-  return () => devtools.send('Storage.overrideQuotaForOrigin', { origin });
+  await devtools.send('Storage.overrideQuotaForOrigin', { origin, quotaSize });
 }
+
+/** Uses up the quota in another database, until the browser itself refuses a few bytes. */
+export const fillStorage = (page: Page) =>
+  page.evaluate(async () => {
+    const opening = indexedDB.open('filler');
+    opening.onupgradeneeded = () => opening.result.createObjectStore('filler', { autoIncrement: true });
+    await new Promise((resolve) => (opening.onsuccess = resolve));
+    for (let size = 65_536; size >= 8;) {
+      const writing = opening.result.transaction('filler', 'readwrite');
+      writing.objectStore('filler').add(crypto.getRandomValues(new Uint8Array(size)));
+      const { type } = await new Promise<Event>((done) => (writing.oncomplete = writing.onabort = done));
+      if (type === 'abort') size /= 2;
+    }
+  });

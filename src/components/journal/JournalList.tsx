@@ -1,4 +1,3 @@
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import type { UseQueryResult } from '@tanstack/react-query';
 import { useScrollToTop } from 'expo-router';
 import {
@@ -9,7 +8,7 @@ import {
   useRef,
   useState,
 } from 'react';
-import { type RefreshControlProps, StyleSheet } from 'react-native';
+import { FlatList, type RefreshControlProps, StyleSheet } from 'react-native';
 
 import { Choice, Column, Section, Text, TextAction } from '@/components/ui';
 import { useWords } from '@/i18n';
@@ -36,6 +35,7 @@ type Item =
   | { type: 'question'; key: string; reading: Summary };
 
 const NO_FILTER: EntryFilter = { search: '', hexagram: null };
+const FEW_ROWS = { initialNumToRender: 7, maxToRenderPerBatch: 6, windowSize: 7 };
 
 function itemsOf(entries: Entry[], view: JournalView): Item[] {
   if (view === 'entries') {
@@ -82,23 +82,20 @@ export function JournalList(props: JournalListProps) {
     () => itemsOf(filterEntries(entries, searched, applied), view),
     [entries, searched, applied, view],
   );
-  const list = useRef<FlashListRef<Item>>(null);
+  const list = useRef<FlatList<Item>>(null);
   useScrollToTop(list);
   const count = items.filter(({ type }) => type !== 'month').length;
   const filtered = isSearching || applied.hexagram !== null;
 
   return (
-    <FlashList
+    // Not FlashList, which loses its place in a browser while an entry covers it.
+    <FlatList
+      {...FEW_ROWS}
       ref={list}
-      // Gaining or losing the refresh control remounts the scroll view under the list on Android.
-      key={refreshControl ? 'synced' : 'local'}
       data={items}
       refreshControl={refreshControl}
       keyExtractor={({ key }) => key}
-      getItemType={({ type }) => type}
       renderItem={({ item }) => <ItemView item={item} />}
-      // Otherwise a new entry arrives above the top of the page.
-      maintainVisibleContentPosition={{ disabled: true }}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
       showsVerticalScrollIndicator={false}
