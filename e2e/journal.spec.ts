@@ -64,7 +64,9 @@ test('acceptance 5: a reflection is there after a restart', async ({ page, conte
 test('search, the hexagram filter and questions over time', async ({ page }) => {
   await openSampleJournal(page);
   await expect(entries(page)).toHaveText([/Zoë/, /搬家/]);
-  await page.getByRole('searchbox', { name: 'Search questions and reflections' }).pressSequentially('合适');
+  await page
+    .getByRole('searchbox', { name: 'Search questions and reflections' })
+    .pressSequentially('合适');
   await expect(entries(page)).toHaveText([/合適/]);
   await tap(page, 'Filter by hexagram');
   await page.getByRole('radio', { name: /24 · Return/ }).click();

@@ -119,7 +119,9 @@ test('a kept journal is hidden from the next account, and safe from whoever is s
   await expect(otherTab.getByText('A private matter')).toHaveCount(0);
 });
 
-test('removing the journal warns of the cast in hand, and leaves nothing of it', async ({ page }) => {
+test('removing the journal warns of the cast in hand, and leaves nothing of it', async ({
+  page,
+}) => {
   await signIn(page, 'Reader', { isNew: true });
   await castAndSave(page, 'A private matter');
   await castCoins(page, 'A private worry');
@@ -136,7 +138,9 @@ test('an account whose deletion fails is never said to be gone', async ({ page }
   await page.goto('/settings');
   await tap(page, 'Delete my data');
   await expect(shown(page, /patronage/)).toBeVisible();
-  const { accessToken: token } = JSON.parse(await page.evaluate(() => localStorage['iching/signIn']));
+  const { accessToken: token } = JSON.parse(
+    await page.evaluate(() => localStorage['iching/signIn']),
+  );
   await page.request.post('/auth/oauth2/revoke', { form: { token, client_id: 'i-ching-almanac' } });
   await tap(page, 'Delete my account too');
   await expect(page.getByRole('alert')).toContainText('so nothing was deleted');
@@ -182,7 +186,9 @@ test('with storage full, an import changes nothing, and the rest still works', a
   const before = await everythingStored(page);
   const chooser = page.waitForEvent('filechooser');
   await tap(page, /^Import a journal/);
-  await (await chooser).setFiles({ name: 'j.json', mimeType: 'text/plain', buffer: largeJournalFile(50) });
+  await (
+    await chooser
+  ).setFiles({ name: 'j.json', mimeType: 'text/plain', buffer: largeJournalFile(50) });
   await expect(page.getByRole('alert')).toContainText('Nothing was changed');
   expect(await everythingStored(page)).toBe(before);
 
@@ -228,7 +234,11 @@ test('10,000 guided readings with reflections import, sync, open, search and exp
   await other.getByRole('searchbox').fill('note9999');
   await expect(shown(other, /\(9999\)/)).toBeVisible();
 
-  const sorted = (records) => records.map((one) => JSON.stringify(one, Object.keys(one).sort())).sort().join();
+  const sorted = (records) =>
+    records
+      .map((one) => JSON.stringify(one, Object.keys(one).sort()))
+      .sort()
+      .join();
   const written = JSON.parse(largeJournalFile(10_000).toString()).records;
   expect(sorted(await exported(other)) === sorted(written)).toBe(true);
 });

@@ -33,12 +33,15 @@ export async function setQuota(page: Page, origin: string, quotaSize: number) {
 export const fillStorage = (page: Page) =>
   page.evaluate(async () => {
     const opening = indexedDB.open('filler');
-    opening.onupgradeneeded = () => opening.result.createObjectStore('filler', { autoIncrement: true });
+    opening.onupgradeneeded = () =>
+      opening.result.createObjectStore('filler', { autoIncrement: true });
     await new Promise((resolve) => (opening.onsuccess = resolve));
     for (let size = 65_536; size >= 8;) {
       const writing = opening.result.transaction('filler', 'readwrite');
       writing.objectStore('filler').add(crypto.getRandomValues(new Uint8Array(size)));
-      const { type } = await new Promise<Event>((done) => (writing.oncomplete = writing.onabort = done));
+      const { type } = await new Promise<Event>(
+        (done) => (writing.oncomplete = writing.onabort = done),
+      );
       if (type === 'abort') size /= 2;
     }
   });

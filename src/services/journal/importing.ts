@@ -50,8 +50,10 @@ function reportOf(records: JournalRecord[], merge: Merge): ImportReport {
     !!record.rescued &&
     record.updatedAt !== stored.get(record.id)?.updatedAt &&
     stored.has(record.id);
+  const hasEntry = (record: JournalRecord) =>
+    !isReflection(record) || isReading(kept.get(record.readingId));
   return {
-    brought: tallyOf(changed.filter((record) => !isRescued(record))),
+    brought: tallyOf(changed.filter((record) => !isRescued(record) && hasEntry(record))),
     removed: tallyOf(removedBy(merge)),
     rescued: changed.filter(isRescued).length,
     restorable: [...readings, ...reflections],
