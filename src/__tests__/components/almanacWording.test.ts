@@ -1,4 +1,5 @@
 import { reasonFor, shortfalls, signName, signTerm } from '@/components/almanac/wording';
+import { meaningOf } from '@/content/meanings';
 import { ACTIVITY_IDS, ruleFor } from '@/core/almanac/activities';
 import { omensOf, STEPS } from '@/core/almanac/day';
 import { byStar } from '@/core/almanac/signs';
@@ -27,7 +28,11 @@ describe('signs', () => {
       ...[...signs].map(signTerm),
       ...SOLAR_TERMS.map((name) => ['solarTerms', name] as const),
       ...ACTIVITY_IDS.map((id) => ['activities', id] as const),
-    ].map(([group, key]) => ({ key, ...words.term(group, key) }));
+    ].map(([group, key]) => ({
+      key,
+      ...words.term(group, key),
+      meaning: meaningOf(group, key, language),
+    }));
     const written = language === 'en' ? /^[A-Z]/ : /\p{Script=Han}/u;
     expect(terms.length).toBeGreaterThan(200);
     expect(terms.filter((term) => !written.test(term.name) || !written.test(term.meaning))).toEqual(

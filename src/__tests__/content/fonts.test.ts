@@ -10,6 +10,7 @@ import { RARE_FACES } from '../../config/faces';
 import gaps from '../../content/generated/font-gaps.json';
 import vocabulary from '../../content/generated/vocabulary.json';
 import { type Language, LANGUAGES, scriptOf } from '../../content/language';
+import { meaningOf } from '../../content/meanings';
 import { loadPlainWords } from '../../content/plainWords';
 import { TERM_GROUPS } from '../../content/termGroups';
 import { term } from '../../content/vocabulary';
@@ -24,7 +25,10 @@ const isRare = (character: string) =>
 
 async function shownIn(language: Language): Promise<string> {
   const terms = TERM_GROUPS.map((group) =>
-    Object.keys(vocabulary[group]).map((key) => term(group, key, language)),
+    Object.keys(vocabulary[group]).map((key) => [
+      term(group, key, language),
+      meaningOf(group, key, language),
+    ]),
   );
   const texts = [
     allHexagrams(language),

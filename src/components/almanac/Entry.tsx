@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import { Across, Column, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { byStar, stepOfSign } from '@/core/almanac/signs';
 import { starFacts } from '@/core/almanac/stars';
 import { useWords } from '@/i18n';
@@ -43,7 +44,7 @@ export function Entry({ name, zh, tone = 'ink', aside, text }: EntryProps) {
 export function StarEntries({ signs, tone }: { signs: string[]; tone: Tone }) {
   const words = useWords();
   return byStar(signs).map(([sign]) => {
-    const { zh, meaning } = words.term(...signTerm(sign));
+    const { zh } = words.term(...signTerm(sign));
     const isStep = stepOfSign(sign) !== undefined;
     return (
       <Entry
@@ -52,7 +53,7 @@ export function StarEntries({ signs, tone }: { signs: string[]; tone: Tone }) {
         zh={zh}
         tone={tone}
         aside={chapterName(words, starFacts(sign).chapter)}
-        text={isStep ? words.t('almanac.stepCounts') : meaning}
+        text={isStep ? words.t('almanac.stepCounts') : meaningOf(...signTerm(sign), words.language)}
       />
     );
   });

@@ -1,4 +1,5 @@
 import { glossary, Section, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import type { ActivityId } from '@/core/almanac/activities';
 import { isGrave } from '@/core/almanac/cautions';
 import type { DayVerdict } from '@/core/almanac/verdicts';
@@ -35,7 +36,7 @@ export function SecondOpinion({
       {found.cautions
         .filter((caution) => caution !== '通書')
         .map((caution) => {
-          const { name, zh, meaning } = words.term(...cautionTerm(caution));
+          const { name, zh } = words.term(...cautionTerm(caution));
           const grave = isGrave(caution);
           return (
             <Entry
@@ -44,7 +45,7 @@ export function SecondOpinion({
               zh={zh}
               tone={grave ? 'cinnabar' : 'earth'}
               aside={grave ? undefined : t('almanac.opinion.custom')}
-              text={meaning}
+              text={meaningOf(...cautionTerm(caution), words.language)}
             />
           );
         })}

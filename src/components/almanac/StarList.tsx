@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import { Across, Column, Explained, termTitle, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { byStar, type StarNames } from '@/core/almanac/signs';
 import { starFacts } from '@/core/almanac/stars';
 import { useWords } from '@/i18n';
@@ -11,7 +12,7 @@ function Star({ names }: { names: StarNames }) {
   const words = useWords();
   const { t, term, list, english } = words;
   const [star] = names;
-  const { meaning } = term('stars', star);
+  const meaning = meaningOf('stars', star, words.language);
   const others = names.slice(1).filter((name) => !meaning.includes(term('stars', name).name));
   const otherNames = list(others.map((name) => termTitle(words, ['stars', name])));
   const source = t('almanac.source', { chapter: chapterName(words, starFacts(star).chapter) });

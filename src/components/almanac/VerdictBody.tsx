@@ -1,4 +1,5 @@
 import { Across, Column, glossary, Hairline, Notice, Section, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { type ActivityId, ruleFor } from '@/core/almanac/activities';
 import { almanacOn } from '@/core/almanac/day';
 import { verdictOn } from '@/core/almanac/verdicts';
@@ -102,7 +103,7 @@ export function VerdictBody({ activityId, day }: VerdictProps) {
           name={t('almanac.stepDay', { step: step.name })}
           zh={step.zh}
           aside={t(found.stepAllowed ? 'almanac.stepAllows' : 'almanac.stepForbids')}
-          text={step.meaning}
+          text={meaningOf('steps', found.step, words.language)}
         />
         <Entry
           name={t('almanac.clashesWith', { animal })}

@@ -2,6 +2,7 @@ import { router } from 'expo-router';
 
 import { AddToCalendar } from '@/components/finder/AddToCalendar';
 import { Button, Column, Page, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { isoDate } from '@/core/calendar/dates';
 import { useWords } from '@/i18n';
 import { useConcerned } from '@/stores/planning';
@@ -9,8 +10,8 @@ import { useConcerned } from '@/stores/planning';
 import { VerdictBody, type VerdictProps } from './VerdictBody';
 
 export function VerdictScreen({ activityId, day }: VerdictProps) {
-  const { t, term, english } = useWords();
-  const { name, zh, meaning } = term('activities', activityId);
+  const { t, term, english, language } = useWords();
+  const { name, zh } = term('activities', activityId);
   const people = useConcerned();
   return (
     <Page back title={t('almanac.title')}>
@@ -25,7 +26,7 @@ export function VerdictScreen({ activityId, day }: VerdictProps) {
         </Text>
         {activityId !== 'medical' && (
           <Text preset="small" italic tone="softInk" align="center">
-            {meaning}
+            {meaningOf('activities', activityId, language)}
           </Text>
         )}
       </Column>

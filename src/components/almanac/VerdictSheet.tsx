@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 
 import { Button, Sheet, termTitle, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { isoDate } from '@/core/calendar/dates';
 import { useWords } from '@/i18n';
 
@@ -16,7 +17,7 @@ export function VerdictSheet({ activityId, day, onClose }: VerdictProps & { onCl
     <Sheet title={termTitle(words, ['activities', activityId])} onClose={onClose}>
       {activityId !== 'medical' && (
         <Text preset="small" italic tone="softInk">
-          {words.term('activities', activityId).meaning}
+          {meaningOf('activities', activityId, words.language)}
         </Text>
       )}
       <VerdictBody activityId={activityId} day={day} />

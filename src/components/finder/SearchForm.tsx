@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { peopleNames } from '@/components/almanac/opinionWords';
 import { MedicalNotice } from '@/components/almanac/VerdictBody';
 import { Choice, Column, Hairline, Icon, OptionSheet, Row, Rows } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { ACTIVITY_IDS } from '@/core/almanac/activities';
 import { ORDERS, type Plan } from '@/core/almanac/plan';
 import type { Range } from '@/core/almanac/ranges';
@@ -37,7 +38,7 @@ type Part = 'activity' | 'range' | 'week' | 'show';
 
 export function SearchForm({ plan, people, onChange }: SearchFormProps) {
   const words = useWords();
-  const { t, term } = words;
+  const { t, term, language } = words;
   const [open, setOpen] = useState<Part | null>(null);
   const { activityId, minVerdict, weekdays, order } = plan;
   const range = rangeOf(plan);
@@ -113,8 +114,11 @@ export function SearchForm({ plan, people, onChange }: SearchFormProps) {
         <OptionSheet
           title={t('almanac.finder.activity')}
           options={ACTIVITY_IDS.map((value) => {
-            const { name, meaning } = term('activities', value);
-            return { value, label: name, note: meaning };
+            return {
+              value,
+              label: term('activities', value).name,
+              note: meaningOf('activities', value, language),
+            };
           })}
           value={activityId}
           onChoose={(activity) => onChange({ activityId: activity })}

@@ -1,12 +1,9 @@
-import { useLaterCode } from '@/components/frame/useLaterCode';
+import { laterPart } from '@/components/frame/laterPart';
 import { useTheme } from '@/theme';
 
-function LoadedBackdrop() {
-  const code = useLaterCode().data;
-  return code && <code.FallingGlyphs />;
-}
+const FallingGlyphs = laterPart('FallingGlyphs');
 
 /** What the patron skin puts behind a page. */
 export function SkinBackdrop() {
-  return useTheme().skin === 'matrix' ? <LoadedBackdrop /> : null;
+  return useTheme().skin === 'matrix' ? <FallingGlyphs /> : null;
 }

@@ -1,13 +1,13 @@
 import {
   Annotated,
   Column,
-  Definition,
   Hairline,
   Sheet,
   type TermRef,
   Text,
   TextAction,
 } from '@/components/ui';
+import { Definition } from '@/components/ui/Definitions';
 import { contactsInWords } from '@/content/plate/contacts';
 import { contactOf } from '@/core/plate/contacts';
 import type { Judgement } from '@/core/plate/judgePlate';

@@ -1,16 +1,8 @@
 import { useState } from 'react';
 
-import {
-  attempt,
-  Button,
-  Column,
-  Definition,
-  faultMessage,
-  Notice,
-  Sheet,
-  TextAction,
-} from '@/components/ui';
+import { attempt, Button, Column, faultMessage, Notice, Sheet, TextAction } from '@/components/ui';
 import { DateField } from '@/components/ui/DateField';
+import { Definition } from '@/components/ui/Definitions';
 import { DAY_MS, isoDate, MINUTE_MS, parseDate } from '@/core/calendar/dates';
 import { pillarsAtOffset } from '@/core/calendar/pillars';
 import { momentOf, utcOffsetAt, wallClock } from '@/core/calendar/zones';

@@ -1,6 +1,7 @@
 import { useState } from 'react';
 
 import { Choice, Column, Row, Rows, Sheet, Text, TextAction } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import {
   matterOf,
   OTHER_PEOPLE,
@@ -78,7 +79,7 @@ export function TopicSheet({
   onClear,
   onClose,
 }: TopicChoice & { onClose: () => void }) {
-  const { t, term } = useWords();
+  const { t, term, language } = useWords();
   const [group, setGroup] = useState<Group | null>(null);
   return (
     <Sheet
@@ -127,7 +128,7 @@ export function TopicSheet({
                     <Row
                       key={entry}
                       title={term('topics', entry).name}
-                      note={term('topics', entry).meaning}
+                      note={meaningOf('topics', entry, language)}
                       checked={entry === value}
                       onPress={() => choose(entry)}
                     />

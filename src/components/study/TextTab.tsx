@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { Across, Column, glossary, Passage, Section, Text } from '@/components/ui';
+import { meaningOf } from '@/content/meanings';
 import { hexagramsOf, stillLinesOf, trigramsOf } from '@/core/hexagrams';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
@@ -14,10 +15,10 @@ import type { PanelProps } from './panel';
 const MARGIN_FIGURE = 40;
 
 function TrigramNote({ number, half }: { number: number; half: 'upper' | 'lower' }) {
-  const { t, term, english, hexagram } = useWords();
+  const { t, term, english, hexagram, language } = useWords();
   const { cramped } = useLayout();
   const trigram = trigramsOf(number)[half];
-  const { name, meaning, pinyin } = term('trigrams', trigram);
+  const { name, pinyin } = term('trigrams', trigram);
   const lines = half === 'upper' ? stillLinesOf(number).slice(3) : stillLinesOf(number).slice(0, 3);
   // A trigram is named as the hexagram that doubles it, which has the name in this script.
   const { nameZh } = hexagram(hexagramsOf([...lines, ...lines]).primaryHex);
@@ -30,7 +31,7 @@ function TrigramNote({ number, half }: { number: number; half: 'upper' | 'lower'
         <Text preset="label">{t(half === 'upper' ? 'library.above' : 'library.below')}</Text>
         <Text>{english ? `${name} · ${nameZh} ${pinyin}` : `${nameZh} · ${name}`}</Text>
         <Text preset="small" tone="softInk">
-          {meaning}
+          {meaningOf('trigrams', trigram, language)}
         </Text>
       </Column>
     </Across>

@@ -2,8 +2,8 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { cautionTerm, folkCautions } from '@/components/almanac/opinionWords';
-import { VerdictSheet } from '@/components/almanac/VerdictSheet';
 import { VERDICT_TONES } from '@/components/almanac/wording';
+import { laterPart } from '@/components/frame/laterPart';
 import { Across, Column, Explained, Text, Touch } from '@/components/ui';
 import { ACTIVITY_IDS, type ActivityId } from '@/core/almanac/activities';
 import { type Caution, cautionsOfDay, isGrave } from '@/core/almanac/cautions';
@@ -11,6 +11,8 @@ import { omensOf } from '@/core/almanac/day';
 import { type Verdict, verdictOn } from '@/core/almanac/verdicts';
 import { useWords } from '@/i18n';
 import { useLayout, useTheme } from '@/theme';
+
+const VerdictSheet = laterPart('VerdictSheet');
 
 const SHOWN_AT_FIRST = 3;
 const SIGNS: Record<Verdict, string> = { suitable: '宜', avoid: '忌', neutral: '平' };

@@ -3,8 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { HexagramFigure, spokenHexagram } from '@/components/hexagram/HexagramFigure';
 import { InkPicture } from '@/components/ink/InkPicture';
-import { Across, Column, glossary, Later, Passage, Section, Text, Touch } from '@/components/ui';
-import type { Passage as PassageText } from '@/content/zhouyi';
+import { Across, Column, Later, Text, Touch } from '@/components/ui';
 import { stillLinesOf } from '@/core/hexagrams';
 import { FRAME, paintHexagram } from '@/core/ink';
 import { useWords } from '@/i18n';
@@ -56,20 +55,6 @@ export function DayHexagram({ day, number, line }: DayHexagramProps & { day: num
         </Text>
       </Touch>
     </Across>
-  );
-}
-
-export function DayTexts({ number, line }: DayHexagramProps) {
-  const { t, hexagram, lineName } = useWords();
-  const { image, lines } = hexagram(number);
-  return (
-    <Section
-      title={t('today.dayHexagram', { line: lineName(line) })}
-      terms={glossary('dayHexagram', 'line', 'image')}
-    >
-      <Passage quiet passage={lines[line - 1] as PassageText} />
-      <Passage quiet passage={{ ...image, label: t('today.imageLabel') }} />
-    </Section>
   );
 }
 

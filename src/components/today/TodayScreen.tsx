@@ -1,19 +1,20 @@
 import { router } from 'expo-router';
 
-import { StarList } from '@/components/almanac/StarList';
-import { glossary, HeadAction, Later, Page, Section } from '@/components/ui';
+import { laterPart } from '@/components/frame/laterPart';
+import { HeadAction, Page } from '@/components/ui';
 import { almanacOn } from '@/core/almanac/day';
 import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
 
 import { Activities } from './Activities';
 import { Dateline } from './Dateline';
-import { DayHexagram, DayTexts } from './DayHexagram';
+import { DayHexagram } from './DayHexagram';
 import { DayOmens } from './DayOmens';
 import { HourStrip } from './HourStrip';
-import { HourTable } from './HourTable';
 import { PillarTable } from './PillarTable';
 import { Shortcuts } from './Shortcuts';
+
+const DayDetails = laterPart('DayDetails');
 
 /** The almanac's page for `chosenDay`, or without one for the day that it is. */
 export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
@@ -42,13 +43,7 @@ export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
       <DayOmens almanac={almanac} />
       <HourStrip day={day} minutes={minutes} />
       <Shortcuts day={chosenDay} />
-      <Later>
-        <DayTexts {...almanac.hexagram} />
-        <HourTable day={day} minutes={minutes} clashBranch={almanac.clashBranch} />
-        <Section title={t('today.stars')} terms={glossary('stars')}>
-          <StarList stars={almanac.stars} />
-        </Section>
-      </Later>
+      <DayDetails day={day} minutes={minutes} />
     </Page>
   );
 }

@@ -1,8 +1,6 @@
 import type { ReactNode } from 'react';
 
-import { useLaterCode } from '@/components/frame/useLaterCode';
-
-import { Pending } from './Notice';
+import { laterPart } from '@/components/frame/laterPart';
 
 export interface SheetProps {
   title: string;
@@ -15,8 +13,4 @@ export interface SheetProps {
 }
 
 /** Open for as long as it is rendered. Its libraries are not in the first download. */
-export function Sheet(props: SheetProps) {
-  const code = useLaterCode();
-  if (code.data) return <code.data.SlidingSheet {...props} />;
-  return code.isError && <Pending of={code} />;
-}
+export const Sheet: (props: SheetProps) => ReactNode = laterPart('SlidingSheet');

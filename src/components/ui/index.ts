@@ -2,14 +2,7 @@ export { Annotated, type Annotation } from './Annotated';
 export { Button, IconButton, TextAction } from './Button';
 export { Choice } from './Choice';
 export { Confirm } from './Confirm';
-export {
-  Definition,
-  DefinitionSheet,
-  Explained,
-  glossary,
-  type TermRef,
-  termTitle,
-} from './Explained';
+export { DefinitionSheet, Explained, glossary, type TermRef, termTitle } from './Explained';
 export { Addressed, attempt, faultMessage, FaultPage } from './FaultPage';
 export { Field } from './Field';
 export { Icon } from './Icon';

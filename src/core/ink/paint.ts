@@ -158,11 +158,6 @@ export function paintHexagram(
 }
 
 /** A verse is set in the scene of the hexagram that it arrives at, as dealt by the one it leaves. */
-export function paintVerse(
-  from: number,
-  to: number,
-  subject: string,
-  tenor: Tenor = 'mixed',
-): Picture {
+export function paintVerse(from: number, to: number, subject: string, tenor: Tenor): Picture {
   return paintHexagram(to, from, subject, { tenor });
 }
