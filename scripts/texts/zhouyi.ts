@@ -35,6 +35,16 @@ export const hexagramsInThreeForms = (writing: Writing) =>
     };
   });
 
-export const zhouyiStep: Step = ({ writing }) => [
-  textFile('zhouyi.json', hexagramsInThreeForms(writing)),
-];
+export const zhouyiStep: Step = ({ writing }) => {
+  const hexagrams = hexagramsInThreeForms(writing);
+  return [
+    textFile(
+      'hexagram-names.json',
+      hexagrams.map(({ name, pinyin }) => ({ name, pinyin })),
+    ),
+    textFile(
+      'zhouyi.json',
+      hexagrams.map(({ judgment, image, lines }) => ({ judgment, image, lines })),
+    ),
+  ];
+};

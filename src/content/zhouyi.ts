@@ -1,5 +1,6 @@
 import { byHexagram } from './byHexagram';
 import hexagrams from './generated/zhouyi.json';
+import { type HexagramNames, hexagramNames } from './hexagramNames';
 import { type Language, scriptOf } from './language';
 
 export interface Passage {
@@ -9,11 +10,7 @@ export interface Passage {
   en: string;
 }
 
-export interface HexagramText {
-  number: number;
-  nameZh: string;
-  nameEn: string;
-  pinyin: string;
+export interface HexagramText extends HexagramNames {
   judgment: Passage;
   image: Passage;
   /** Bottom first. Hexagrams 1 and 2 have a seventh. */
@@ -21,7 +18,7 @@ export interface HexagramText {
 }
 
 export function hexagramText(number: number, language: Language): HexagramText {
-  const { name, pinyin, judgment, image, lines } = byHexagram(hexagrams, number, 'number');
+  const { judgment, image, lines } = byHexagram(hexagrams, number, 'number');
   const script = scriptOf(language);
   const passage = (stored: typeof judgment): Passage => ({
     label: stored.label,
@@ -29,10 +26,7 @@ export function hexagramText(number: number, language: Language): HexagramText {
     en: stored.en,
   });
   return {
-    number,
-    nameZh: name[script],
-    nameEn: name.en,
-    pinyin,
+    ...hexagramNames(number, language),
     judgment: passage(judgment),
     image: passage(image),
     lines: lines.map(passage),

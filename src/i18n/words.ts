@@ -1,8 +1,8 @@
 import { I18n } from 'i18n-js';
 
+import { hexagramNames } from '@/content/hexagramNames';
 import { type Language, scriptOf } from '@/content/language';
 import { term, type TermGroup } from '@/content/vocabulary';
-import { hexagramText } from '@/content/zhouyi';
 import { partsOf, weekdayOf } from '@/core/calendar/dates';
 import type { LunarDate } from '@/core/calendar/lunar';
 import { memo } from '@/core/memo';
@@ -26,7 +26,7 @@ export const wordsIn = memo((language: Language) => {
     values ? i18n.t(key, { ...values, locale: language }) : fixedMessage(key);
   const namesOf = memo((key: MessageKey) => t(key).split(' '));
   const nth = (key: MessageKey, ordinal: number) => namesOf(key)[ordinal - 1] ?? '';
-  const hexagram = memo((number: number) => hexagramText(number, language));
+  const hexagram = memo((number: number) => hexagramNames(number, language));
 
   const month = (ordinal: number) => nth('common.months', ordinal);
   const lunarMonth = ({ month: ordinal, leap }: LunarDate) =>

@@ -1,6 +1,6 @@
 import { Column, glossary, Passage, Pending, Section, Text } from '@/components/ui';
 import { tenorOf } from '@/content/tenor';
-import type { Passage as PassageText } from '@/content/zhouyi';
+import { hexagramText, type Passage as PassageText } from '@/content/zhouyi';
 import { movingPositions } from '@/core/hexagrams';
 import type { Reading } from '@/core/journal/records';
 import { JUDGMENT, type PassageRef, passagesToRead } from '@/core/leadingText';
@@ -61,7 +61,7 @@ export function OtherTexts({
       gap={16}
     >
       {passage(number, JUDGMENT, t('reading.judgment'))}
-      <Labelled label={t('reading.image')} passage={words.hexagram(number).image} />
+      <Labelled label={t('reading.image')} passage={hexagramText(number, words.language).image} />
       {lines.map((pos) =>
         passage(number, pos, t('reading.movingLine', { line: words.lineName(pos) })),
       )}

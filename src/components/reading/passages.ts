@@ -1,11 +1,11 @@
 import type { Annotation } from '@/components/ui';
-import type { Passage } from '@/content/zhouyi';
+import { hexagramText, type Passage } from '@/content/zhouyi';
 import { ALL_LINES, JUDGMENT, type PassageRef } from '@/core/leadingText';
 import type { Words } from '@/i18n';
 import type { Messages } from '@/i18n/messages';
 
-export function passageAt({ hexagram }: Words, ref: PassageRef) {
-  const { judgment, lines } = hexagram(ref.hexagram);
+export function passageAt({ language }: Words, ref: PassageRef) {
+  const { judgment, lines } = hexagramText(ref.hexagram, language);
   return lines[ref.line - 1] ?? judgment;
 }
 

@@ -1,26 +1,17 @@
-import { useMemo } from 'react';
-
 import { Stanza } from '@/components/hexagram/Stanza';
 import { InkPicture } from '@/components/ink/InkPicture';
 import { Column, Paragraphs, Section, Text } from '@/components/ui';
-import { paintHexagram } from '@/core/ink';
+import { paintPoem } from '@/core/ink/poems';
 import { useWords } from '@/i18n';
 
 import { Landmark } from './Landmark';
 import type { PanelProps } from './panel';
 
-/** Fixed, so that a hexagram's plate is the same in every copy of the book. */
-const ARTWORK_SEED = 0;
-
 export function ArtworkTab({ number, study: { poem, pairing } }: PanelProps) {
   const { t } = useWords();
-  const picture = useMemo(
-    () => paintHexagram(number, ARTWORK_SEED, poem.subject),
-    [number, poem.subject],
-  );
   return (
     <>
-      <InkPicture picture={picture} label={t('library.picture')} />
+      <InkPicture picture={paintPoem(number, poem.subject)} label={t('library.picture')} />
       <Column align="center">
         <Text preset="subhead" heading={3} align="center">
           {poem.title}

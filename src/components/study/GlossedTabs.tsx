@@ -2,6 +2,7 @@ import { StyleSheet } from 'react-native';
 
 import { lineTitle } from '@/components/library/names';
 import { Across, Column, Later, Section, Text } from '@/components/ui';
+import { hexagramText } from '@/content/zhouyi';
 import { useWords, type Words } from '@/i18n';
 import { useLayout, useTheme } from '@/theme';
 
@@ -13,7 +14,7 @@ const PASSAGE_SHARE = 0.34;
 const GUTTER = 12;
 
 function glossedPassages(words: Words, { number, study: { gloss, commentary } }: PanelProps) {
-  const { judgment, image, lines } = words.hexagram(number);
+  const { judgment, image, lines } = hexagramText(number, words.language);
   return {
     judgment: {
       title: words.t('library.judgment'),

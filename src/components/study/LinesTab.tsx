@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { lineTitle, numberedName } from '@/components/library/names';
 import { Across, Column, Explained, glossary, Passage, Text, TextAction } from '@/components/ui';
-import type { Passage as PassageText } from '@/content/zhouyi';
+import { hexagramText, type Passage as PassageText } from '@/content/zhouyi';
 import { hexagramsOf, isYang, stillLinesOf } from '@/core/hexagrams';
 import { useWords } from '@/i18n';
 import { useTheme } from '@/theme';
@@ -76,9 +76,8 @@ function Line({ number, pos, passage, smallImage }: LineProps) {
 }
 
 export function LinesTab({ number, study }: PanelProps) {
-  const [first, second, ...rest] = useWords()
-    .hexagram(number)
-    .lines.map((passage, index) => (
+  const [first, second, ...rest] = hexagramText(number, useWords().language).lines.map(
+    (passage, index) => (
       <Landmark key={passage.label} id={index + 1}>
         <Line
           number={number}
@@ -87,7 +86,8 @@ export function LinesTab({ number, study }: PanelProps) {
           smallImage={study.wings.smallImages[index]}
         />
       </Landmark>
-    ));
+    ),
+  );
   return (
     <Column gap={8}>
       {first}

@@ -4,6 +4,7 @@ import { StyleSheet } from 'react-native';
 import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { Across, Column, glossary, Passage, Section, Text } from '@/components/ui';
 import { meaningOf } from '@/content/meanings';
+import { hexagramText } from '@/content/zhouyi';
 import { hexagramsOf, stillLinesOf, trigramsOf } from '@/core/hexagrams';
 import { useWords } from '@/i18n';
 import { useLayout } from '@/theme';
@@ -58,14 +59,14 @@ function PassageSection({ name, children }: PassageSectionProps) {
 export function Judgment({ number }: { number: number }) {
   return (
     <PassageSection name="judgment">
-      <Passage leading passage={useWords().hexagram(number).judgment} />
+      <Passage leading passage={hexagramText(number, useWords().language).judgment} />
       <InPlainWords number={number} line={0} />
     </PassageSection>
   );
 }
 
 export function TextTab({ number, study: { wings } }: PanelProps) {
-  const { t, hexagram, english } = useWords();
+  const { t, language, english } = useWords();
   return (
     <>
       <PassageSection name="tuan">
@@ -73,7 +74,7 @@ export function TextTab({ number, study: { wings } }: PanelProps) {
       </PassageSection>
       <BelowFold>
         <PassageSection name="image">
-          <Passage passage={hexagram(number).image} />
+          <Passage passage={hexagramText(number, language).image} />
         </PassageSection>
         <Section title={t('library.trigrams')} terms={glossary('trigram')} gap={16}>
           <TrigramNote number={number} half="upper" />

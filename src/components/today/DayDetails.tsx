@@ -1,16 +1,16 @@
 import { StarList } from '@/components/almanac/StarList';
 import { glossary, Later, Passage, Section } from '@/components/ui';
-import type { Passage as PassageText } from '@/content/zhouyi';
+import { hexagramText, type Passage as PassageText } from '@/content/zhouyi';
 import { almanacOn } from '@/core/almanac/day';
 import { useWords } from '@/i18n';
 
 import { HourTable } from './HourTable';
 
 function Details({ day, minutes }: DayDetailsProps) {
-  const { t, hexagram, lineName } = useWords();
+  const { t, language, lineName } = useWords();
   const almanac = almanacOn(day);
   const { number, line } = almanac.hexagram;
-  const { image, lines } = hexagram(number);
+  const { image, lines } = hexagramText(number, language);
   return (
     <>
       <Section
