@@ -73,9 +73,9 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
         <TopicSwitch value={cast.topic} onChoose={onTopic} onClear={() => onTopic(null)} />
         {cast.line && <TextAction label={t('plate.undoChoice')} onPress={() => onLine(null)} />}
       </Across>
+      {told.when.length > 0 && <When rows={told.when} />}
       <Later>
-        <Column gap={16}>
-          {told.when.length > 0 && <When rows={told.when} />}
+        <Column gap={16} style={styles.reasons}>
           <Why told={told} judgement={judgement} />
           <FigureFeatures plate={plate} />
           <Section
@@ -121,5 +121,6 @@ export function PlateTab({ cast, tz, onTopic, onLine, onMoment }: PlateTabProps)
 
 const styles = StyleSheet.create({
   hint: { paddingTop: 6 },
+  reasons: { paddingTop: 16 },
   actions: { columnGap: 24 },
 });

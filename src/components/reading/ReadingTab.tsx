@@ -116,8 +116,8 @@ export function ReadingTab(props: ReadingTabProps) {
   return (
     <Column gap={8}>
       <LeadingText reading={reading} />
+      <VerseSection from={primaryHex} to={resultHex ?? primaryHex} />
       <Later>
-        <VerseSection from={primaryHex} to={resultHex ?? primaryHex} />
         <PlateSection reading={reading} onTopic={onTopic} onPlate={onPlate} />
         <Button label={t(guidanceLabel(reading))} onPress={onGuidance} />
         <OtherTexts reading={reading} />

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { HexagramFigure, spokenHexagram } from '@/components/hexagram/HexagramFigure';
 import { InkPicture } from '@/components/ink/InkPicture';
-import { Across, Column, Later, Text, Touch } from '@/components/ui';
+import { Across, Column, Text, Touch } from '@/components/ui';
 import { stillLinesOf } from '@/core/hexagrams';
 import { FRAME, paintHexagram } from '@/core/ink';
 import { useWords } from '@/i18n';
@@ -31,9 +31,7 @@ export function DayHexagram({ day, number, line }: DayHexagramProps & { day: num
   return (
     <Across stacked={cramped} align="center" gap={8}>
       <Column style={[styles.picture, !cramped && styles.beside]}>
-        <Later>
-          <DayPicture number={number} day={day} />
-        </Later>
+        <DayPicture number={number} day={day} />
       </Column>
       <Touch
         role="link"

@@ -17,6 +17,8 @@ export interface AnnotatedProps extends TextProps {
   opening?: ReactNode;
 }
 
+const CLOSING_MARKS = /^[，。、；：？！）,.;:?!)]+/;
+
 /** A sentence in which each term of art, where it first appears, explains itself when tapped. */
 export function Annotated({ text, terms = [], opening, ...props }: AnnotatedProps) {
   const [open, setOpen] = useState<TermRef | null>(null);
@@ -29,13 +31,16 @@ export function Annotated({ text, terms = [], opening, ...props }: AnnotatedProp
   let end = 0;
   for (const { words, of, start } of found) {
     if (start < end) continue;
+    // A browser's button is one unbreakable box, so the mark that may not start a line goes inside it.
+    const [mark = ''] = CLOSING_MARKS.exec(text.slice(start + words.length)) ?? [];
     parts.push(
       text.slice(end, start),
-      <Text key={start} dotted role="button" onPress={unlessStray(() => setOpen(of))}>
-        {words}
+      <Text key={start} role="button" aria-label={words} onPress={unlessStray(() => setOpen(of))}>
+        <Text dotted>{words}</Text>
+        {mark}
       </Text>,
     );
-    end = start + words.length;
+    end = start + words.length + mark.length;
   }
   return (
     <>
