@@ -55,7 +55,6 @@ test.each(['Three coins', 'Yarrow stalks', 'By hand'])(
       true,
     ]);
   },
-  60_000,
 );
 
 test.each([
