@@ -13,7 +13,7 @@ import { onJournalNews } from '@/services/journal/transaction';
 import { asItStands } from '@/services/journal/writing';
 import { queryClient } from '@/services/queries';
 
-export { loadReading, readJournal } from '@/services/journal/loading';
+export { loadReading } from '@/services/journal/loading';
 export { editReading, saveReading, setGuidanceState } from '@/services/journal/writing';
 
 const JOURNAL = 'journal';

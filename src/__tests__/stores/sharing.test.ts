@@ -201,6 +201,19 @@ describe('an entry stops saying Shared', () => {
     },
   );
 
+  test('when it was deleted elsewhere, without undoing that deletion', async () => {
+    const username = newUsername();
+    const { device, reading } = await shared(await signedIn('signUp', username));
+    await device.syncNow();
+    const tablet = await signedIn('signIn', username);
+    await device.deleteReading(reading.id);
+    await device.syncNow();
+    await tablet.checkPost(await tablet.loadReading(reading.id));
+    expect(await saysShared(tablet, reading)).toBe(false);
+    await tablet.syncNow();
+    expect(await liveRecords(tablet)).toEqual([]);
+  });
+
   test('after its account is deleted, whether or not it was synced', async () => {
     const { device, reading: synced } = await shared(await signedIn());
     await device.syncNow();

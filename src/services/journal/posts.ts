@@ -81,6 +81,8 @@ export async function checkPost(reading: Reading): Promise<void> {
   if (!claimed || (await api.standing(reading.id, { secret: claimed.secret })).standing) return;
   await transactEvenIfFull(async ({ shown }) => {
     const stored = await shown.reading(reading.id);
-    if (stored && postOf(stored)?.secret === claimed.secret) await markUnshared(shown, [stored]);
+    if (!stored || postOf(stored)?.secret !== claimed.secret) return;
+    // No edit: a new stamp would override the deletion that may have taken the post down.
+    await shown.write([{ ...stored, shared: false }], 'local');
   });
 }
