@@ -40,7 +40,7 @@ export const journal = {
     entry:
       'This entry was deleted on a device that had not seen all that is written on it, so it was kept.',
     keep: 'Keep it',
-    reflection: 'Kept from an edit made at the same time on another device',
+    reflection: 'Kept from a different edit, made on another device',
   },
   unreadable: {
     one: '1 record could not be read. It is set aside unchanged, and goes into every export.',

@@ -63,8 +63,9 @@ export const mergeInto = async (shelf: Shelf, arrivals: readonly JournalRecord[]
 /** Whatever comes out otherwise than the server sent it is news to the server. */
 export async function mergeFromServer(shelf: Shelf, arrivals: readonly JournalRecord[]) {
   const sent = new Map(arrivals.map((record) => [record.id, record]));
-  const versions = withLocalState(await planMerge(shelf, arrivals));
-  const news = versions.filter((version) => !isSameVersion(version, sent.get(version.id)));
-  await shelf.write(versions, 'sync');
+  const merge = await planMerge(shelf, arrivals);
+  const concerned = [...merge.changed, ...arrivals.flatMap(({ id }) => merge.kept.get(id) ?? [])];
+  const news = concerned.filter((version) => !isSameVersion(version, sent.get(version.id)));
+  await shelf.write(withLocalState(merge), 'sync');
   await shelf.unsent.add(news.map(nameOf));
 }
