@@ -335,3 +335,27 @@ for (const [address, name] of [
     await expect(page.getByText(/^You have gone a little way wrong/)).toBeInViewport({ ratio: 1 });
   });
 }
+
+for (const [kind, open] of [
+  ['an unsaved cast', (page: Page) => castCoins(page)],
+  ['a link', (page: Page) => page.goto(`/reading?lines=988888&${MOMENT}`)],
+] as const) {
+  test(`${kind} keeps a corrected date and a chosen line on reload`, async ({ page }) => {
+    await open(page);
+    await tab(page, 'Plate').click();
+    await tap(page, /Day.*Hour/i);
+    await page.getByLabel('Date', { exact: true }).fill('2025-01-14');
+    await tap(page, 'Done');
+    // With no topic the self line is the useful spirit, so the other line can always be chosen.
+    await tap(page, /^\w+ line.*\bother\b/i);
+    await liftFinger(page);
+    await button(page, /^Make .* the useful spirit/)
+      .last()
+      .click();
+    await button(page, 'Let the topic choose the line').waitFor();
+    await liftFinger(page);
+    await page.reload();
+    await expect(page.getByRole('heading', { name: '14 January 2025' })).toBeVisible();
+    await expect(button(page, 'Let the topic choose the line')).toBeVisible();
+  });
+}
