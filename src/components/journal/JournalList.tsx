@@ -4,6 +4,7 @@ import {
   type ReactElement,
   type ReactNode,
   useDeferredValue,
+  useEffect,
   useMemo,
   useRef,
   useState,
@@ -35,7 +36,8 @@ type Item =
   | { type: 'question'; key: string; reading: Summary };
 
 const NO_FILTER: EntryFilter = { search: '', hexagram: null };
-const FEW_ROWS = { initialNumToRender: 7, maxToRenderPerBatch: 6, windowSize: 7 };
+const FEW_ROWS = { initialNumToRender: 6, maxToRenderPerBatch: 4, windowSize: 7 };
+const TYPING_PAUSE_MS = 300;
 
 function itemsOf(entries: Entry[], view: JournalView): Item[] {
   if (view === 'entries') {
@@ -82,6 +84,13 @@ export function JournalList(props: JournalListProps) {
     () => itemsOf(filterEntries(entries, searched, applied), view),
     [entries, searched, applied, view],
   );
+  // While a search is being typed, only its first screenful is drawn.
+  const [rested, setRested] = useState(applied);
+  useEffect(() => {
+    const pause = setTimeout(() => setRested(applied), TYPING_PAUSE_MS);
+    return () => clearTimeout(pause);
+  }, [applied]);
+  const drawn = rested === applied ? items : items.slice(0, FEW_ROWS.initialNumToRender);
   const list = useRef<FlatList<Item>>(null);
   useScrollToTop(list);
   const count = items.filter(({ type }) => type !== 'month').length;
@@ -92,7 +101,7 @@ export function JournalList(props: JournalListProps) {
     <FlatList
       {...FEW_ROWS}
       ref={list}
-      data={items}
+      data={drawn}
       refreshControl={refreshControl}
       keyExtractor={({ key }) => key}
       renderItem={({ item }) => <ItemView item={item} />}

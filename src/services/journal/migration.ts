@@ -4,7 +4,7 @@ import { decodeRecord } from './format';
 import { ON_SERVER } from './handover';
 import type { Journals } from './journals';
 import { mergeInto } from './merging';
-import { OWNERS_KEY } from './owners';
+import { NO_OWNERS } from './owners';
 import { BEFORE, DRAFTS, prefixOf } from './shelf';
 import { store } from './store';
 import { WITHDRAWALS_KEY } from './withdrawals';
@@ -59,7 +59,7 @@ let oldKeys: string[] | undefined = store.movedSinceVersion1 ? undefined : [];
  * to IndexedDB, and leaves localStorage only once it is safely there.
  */
 export async function migrate(journals: Journals, signedInAs: string | null | undefined) {
-  const isFirstRun = (await journals.storage.get(OWNERS_KEY)) === null;
+  const isFirstRun = journals.owners === NO_OWNERS;
   const found = oldKeys ? [] : (await deviceStorage.getAllKeys()).filter(wasJournalKey);
   if (found.length > 0) {
     const pairs = await deviceStorage.multiGet(found);

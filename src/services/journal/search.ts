@@ -20,7 +20,8 @@ export type EntryWords = ReadonlyMap<string, string>;
 
 export function wordsByEntry(texts: [readingId: string, searchable: string][]): EntryWords {
   const words = new Map<string, string>();
-  for (const [id, text] of texts) words.set(id, `${words.get(id) ?? ''}${WORD_BREAK}${text}`);
+  // By join, which copies now; `+` would leave the copying to the first search.
+  for (const [id, text] of texts) words.set(id, [words.get(id), text].join(WORD_BREAK));
   return words;
 }
 
