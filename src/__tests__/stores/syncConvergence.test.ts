@@ -212,8 +212,8 @@ test('on three devices and two accounts, no text is lost or crosses accounts', a
     expect(wanted.filter((text) => !surviving.includes(text))).toEqual([]);
   });
   await fc.assert(holds, {
-    seed: Number(process.env.SEED ?? 48),
-    numRuns: Number(process.env.RUNS ?? 10),
+    seed: 48,
+    numRuns: 10,
     endOnFailure: true,
   });
 });

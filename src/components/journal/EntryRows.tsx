@@ -6,8 +6,7 @@ import { HexagramFigure } from '@/components/hexagram/HexagramFigure';
 import { Across, Column, Hairline, Text, Touch, useTypeScale } from '@/components/ui';
 import { partsOf } from '@/core/calendar/dates';
 import { useWords, type Words } from '@/i18n';
-import type { Summary } from '@/services/journal/catalogue';
-import { castDay, type Entry } from '@/services/journal/entries';
+import { castDay, type Entry, lineValuesOf, type Summary } from '@/services/journal/entries';
 import { useLayout } from '@/theme';
 
 const FIGURE_WIDTH = 36;
@@ -53,7 +52,7 @@ export function EntryRow({ reading, reflectionCount }: Entry) {
       <Across gap={12} align="center" style={styles.entry}>
         {!cramped && (
           <Column align="center" style={styles.figure}>
-            <HexagramFigure silent lineValues={reading.lineValues} width={FIGURE_WIDTH} />
+            <HexagramFigure silent lineValues={lineValuesOf(reading)} width={FIGURE_WIDTH} />
           </Column>
         )}
         <Column fill gap={2}>

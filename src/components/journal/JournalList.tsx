@@ -1,27 +1,19 @@
-import type { UseQueryResult } from '@tanstack/react-query';
-import { useScrollToTop } from 'expo-router';
-import {
-  type ReactElement,
-  type ReactNode,
-  useDeferredValue,
-  useEffect,
-  useMemo,
-  useRef,
-  useState,
-} from 'react';
+import { useQuery } from '@tanstack/react-query';
+import { useIsFocused, useScrollToTop } from 'expo-router';
+import { type ReactElement, type ReactNode, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, type RefreshControlProps, StyleSheet } from 'react-native';
 
 import { Choice, Column, Section, Text, TextAction } from '@/components/ui';
 import { useWords } from '@/i18n';
-import type { Summary } from '@/services/journal/catalogue';
 import {
   type Entry,
   type EntryFilter,
   filterEntries,
   type Month,
   questionsByMonth,
+  type Summary,
 } from '@/services/journal/entries';
-import type { EntryWords } from '@/services/journal/search';
+import { journalQueries } from '@/stores/journal';
 
 import { EntryRow, QuestionRow } from './EntryRows';
 import { JournalFilters } from './JournalFilters';
@@ -30,33 +22,22 @@ import { Opening } from './Opening';
 const VIEWS = ['entries', 'questions'] as const;
 export type JournalView = (typeof VIEWS)[number];
 
-type Item =
-  | { type: 'entry'; key: string; entry: Entry }
-  | { type: 'month'; key: string; month: Month }
-  | { type: 'question'; key: string; reading: Summary };
+type Item = Entry | { month: Month } | { question: Summary };
 
 const NO_FILTER: EntryFilter = { search: '', hexagram: null };
 const FEW_ROWS = { initialNumToRender: 6, maxToRenderPerBatch: 4, windowSize: 7 };
-const TYPING_PAUSE_MS = 300;
+const PAUSE_MS = 300;
 
-function itemsOf(entries: Entry[], view: JournalView): Item[] {
-  if (view === 'entries') {
-    return entries.map((entry) => ({ type: 'entry', key: entry.reading.id, entry }));
-  }
-  return questionsByMonth(entries).flatMap((month): Item[] => [
-    { type: 'month', key: `${month.year}-${month.month}`, month },
-    ...month.readings.map((reading): Item => ({
-      type: 'question',
-      key: `?${reading.id}`,
-      reading,
-    })),
+const byMonth = (entries: Entry[]) =>
+  questionsByMonth(entries).flatMap((month): Item[] => [
+    { month },
+    ...month.readings.map((question) => ({ question })),
   ]);
-}
 
 function ItemView({ item }: { item: Item }) {
   const { t, month } = useWords();
-  if (item.type === 'entry') return <EntryRow {...item.entry} />;
-  if (item.type === 'question') return <QuestionRow reading={item.reading} />;
+  if ('reading' in item) return <EntryRow {...item} />;
+  if ('question' in item) return <QuestionRow reading={item.question} />;
   return (
     <Section
       title={t('journal.month', { month: month(item.month.month), year: item.month.year })}
@@ -66,35 +47,37 @@ function ItemView({ item }: { item: Item }) {
 
 interface JournalListProps {
   entries: Entry[];
-  words: UseQueryResult<EntryWords>;
   view: JournalView;
   onView: (view: JournalView) => void;
   notes: ReactNode;
   refreshControl?: ReactElement<RefreshControlProps>;
 }
 
-export function JournalList(props: JournalListProps) {
-  const { entries, words, view, onView, notes, refreshControl } = props;
+export function JournalList({ entries, view, onView, notes, refreshControl }: JournalListProps) {
   const { t } = useWords();
   const [filter, setFilter] = useState(NO_FILTER);
-  const applied = useDeferredValue(filter);
-  const isSearching = applied.search.trim() !== '';
-  const searched = isSearching ? words.data : undefined;
-  const items = useMemo(
-    () => itemsOf(filterEntries(entries, searched, applied), view),
-    [entries, searched, applied, view],
-  );
-  // While a search is being typed, only its first screenful is drawn.
-  const [rested, setRested] = useState(applied);
+  // Only the first screenful is drawn, and nothing else loaded, until opening or typing pauses.
+  const [rested, setRested] = useState<EntryFilter | null>(null);
   useEffect(() => {
-    const pause = setTimeout(() => setRested(applied), TYPING_PAUSE_MS);
+    const pause = setTimeout(() => setRested(filter), PAUSE_MS);
     return () => clearTimeout(pause);
-  }, [applied]);
-  const drawn = rested === applied ? items : items.slice(0, FEW_ROWS.initialNumToRender);
+  }, [filter]);
+  const isSearching = filter.search.trim() !== '';
+  const enabled = useIsFocused() && (isSearching || rested !== null);
+  const words = useQuery({ ...journalQueries.words, enabled });
+
+  const searched = words.data;
+  const items = useMemo((): Item[] => {
+    const found = filterEntries(entries, searched, filter);
+    return view === 'entries' ? found : byMonth(found);
+  }, [entries, searched, filter, view]);
+  const drawn =
+    rested === filter || view === 'questions' ? items : items.slice(0, FEW_ROWS.initialNumToRender);
   const list = useRef<FlatList<Item>>(null);
   useScrollToTop(list);
-  const count = items.filter(({ type }) => type !== 'month').length;
-  const filtered = isSearching || applied.hexagram !== null;
+  const count =
+    view === 'entries' ? items.length : items.filter((item) => 'question' in item).length;
+  const filtered = isSearching || filter.hexagram !== null;
 
   return (
     // Not FlashList, which loses its place in a browser while an entry covers it.
@@ -103,7 +86,8 @@ export function JournalList(props: JournalListProps) {
       ref={list}
       data={drawn}
       refreshControl={refreshControl}
-      keyExtractor={({ key }) => key}
+      // Rows hold no state, and redrawing one is cheaper than making another.
+      keyExtractor={(_, index) => String(index)}
       renderItem={({ item }) => <ItemView item={item} />}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"

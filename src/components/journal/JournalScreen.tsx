@@ -20,7 +20,6 @@ export function JournalScreen({ view }: { view: JournalView }) {
   const opening = useQuery({ ...journalQueries.entries, enabled });
   const journal = opening.data;
   const listed = !!journal && journal.entries.length > 0;
-  const words = useQuery({ ...journalQueries.words, enabled: enabled && listed });
   const exporting = useExport();
   const importing = useImport();
   const pullToSync = usePullToSync();
@@ -42,7 +41,6 @@ export function JournalScreen({ view }: { view: JournalView }) {
         {listed && (
           <JournalList
             entries={journal.entries}
-            words={words}
             view={view}
             onView={(chosen) => router.setParams({ view: chosen })}
             notes={<JournalNotes {...journal} />}

@@ -1,24 +1,16 @@
-import { entryIdOf, type JournalRecord, type Reading } from '@/core/journal/records';
+import { entryIdOf, type JournalRecord } from '@/core/journal/records';
 import { wordingOf } from '@/core/journal/wording';
 
+import { counted, type Row, rowOf } from './entries';
 import { parseJson } from './format';
 import { searchable } from './search';
 import type { Staging } from './staging';
 
-export type Summary = Pick<
-  Reading,
-  'id' | 'castAt' | 'utcOffset' | 'question' | 'lineValues' | 'primaryHex' | 'resultHex' | 'rescued'
->;
-
-/** A reflection may arrive ahead of its reading. */
-export interface Row {
-  reading?: Summary;
-  reflectionIds: string[];
-}
-
 interface Tables {
   /** By reading id. */
   rows: Row;
+  /** The ids of an entry's reflections, which may arrive ahead of its reading. */
+  reflections: string[];
   /** By record id. */
   words: [readingId: string, searchable: string];
 }
@@ -27,19 +19,14 @@ type Table = keyof Tables;
 type Shard<T extends Table> = Record<string, Tables[T]>;
 
 /** Few enough to read at once, and small enough to rewrite at each save. */
-const SHARDS = { rows: 64, words: 256 };
+const SHARDS = { rows: 32, reflections: 32, words: 256 };
 /** Raising it makes every device build its catalogue again. */
-const VERSION = 1;
+const VERSION = 2;
 
 export interface Contents {
   records: JournalRecord[];
   /** Names of the keys that hold something else. */
   unreadable: string[];
-}
-
-function summaryOf(reading: Reading): Summary {
-  const { id, castAt, utcOffset, question, lineValues, primaryHex, resultHex, rescued } = reading;
-  return { id, castAt, utcOffset, question, lineValues, primaryHex, resultHex, rescued };
 }
 
 /**
@@ -69,9 +56,8 @@ export class Catalogue {
   async rebuild() {
     const { records, unreadable } = await this.readContents();
     const stale = await this.storage.keys(this.prefix);
-    this.shards = new Map(
-      [...this.allKeys('rows'), ...this.allKeys('words')].map((key) => [key, {}]),
-    );
+    const tables = Object.keys(SHARDS) as Table[];
+    this.shards = new Map(tables.flatMap(this.allKeys).map((key) => [key, {}]));
     this.changed = new Set(stale.filter((key) => key !== this.headKey));
     this.unreadable = unreadable;
     if (unreadable.length > 0 || stale.length > 0) this.changed.add(this.headKey);
@@ -99,50 +85,51 @@ export class Catalogue {
   private shard = <T extends Table>(table: T, id: string) =>
     this.shards.get(this.keyOf(table, id)) as Shard<T>;
 
-  async all<T extends Table>(table: T): Promise<Tables[T][]> {
+  async all<T extends Table>(table: T): Promise<Shard<T>[]> {
     const keys = this.allKeys(table);
     await this.load(keys);
-    return keys.flatMap((key) => Object.values(this.shards.get(key) as Shard<T>));
+    return keys.map((key) => this.shards.get(key) as Shard<T>);
   }
 
   async reflectionIdsOn(readingIds: string[]): Promise<string[]> {
     if (readingIds.length === 0) return [];
-    await this.load(readingIds.map((id) => this.keyOf('rows', id)));
-    return readingIds.flatMap((id) => this.shard('rows', id)[id]?.reflectionIds ?? []);
+    await this.load(readingIds.map((id) => this.keyOf('reflections', id)));
+    return readingIds.flatMap((id) => this.shard('reflections', id)[id] ?? []);
+  }
+
+  private put<T extends Table>(table: T, id: string, value: Tables[T] | undefined) {
+    if (value) this.shard(table, id)[id] = value;
+    else delete this.shard(table, id)[id];
+    this.changed.add(this.keyOf(table, id));
   }
 
   private enter(before: JournalRecord | undefined, after: JournalRecord | undefined) {
     for (const record of [before, after]) {
       if (!record || record.deleted) continue;
-      const { id } = record;
       const entryId = entryIdOf(record);
-      const [rows, words] = [this.shard('rows', entryId), this.shard('words', id)];
-      const row = (rows[entryId] ??= { reflectionIds: [] });
       const stays = record === after;
-
-      if (record.kind === 'reading') row.reading = stays ? summaryOf(record) : undefined;
-      else if (stays) row.reflectionIds.push(id);
-      else row.reflectionIds = row.reflectionIds.filter((other) => other !== id);
-      if (!row.reading && row.reflectionIds.length === 0) delete rows[entryId];
-
+      let row = this.shard('rows', entryId)[entryId];
+      let ids = this.shard('reflections', entryId)[entryId] ?? [];
+      if (record.kind === 'reading') row = stays ? rowOf(record) : undefined;
+      else {
+        ids = stays ? [...ids, record.id] : ids.filter((id) => id !== record.id);
+        this.put('reflections', entryId, ids.length > 0 ? ids : undefined);
+      }
+      this.put('rows', entryId, row && counted(row, ids.length));
       const wording = stays && wordingOf(record);
-      if (wording) words[id] = [entryId, searchable(wording)];
-      else delete words[id];
-      this.changed.add(this.keyOf('rows', entryId)).add(this.keyOf('words', id));
+      this.put('words', record.id, wording ? [entryId, searchable(wording)] : undefined);
     }
   }
 
   /** To be called before the records themselves are written. */
   async update(changes: [before: JournalRecord | undefined, after: JournalRecord | undefined][]) {
-    await this.load(
-      changes
-        .flat()
-        .flatMap((record) =>
-          record && !record.deleted
-            ? [this.keyOf('rows', entryIdOf(record)), this.keyOf('words', record.id)]
-            : [],
-        ),
-    );
+    const keys = changes.flat().flatMap((record) => {
+      if (!record || record.deleted) return [];
+      const entryId = entryIdOf(record);
+      const ofEntry = [this.keyOf('rows', entryId), this.keyOf('reflections', entryId)];
+      return [...ofEntry, this.keyOf('words', record.id)];
+    });
+    await this.load(keys);
     for (const [before, after] of changes) this.enter(before, after);
   }
 

@@ -1,9 +1,47 @@
 import { partsOf } from '@/core/calendar/dates';
 import { wallClock } from '@/core/calendar/zones';
-import type { Reflection } from '@/core/journal/records';
+import type { LineValue } from '@/core/hexagrams';
+import type { Reading, Reflection } from '@/core/journal/records';
 
-import type { Row, Summary } from './catalogue';
 import { type EntryWords, matcherFor } from './search';
+
+/** What the list shows of a reading. */
+export interface Summary extends Pick<
+  Reading,
+  'id' | 'utcOffset' | 'question' | 'primaryHex' | 'resultHex'
+> {
+  castTime: number;
+  /** Six digits. */
+  lines: string;
+  rescued: boolean;
+}
+
+/** As the catalogue stores an entry: the list reads thousands, so it has no field names. */
+export type Row = [
+  reflectionCount: number,
+  castTime: number,
+  utcOffset: number,
+  question: string | null,
+  lines: string,
+  primaryHex: number,
+  resultHex: number | null,
+  rescued: 0 | 1,
+];
+
+export const rowOf = (reading: Reading): Row => [
+  0,
+  Date.parse(reading.castAt),
+  reading.utcOffset,
+  reading.question,
+  reading.lineValues.join(''),
+  reading.primaryHex,
+  reading.resultHex,
+  reading.rescued ? 1 : 0,
+];
+
+export const counted = ([, ...rest]: Row, reflections: number): Row => [reflections, ...rest];
+
+export const lineValuesOf = ({ lines }: Summary) => [...lines].map(Number) as LineValue[];
 
 export interface Entry {
   reading: Summary;
@@ -13,13 +51,35 @@ export interface Entry {
 const ascending = (a: string, b: string) => (a < b ? -1 : a > b ? 1 : 0);
 
 /** Newest cast first. */
-export function entriesOf(rows: Row[]): Entry[] {
+export function entriesOf(shards: Record<string, Row>[]): Entry[] {
   const entries: Entry[] = [];
-  for (const { reading, reflectionIds } of rows) {
-    if (reading) entries.push({ reading, reflectionCount: reflectionIds.length });
+  for (const rows of shards) {
+    for (const id in rows) {
+      const [
+        reflectionCount,
+        castTime,
+        utcOffset,
+        question,
+        lines,
+        primaryHex,
+        resultHex,
+        rescued,
+      ] = rows[id]!;
+      const reading = {
+        id,
+        castTime,
+        utcOffset,
+        question,
+        lines,
+        primaryHex,
+        resultHex,
+        rescued: !!rescued,
+      };
+      entries.push({ reading, reflectionCount });
+    }
   }
   return entries.sort(
-    ({ reading: a }, { reading: b }) => ascending(b.castAt, a.castAt) || ascending(a.id, b.id),
+    (a, b) => b.reading.castTime - a.reading.castTime || ascending(a.reading.id, b.reading.id),
   );
 }
 
@@ -64,8 +124,7 @@ export function hexagramCounts(entries: Entry[]): [hexagram: number, count: numb
 }
 
 /** The day number of the date where and when the reading was cast. */
-export const castDay = ({ castAt, utcOffset }: Summary) =>
-  wallClock(Date.parse(castAt), utcOffset).day;
+export const castDay = ({ castTime, utcOffset }: Summary) => wallClock(castTime, utcOffset).day;
 
 export interface Month {
   year: number;

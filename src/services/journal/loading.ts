@@ -14,7 +14,9 @@ export const loadEntries = () =>
   }));
 
 export const loadWords = () =>
-  transactEvenIfFull(async ({ shown }) => wordsByEntry(await shown.catalogue.all('words')));
+  transactEvenIfFull(async ({ shown }) =>
+    wordsByEntry((await shown.catalogue.all('words')).flatMap(Object.values)),
+  );
 
 /** One reading, without opening the rest. */
 export const loadReading = (id: string) =>

@@ -1,6 +1,7 @@
 import { postOf, strandedPost } from '@/core/journal/posts';
 import { isReading, type JournalRecord } from '@/core/journal/records';
 
+import { entriesOf } from './entries';
 import { nameOf } from './format';
 import { copyEntries, WAITING, waitingIn } from './handover';
 import type { Journals } from './journals';
@@ -17,7 +18,7 @@ const questionsOf = (records: JournalRecord[]) =>
 export const loadUnclaimed = () =>
   transactEvenIfFull(async (journals) => {
     if (journals.accountId === null) return { entries: null, changes: null };
-    const rows = (await journals.of(null).catalogue.all('rows')).filter(({ reading }) => reading);
+    const rows = entriesOf(await journals.of(null).catalogue.all('rows'));
     const merge = await planMerge(journals.shown, await waitingIn(journals.shown));
     const removed = removedBy(merge);
     const written = merge.changed.filter(({ deleted }) => !deleted);
@@ -27,7 +28,7 @@ export const loadUnclaimed = () =>
           ? null
           : {
               count: rows.length,
-              questions: rows.flatMap(({ reading }) => reading?.question ?? []),
+              questions: rows.flatMap(({ reading }) => reading.question ?? []),
             },
       changes:
         removed.length + written.length === 0
