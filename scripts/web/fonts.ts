@@ -26,12 +26,13 @@ const EVERYDAY_LATIN = /[ -ÿāǎēěīǐōǒūǔǖǘǚǜ‐-›−→]/u;
 function chineseOnToday(language: Language): string[] {
   const { term, hexagram, english } = wordsIn(language);
   const { common, today } = MESSAGES[language];
-  const { tabs, marks, weekdays, lunarMonths, lunarDays, leapMonth, date } = common;
+  const { tabs, marks, weekdays, lunarMonths, lunarDays, leapMonth, date, linePlaces, lineName } =
+    common;
   const terms = (english ? SIGNS : NAMED_ON_TODAY).flatMap((group) =>
     Object.keys(vocabulary[group]).map((key) => [english ? key : '', term(group, key).zh]),
   );
   const names = HEXAGRAM_NUMBERS.map((number) => hexagram(number).nameZh);
-  const calendar = [weekdays, lunarMonths, lunarDays, leapMonth, date];
+  const calendar = [weekdays, lunarMonths, lunarDays, leapMonth, date, linePlaces, lineName];
   return chineseCharacters(JSON.stringify([tabs, marks, calendar, today, terms, names]));
 }
 

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 
 import { laterPart } from '@/components/frame/laterPart';
-import { HeadAction, Page } from '@/components/ui';
+import { glossary, HeadAction, Page, Section } from '@/components/ui';
 import { almanacOn } from '@/core/almanac/day';
 import { useClock } from '@/hooks/useClock';
 import { useWords } from '@/i18n';
@@ -18,7 +18,7 @@ const DayDetails = laterPart('DayDetails');
 
 /** The almanac's page for `chosenDay`, or without one for the day that it is. */
 export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
-  const { t, weekday } = useWords();
+  const { t, weekday, lineName } = useWords();
   const clock = useClock();
   const day = chosenDay ?? clock.day;
   const elsewhere = chosenDay !== undefined;
@@ -43,6 +43,10 @@ export function TodayScreen({ chosenDay }: { chosenDay?: number }) {
       <DayOmens almanac={almanac} />
       <HourStrip day={day} minutes={minutes} />
       <Shortcuts day={chosenDay} />
+      <Section
+        title={t('today.dayHexagram', { line: lineName(almanac.hexagram.line) })}
+        terms={glossary('dayHexagram', 'line', 'image')}
+      />
       <DayDetails day={day} minutes={minutes} />
     </Page>
   );
