@@ -18,7 +18,7 @@ async function compress(folder: string) {
   await Promise.all(
     files.map(async (file) => {
       const content = readFileSync(file);
-      const params = { [constants.BROTLI_PARAM_QUALITY]: 10 };
+      const params = { [constants.BROTLI_PARAM_QUALITY]: file.includes('entry-') ? 11 : 10 };
       writeFileSync(`${file}.br`, await promisify(brotliCompress)(content, { params }));
       writeFileSync(`${file}.gz`, await promisify(gzip)(content));
     }),

@@ -12,13 +12,13 @@ import { wordsIn } from '../../src/i18n/words';
 import { zhHans } from '../../src/i18n/zh-Hans';
 import { zhHant } from '../../src/i18n/zh-Hant';
 import { chineseCharacters } from '../texts/characters';
-import { sha256, writeIfChanged } from '../texts/files';
+import { filesUnder, sha256, writeIfChanged } from '../texts/files';
 import { charactersOf, SUBSETTING } from '../texts/fonts';
 import { GENERATED_FONTS, ROOT } from '../texts/paths';
 
 const MESSAGES = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
 const READERS: Record<Script, Language[]> = { hans: ['zh-Hans'], hant: ['en', 'zh-Hant'] };
-const SIGNS = ['stems', 'branches', 'steps'] as const;
+const SIGNS = ['stems', 'branches', 'steps', 'festivals', 'cautions'] as const;
 const NAMED_ON_TODAY = [...SIGNS, 'activities', 'directions', 'solarTerms'] as const;
 const EVERYDAY_LATIN = /[ -ÿāǎēěīǐōǒūǔǖǘǚǜ‐-›−→]/u;
 
@@ -32,8 +32,8 @@ function chineseOnToday(language: Language): string[] {
     Object.keys(vocabulary[group]).map((key) => [english ? key : '', term(group, key).zh]),
   );
   const names = HEXAGRAM_NUMBERS.map((number) => hexagram(number).nameZh);
-  const calendar = [weekdays, lunarMonths, lunarDays, leapMonth, date, linePlaces, lineName];
-  return chineseCharacters(JSON.stringify([tabs, marks, calendar, today, terms, names]));
+  const code = filesUnder(ROOT, 'src/components/today', /\.tsx?$/).map((file) => readFileSync(path.join(ROOT, file), 'utf8'));
+  return chineseCharacters(JSON.stringify([everyday, today, terms, names, code]));
 }
 
 /** Each face with the sets of characters that are cut from it, the first needed first. */
@@ -48,14 +48,19 @@ function plan(face: Face): { file: string; tiers: (all: string[]) => string[][] 
   };
 }
 
-/** Neighbouring code points are joined. */
-function unicodeRange(characters: string[]): string {
-  const points = characters.map((character) => character.codePointAt(0) ?? 0).sort((a, b) => a - b);
-  const starts = points.filter((point, index) => points[index - 1] !== point - 1);
-  const ends = points.filter((point, index) => points[index + 1] !== point + 1);
-  const hex = (point = 0) => point.toString(16);
-  return starts
-    .map((start, run) => `U+${hex(start)}${ends[run] === start ? '' : `-${hex(ends[run])}`}`)
+const pointsOf = (characters: string[]) =>
+  characters.map((character) => character.codePointAt(0) ?? 0).sort((a, b) => a - b);
+
+/** The fewest ranges that hold all of `characters` and none of `others`. */
+function unicodeRange(characters: string[], others: string[]): string {
+  const own = new Set(pointsOf(characters));
+  const all = pointsOf([...characters, ...others]);
+  const isEdge = (step: number) => (point: number, index: number) =>
+    own.has(point) && !own.has(all[index + step] ?? NaN);
+  const ends = all.filter(isEdge(1));
+  return all
+    .filter(isEdge(-1))
+    .map((start, run) => `U+${[...new Set([start, ends[run]])].map((point) => point?.toString(16)).join('-')}`)
     .join();
 }
 
@@ -70,12 +75,10 @@ async function sliceFace(folder: string, face: Face) {
     const content = await subsetFont(font, characters.join(''), options);
     const address = `/assets/${file}-${index}.${sha256(content).slice(0, 32)}.woff2`;
     writeIfChanged(path.join(folder, address), content);
-    // The last slice needs no range: a browser turns to it for whatever the others lack.
-    const range = index < slices.length - 1 ? `unicode-range:${unicodeRange(characters)};` : '';
-    return `@font-face{font-family:${FACES[face]};src:url(${address});${range}font-display:swap}`;
+    const range = unicodeRange(characters, slices.filter((slice) => slice !== characters).flat());
+    return `@font-face{font-family:${FACES[face]};src:url(${address});unicode-range:${range};font-display:swap}`;
   });
-  // Of rules that overlap, the last one wins.
-  return (await Promise.all(rules)).reverse().join('\n');
+  return (await Promise.all(rules)).join('\n');
 }
 
 /** Cuts each face into slices, so that Today fetches only what it shows. Returns their CSS. */
