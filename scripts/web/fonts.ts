@@ -6,6 +6,8 @@ import subsetFont from 'subset-font';
 import { type Face, FACES } from '../../src/config/faces';
 import vocabulary from '../../src/content/generated/vocabulary.json';
 import type { Language, Script } from '../../src/content/language';
+import { simplify } from '../../src/content/simplify';
+import { CAUTIONS } from '../../src/core/almanac/cautions';
 import { HEXAGRAM_NUMBERS } from '../../src/core/hexagrams';
 import { en } from '../../src/i18n/en';
 import { wordsIn } from '../../src/i18n/words';
@@ -18,22 +20,31 @@ import { GENERATED_FONTS, ROOT } from '../texts/paths';
 
 const MESSAGES = { en, 'zh-Hans': zhHans, 'zh-Hant': zhHant };
 const READERS: Record<Script, Language[]> = { hans: ['zh-Hans'], hant: ['en', 'zh-Hant'] };
-const SIGNS = ['stems', 'branches', 'steps', 'festivals', 'cautions'] as const;
+const SIGNS = ['stems', 'branches', 'steps'] as const;
 const NAMED_ON_TODAY = [...SIGNS, 'activities', 'directions', 'solarTerms'] as const;
 const EVERYDAY_LATIN = /[ -ÿāǎēěīǐōǒūǔǖǘǚǜ‐-›−→]/u;
 
 /** The Chinese that Today's first screen can show in a language. */
 function chineseOnToday(language: Language): string[] {
-  const { term, hexagram, english } = wordsIn(language);
-  const { common, today } = MESSAGES[language];
-  const { tabs, marks, weekdays, lunarMonths, lunarDays, leapMonth, date, linePlaces, lineName } =
-    common;
+  const { term, hexagram, english, script } = wordsIn(language);
+  const { common, today, calendar } = MESSAGES[language];
+  const { faults, verse, ...everyday } = common;
   const terms = (english ? SIGNS : NAMED_ON_TODAY).flatMap((group) =>
-    Object.keys(vocabulary[group]).map((key) => [english ? key : '', term(group, key).zh]),
+    Object.keys(vocabulary[group]).map((key) => [
+      group === 'stems' || group === 'branches' ? key : '',
+      term(group, key).zh,
+    ]),
   );
+  const cautions = english
+    ? []
+    : CAUTIONS.map((name) => (script === 'hans' ? simplify(name) : name));
   const names = HEXAGRAM_NUMBERS.map((number) => hexagram(number).nameZh);
-  const code = filesUnder(ROOT, 'src/components/today', /\.tsx?$/).map((file) => readFileSync(path.join(ROOT, file), 'utf8'));
-  return chineseCharacters(JSON.stringify([everyday, today, terms, names, code]));
+  const code = filesUnder(ROOT, 'src/components/today', /\.tsx?$/).map((file) =>
+    readFileSync(path.join(ROOT, file), 'utf8'),
+  );
+  return chineseCharacters(
+    JSON.stringify([everyday, today, calendar.festivals, cautions, terms, names, code]),
+  );
 }
 
 /** Each face with the sets of characters that are cut from it, the first needed first. */
@@ -60,7 +71,10 @@ function unicodeRange(characters: string[], others: string[]): string {
   const ends = all.filter(isEdge(1));
   return all
     .filter(isEdge(-1))
-    .map((start, run) => `U+${[...new Set([start, ends[run]])].map((point) => point?.toString(16)).join('-')}`)
+    .map(
+      (start, run) =>
+        `U+${[...new Set([start, ends[run]])].map((point) => point?.toString(16)).join('-')}`,
+    )
     .join();
 }
 

@@ -7,7 +7,8 @@ import { opinionAt } from './opinions';
 import { alternates } from './placements';
 
 /** What other almanacs hold against a day. A caution never changes a verdict or its rank. */
-export type Caution = '通書' | '受死' | '楊公忌' | '三娘煞' | '鬼月';
+export const CAUTIONS = ['通書', '受死', '楊公忌', '三娘煞', '鬼月'] as const;
+export type Caution = (typeof CAUTIONS)[number];
 
 /** These set a date aside. The rest are folk custom, and are only named. */
 export const isGrave = (caution: Caution) => caution === '通書' || caution === '受死';
