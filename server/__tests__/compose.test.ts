@@ -186,7 +186,48 @@ test('a severe text says misfortune under any plate, topic and language', async 
 test('the one text that warns against staying is not told to stop', async () => {
   const { parts } = await guidance({ lineValues: castLeadingTo({ hexagram: 60, line: 2 }) });
   assert.equal(parts.verdict, 'Take warning: the text warns of misfortune.');
+  for (const topic of ['travel', 'home']) {
+    const { parts } = await guidance({
+      lineValues: castLeadingTo({ hexagram: 60, line: 2 }),
+      topic,
+    });
+    assert.doesNotMatch(JSON.stringify(parts.counsel), STOP);
+  }
 });
+
+test('a subject with no counsel of its own is advised by the shade of its text', async () => {
+  // 24.1 is favourable and 5.2 hard won, and neither cast is a refrain.
+  for (const topic of ['travel', 'lost', 'return-wife', 'examination', 'home']) {
+    const closings = new Set();
+    for (const passage of [
+      { hexagram: 24, line: 1 },
+      { hexagram: 5, line: 2 },
+    ]) {
+      const { text, parts } = await guidance({ lineValues: castLeadingTo(passage), topic });
+      closings.add(parts.counsel[0].paragraphs[0].split('. ').at(-1));
+      for (const unfit of Object.values(counselOn(passage, 'en'))) assert.ok(!text.includes(unfit));
+    }
+    assert.equal(closings.size, 2, topic);
+  }
+});
+
+test('another’s illness has counsel for the asker apart from the patient’s', async () => {
+  const headings = async (topic) =>
+    (await guidance({ lineValues: digits('988888'), topic })).parts.counsel.map(
+      ({ heading }) => heading,
+    );
+  assert.deepEqual(await headings('illness-parents-long'), [
+    'For you, at their side',
+    'For the one who is ill',
+  ]);
+  assert.deepEqual(await headings('illness-self-long'), ['For trouble and health']);
+});
+
+test('no outlook leaves out safety, for a partner or for someone missing', () =>
+  forAll(200, casts, fc.constantFrom('relationship', 'return-children'), async (cast, topic) => {
+    const { text } = await guidance({ ...cast, topic, language: 'en' });
+    assert.match(text, /where you are not safe|raise the alarm/);
+  }));
 
 test('no two passages give the same counsel, on any kind of topic', async () => {
   for (const topic of ['career', 'wife', 'dispute', 'lost', 'home']) {
@@ -215,6 +256,10 @@ test('an illness or a pregnancy gets a doctor, and neither a date nor a death', 
     assert.match(text, /doctor|就[醫医]|[醫医][生師师]/);
     assert.doesNotMatch(text, /\d/);
     assert.doesNotMatch(parts.verdict, /against it|不利/);
+    assert.doesNotMatch(
+      parts.closing.why.paragraphs[0],
+      /going badly|good end|ruinous|[結结]局|[敗败]亡/,
+    );
     // A happy verse may tell of an escape from death.
     assert.doesNotMatch(
       text.replace(parts.voices.verse.paragraphs[0], ''),

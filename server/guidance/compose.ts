@@ -4,7 +4,7 @@ import { term } from '../../src/content/vocabulary';
 import { hexagramText } from '../../src/content/zhouyi';
 import { type Closing, writeGuidance } from '../../src/core/guidanceText';
 import { type Voice, VOICES } from '../../src/core/journal/guidanceFacts';
-import { isMedical, type Subject, subjectOf } from '../../src/core/plate/topics';
+import { isMedical, subjectOf, targetOf } from '../../src/core/plate/topics';
 import { SPHERES_OF } from './counsel';
 import { warnsAgainstStaying } from './divided';
 import { type GuidanceInput, hear, type Hearing } from './hearing';
@@ -14,7 +14,6 @@ type Telling = GuidanceInput & Hearing & Phrasing;
 
 /** In code units: room for any question of ordinary characters. */
 const MAX_QUOTED = 1000;
-const PARTNERS: Subject[] = ['relationship', 'husband', 'wife'];
 
 /** On one line, since a line break would start a paragraph or a section of ours. */
 function quotable(question: string): string {
@@ -57,25 +56,34 @@ function voiceLines({ wording, say, topic, leading, plate, verse, voices }: Tell
 }
 
 function counselSections(telling: Telling) {
-  const { wording, say, topic, leading, counsel, plate, ground, outlook } = telling;
+  const { wording, say, paragraph, topic, leading, counsel, plate, ground, outlook } = telling;
   const subject = subjectOf(topic);
-  const spheres = SPHERES_OF[subject];
   const particular = wording.particular[subject];
-  const unsafe = PARTNERS.includes(subject) && outlook !== 'proceed';
-  const caution = plate.care ?? say(unsafe ? wording.safety : wording.advisers[subject]);
-  // A particular subject's own sentence sets the limit, and nothing limits medical care.
-  const limit = particular || isMedical(topic) ? '' : say(wording.limits[ground]);
-  const own = particular && {
-    heading: say(particular.heading),
-    paragraphs: [say(particular[outlook]), spheres.length === 0 ? leading.plain : ''],
-  };
-  return [
-    ...(own ? [own] : []),
-    ...spheres.map((sphere, index) => ({
-      heading: say(wording.spheres[sphere]),
-      paragraphs: [index === 0 ? limit : '', counsel[sphere], caution],
-    })),
-  ];
+  const caution = plate.care ?? say(wording.cautions[subject]);
+  const section = (heading: string, ...paragraphs: string[]) => ({
+    heading: say(heading),
+    paragraphs,
+  });
+
+  if (particular) {
+    // Our sentences for refrain all say to hold back, which is the very fault that this text names.
+    const applied = warnsAgainstStaying(leading)
+      ? ''
+      : paragraph(say(particular[outlook]), say(particular.manner[leading.shade]));
+    return [section(particular.heading, applied, leading.plain, caution)];
+  }
+  if (subject === 'health' && targetOf(topic) !== 'self') {
+    const { carer, patient } = wording;
+    return [
+      section(carer.heading, say(carer[outlook]), caution),
+      section(patient.heading, say(patient.lead), counsel.trouble),
+    ];
+  }
+  // Nothing limits medical care.
+  const limit = isMedical(topic) ? '' : say(wording.limits[ground]);
+  return SPHERES_OF[subject].map((sphere, index) =>
+    section(wording.spheres[sphere], index === 0 ? limit : '', counsel[sphere], caution),
+  );
 }
 
 function when({ wording, say, plate, outlook }: Telling) {
@@ -113,7 +121,7 @@ function closingSections(telling: Telling) {
       question && say(wording.asked, { question }),
       paragraph(
         say(wording.readFor, { topic: term('topics', topic ?? 'self', language).name }),
-        say(wording.weighing[telling.ground]),
+        say(isMedical(topic) ? wording.medicalWeighing : wording.weighing[telling.ground]),
       ),
     ),
     text: section('text', senseOfText(telling)),

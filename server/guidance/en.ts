@@ -1,6 +1,8 @@
+import { particular } from './enSubjects';
 import type { Wording } from './wording';
 
 const HIGHEST = '{passage} gives the book’s highest praise, which it seldom grants.';
+const SAFETY = 'No cast is a reason to stay where you are not safe.';
 
 export const english: Wording = {
   gap: ' ',
@@ -65,44 +67,27 @@ export const english: Wording = {
     love: 'For love and family',
     trouble: 'For trouble and health',
   },
-  particular: {
-    travel: {
-      heading: 'For your journey',
-      proceed: 'Nothing in the cast forbids the journey, if you take it on the text’s terms.',
-      guarded: 'If you go, leave slack in the plan and keep a way of turning back.',
-      refrain: 'The cast is against this journey as you have planned it. Think it through again.',
-    },
-    lost: {
-      heading: 'For your search',
-      proceed: 'It is worth looking for. Retrace your steps, and ask whoever was there.',
-      guarded: 'Look again and report the loss, but be ready to do without it.',
-      refrain: 'Report the loss, and do not spend more on the search than the thing is worth.',
-    },
-    return: {
-      heading: 'While you wait',
-      proceed: 'There is reason to hope. Keep in touch, and leave the way back easy.',
-      guarded: 'Send word, but make no plan that depends on their coming.',
-      refrain:
-        'Do not put your life on hold for this. If you fear for their safety, raise the alarm.',
-    },
-    examination: {
-      heading: 'For your examination',
-      proceed: 'Sit it with confidence, and keep up your preparation to the last day.',
-      guarded: 'Give your time to your weakest subject, and have a second choice ready.',
-      refrain: 'Do not count on passing as things stand. Change how you are preparing.',
-    },
-    home: {
-      heading: 'For the home or the papers',
-      proceed: 'The cast raises no objection. Make the usual checks before you sign.',
-      guarded: 'Read every clause and inspect it again, and keep a way to withdraw.',
-      refrain: 'Do not sign on the present terms, and pay nothing that cannot be recovered.',
-    },
+  particular,
+  carer: {
+    heading: 'For you, at their side',
+    proceed:
+      'Keep them company, and see that they finish the treatment even when they feel better.',
+    guarded: 'Go with them to appointments, note what changes, and tell whoever is treating them.',
+    refrain: 'Do not wait for this to pass or manage it alone. Get them seen, and share the care.',
   },
-  advisers: {
+  patient: {
+    heading: 'For the one who is ill',
+    lead: 'The text speaks as if to them. Pass on only what helps.',
+  },
+  cautions: {
     dispute: 'Your rights and your chances in law are for a lawyer to judge.',
     money: 'Whether a venture is sound is for the figures and a qualified adviser to settle.',
+    return:
+      'If they are missing, or you fear for them, raise the alarm now, whatever the cast says.',
+    relationship: SAFETY,
+    husband: SAFETY,
+    wife: SAFETY,
   },
-  safety: 'No cast is a reason to stay where you are not safe.',
   headings: {
     when: 'When',
     why: 'Why',
@@ -139,6 +124,8 @@ export const english: Wording = {
     clear:
       'The text says how to conduct yourself, the plate weighs the circumstances, and the verse pictures the outcome. None of them stands in your way, provided that you act as the text describes.',
   },
+  medicalWeighing:
+    'Here the three voices say only how much care to take. None of them, however grave or glad, tells how the body will fare.',
   judgment: 'the judgment of {name}',
   lines: [
     ...['first', 'second', 'third', 'fourth', 'fifth', 'top'].map(

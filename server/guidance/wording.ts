@@ -13,6 +13,8 @@ interface Verdicts {
   inFavour: [string, string, string];
 }
 
+type Advice = Record<Outlook | 'heading', string>;
+
 /** Guidance's own phrases, with {slots}. The passages, the plate and the verse bring theirs. */
 export interface Wording {
   /** Between sentences. */
@@ -33,16 +35,21 @@ export interface Wording {
   /** Before the text's counsel, where it may be bolder than the outlook. */
   limits: Partial<Record<Ground, string>>;
   spheres: Record<Sphere, string>;
-  /** For subjects that the three counsels touch only in part. */
-  particular: Partial<Record<Subject, Record<Outlook | 'heading', string>>>;
-  advisers: Partial<Record<Subject, string>>;
-  safety: string;
+  /** For subjects that none of the three counsels fits. `manner` applies the text's shade to them. */
+  particular: Partial<Record<Subject, Advice & { manner: Partial<Record<Shade, string>> }>>;
+  /** For another's illness: the asker's own part, and then the text's counsel as the patient's. */
+  carer: Advice;
+  patient: { heading: string; lead: string };
+  /** What no cast decides, whatever its outlook. */
+  cautions: Partial<Record<Subject, string>>;
   headings: Record<Closing, string>;
   noDay: string;
   noMedicalDay: string;
   asked: string;
   readFor: string;
   weighing: Record<Ground, string>;
+  /** In its place for an illness or a pregnancy, where talk of the outcome would be a prognosis. */
+  medicalWeighing: string;
   judgment: string;
   /** The six lines, then the text for all of them. */
   lines: string[];

@@ -1,6 +1,8 @@
+import { particular } from './zhSubjects';
 import type { Wording } from './wording';
 
 const HIGHEST = '{passage}所下的，是《易》中最好的斷語，不輕易許人。';
+const SAFETY = '無論卦怎麼說，都不必留在不安全的地方。';
 
 /** In Traditional characters. The Simplified is converted from it. */
 export const chinese: Wording = {
@@ -38,43 +40,22 @@ export const chinese: Wording = {
     severeCompanion: '參看的經文不容一步走錯，腳步要放慢。在這個限度內，照主斷之辭去做。',
   },
   spheres: { work: '事業與錢財', love: '感情與家庭', trouble: '困厄與健康' },
-  particular: {
-    travel: {
-      heading: '此行',
-      proceed: '卦中沒有阻止此行，只是要照經文的意思去走。',
-      guarded: '若要去，行程排得寬一些，也留好折返的餘地。',
-      refrain: '照現在的安排，此行不利，應當重新打算。',
-    },
-    lost: {
-      heading: '尋物',
-      proceed: '值得去找。沿原路回想一遍，也問問當時在場的人。',
-      guarded: '再找一遍，該掛失的先掛失，也要有找不回來的準備。',
-      refrain: '先去掛失，別為了找它，花掉比它還多的代價。',
-    },
-    return: {
-      heading: '等人',
-      proceed: '可以抱著希望。保持聯絡，讓對方容易回來。',
-      guarded: '捎個信去，但別把打算都押在對方回來上。',
-      refrain: '不要為了等而擱下自己的生活。若擔心對方的安危，立刻求助。',
-    },
-    examination: {
-      heading: '應考',
-      proceed: '放心應考，直到最後一天都別鬆懈。',
-      guarded: '把時間花在最弱的一科，也先備好第二志願。',
-      refrain: '照眼下的情形，不能指望考上，準備的方法得改。',
-    },
-    home: {
-      heading: '房屋與文書',
-      proceed: '卦中不見阻礙，簽字之前照常查驗即可。',
-      guarded: '條款逐字看過，再實地查一次，並留下退出的餘地。',
-      refrain: '照現在的條件不宜簽字，收不回來的錢先別付。',
-    },
+  particular,
+  carer: {
+    heading: '給照顧的人',
+    proceed: '多陪陪病人，即使覺得好轉，也要把療程做完。',
+    guarded: '陪著去看病，記下每天的變化，如實告訴醫生。',
+    refrain: '不要拖，也不要一個人扛。儘快帶病人就醫，並找人分擔照顧。',
   },
-  advisers: {
+  patient: { heading: '給病人', lead: '以下是對病人說的話，揀有用的轉告即可。' },
+  cautions: {
     dispute: '法律上的權利與勝算，要請律師判斷。',
     money: '一筆生意是否穩妥，要看實際數字，並請教專業顧問。',
+    return: '若對方下落不明，或安危可慮，不論卦怎麼說，都要立刻求助。',
+    relationship: SAFETY,
+    husband: SAFETY,
+    wife: SAFETY,
   },
-  safety: '無論卦怎麼說，都不必留在不安全的地方。',
   headings: { when: '應期', why: '何以見得', text: '經文之意', plate: '卦盤所見', sequel: '去向' },
   noDay: '照現在的做法，沒有可等的日子。經文所戒的，不是換一天就能避開的。',
   noMedicalDay: '疾病與孕產不斷應期，就醫也不必等日子。',
@@ -97,6 +78,8 @@ export const chinese: Wording = {
     undecided: '三者都不見阻礙，但經文與卦盤也都沒有明白許可，成敗多半還在你自己。',
     clear: '經文教你如何自處，卦盤衡量形勢，林辭描寫結局。三者都不見阻礙，只要照經文所說的去做。',
   },
+  medicalWeighing:
+    '問身體，經文、卦盤、林辭只是提醒該多留心到什麼地步；不論辭意吉凶，都不是對結果的預言。',
   judgment: '《{name}》卦辭',
   lines: Array<string>(7).fill('《{name}》{label}'),
   senses: {
