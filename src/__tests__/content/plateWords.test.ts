@@ -4,6 +4,7 @@ import { LANGUAGES } from '@/content/language';
 import { tellPlate } from '@/content/plate';
 import { PHRASES } from '@/content/plate/languages';
 import { simplifyProse } from '@/content/simplify';
+import { RULES } from '@/core/plate/judgement/findings';
 import { isMedical } from '@/core/plate/topics';
 
 import { anyCase, caseOf } from '../support/plates';
@@ -73,7 +74,18 @@ test('every plate is told whole in two sentences, and a medical one with a docto
   fc.assert(property, { seed: 15, numRuns: 3000 });
 });
 
-test('the Simplified words have no Traditional characters', () => {
-  const text = JSON.stringify(PHRASES['zh-Hans']);
+test('a good day is not left to be taken for the day of the trouble', () => {
+  expect(tellPlate(caseOf('778887 午 辛亥 travel'), 'en').whenSentence).toMatch(
+    /^The worry should lift/,
+  );
+  expect(tellPlate(caseOf('778778 亥 戊戌 return-children'), 'en').whenSentence).toMatch(
+    /^Any news of them/,
+  );
+});
+
+test('the Simplified words and chapters have no Traditional characters', () => {
+  const { chapters, ...phrases } = PHRASES['zh-Hans'];
+  const cited = Object.values(RULES).map(([, chapter]) => chapters[chapter] ?? chapter);
+  const text = JSON.stringify([phrases, cited]);
   expect(simplifyProse(text)).toBe(text);
 });

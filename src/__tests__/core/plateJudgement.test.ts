@@ -48,6 +48,7 @@ const EXAMPLES = {
   selfBecomesIt: '888886 卯 壬戌 career',
   wealthSeeksSelf: '888787 卯 壬戌 money',
   hostileHolds: '887877 子 戊午 career',
+  wealthHolds: '788877 丑 乙酉 examination',
   selfUndone: '879788 巳 辛丑 money',
   selfRootless: '788787 卯 壬寅 career',
   holdsSelf: '877888 午 癸酉 money',
@@ -106,6 +107,11 @@ test('an advancing line is good for a child, and keeps a traveller away', () => 
   expect(judgeQuestion(caseOf('768878 戌 丙子 return-children')).verdict).toBe('adverse');
 });
 
+test('Wealth on the self line spoils an examination, and not a post', () => {
+  expect(judgeQuestion(caseOf('788877 丑 乙酉 examination')).verdict).toBe('adverse');
+  expect(judgeQuestion(caseOf('788877 丑 乙酉 career')).verdict).toBe('favourable');
+});
+
 test.each([
   ['still', '877888 午 癸酉 money', '丑 own, 未 clash'],
   ['moving', '878898 亥 辛亥 career', '戌 own, 卯 combine, 亥 changed'],
@@ -118,6 +124,10 @@ test.each([
   ['too strong', '877878 亥 乙亥 parents', '亥 own, 巳 clash, 辰 stored'],
   ['controlled on a good plate', '788888 未 辛卯 career', '卯 clashHostile'],
   ['controlled on a bad plate', '787787 酉 癸巳 travel', '亥 hostilePresent'],
+  // 乾 into 大壯: the Parents 戌 on the top line change into 戌.
+  ['changed into itself', '777799 午 丙午 parents', '辰 clash, 戌 own'],
+  // The Officer 午 is free, but its moving source 寅 is void in the week of 甲辰.
+  ['helped by a void source', '797777 午 丁未 career', '寅 fillVoid'],
 ])('the time of a line that is %s', (_, plate, first) => {
   const { timing } = judgeQuestion(caseOf(plate));
   expect(timing.map(({ branch, rule }) => `${branch} ${rule}`).join(', ')).toMatch(

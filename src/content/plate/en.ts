@@ -125,9 +125,9 @@ export const en: PlatePhrases = {
   headed: '{upshot}: {clause}.',
   care: {
     health:
-      'A plate cannot diagnose or foretell an illness. See a doctor, and never delay or stop treatment for a reading.',
+      'A cast cannot diagnose or foretell an illness. See a doctor, and never delay or stop treatment for a reading.',
     pregnancy:
-      'A plate cannot tell how a pregnancy will go. See a doctor or a midwife about anything that worries you.',
+      'A cast cannot tell how a pregnancy will go. See a doctor or a midwife about anything that worries you.',
   },
   source: '{chapter}章',
   rules,
@@ -165,6 +165,17 @@ export const en: PlatePhrases = {
     favourable: 'The likeliest times are {days}',
     mixed: 'Things should become clearer on {days}',
     adverse: 'The difficulty should tell most on {days}',
+  },
+  whenFor: {
+    trouble: { favourable: 'The worry should lift on {days}' },
+    lost: {
+      favourable: 'It is likeliest to turn up on {days}',
+      adverse: 'Any news of it should come on {days}',
+    },
+    return: {
+      favourable: 'Look for them on {days}',
+      adverse: 'Any news of them should come on {days}',
+    },
   },
   whenDated: '{lead}: {dates}. If the matter is a distant one, read it as the month from {month}.',
   whenNear: '{lead}: {dates}.',

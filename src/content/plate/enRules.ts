@@ -95,6 +95,10 @@ export const rules: PlatePhrases['rules'] = {
     'your own line works against {it}',
     'When the self line holds the relative that controls what is sought, no strength in the thing itself makes up for that.',
   ],
+  wealthHolds: [
+    'your own line works against your paper',
+    'An examination needs the Parents, which stand for what is written. Wealth on the self line controls them, however strong the Officer is.',
+  ],
   selfUndone: [
     'your own line is undone by its change',
     'The self line changes into {branch}, which controls it in return: the asker cannot hold what is sought.',
@@ -169,7 +173,7 @@ export const rules: PlatePhrases['rules'] = {
   ],
   hostileMoves: [
     'a {moving} line controls {it}',
-    'Its hostile spirit, {line}, is in motion, and no source moves to turn it aside.',
+    'Its hostile spirit, {line}, is in motion, and no source is able to turn it aside.',
   ],
   hostileFades: [
     'what threatens {it} is retreating',

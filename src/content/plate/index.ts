@@ -102,9 +102,10 @@ export function tellPlate(
   const reasonOf = ({ rule, leaning, by }: Finding) => {
     const branch = by?.branch ?? '';
     const place = by ? placeOf(phrases, by.pos) : '';
+    const [, chapter] = RULES[rule];
     return {
       text: fill(phrases.rules[rule][1], { branch, line: fill(phrases.line, { branch, place }) }),
-      source: fill(phrases.source, { chapter: RULES[rule][1] }),
+      source: fill(phrases.source, { chapter: phrases.chapters?.[chapter] ?? chapter }),
       leaning,
     };
   };
@@ -123,7 +124,7 @@ export function tellPlate(
     reasons: findings.map(reasonOf),
     ...(medical
       ? { when: [], whenSentence: null }
-      : tellWhen(phrases, language, question, judgement)),
+      : tellWhen(phrases, language, question, judgement, kind)),
     care: medical ? phrases.care[topic === 'pregnancy' ? topic : 'health'] : null,
   };
 }

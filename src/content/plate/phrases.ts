@@ -1,4 +1,4 @@
-import type { Rule } from '../../core/plate/judgement/findings';
+import type { Chapter, Rule } from '../../core/plate/judgement/findings';
 import type { TimingRule } from '../../core/plate/judgement/timing';
 import type { aboutOf } from '../../core/plate/topics';
 import type { Contact, LineChoice } from '../../core/plate/types';
@@ -48,10 +48,14 @@ export interface PlatePhrases extends Phrases<
   /** The outcomes in a few words, to head the verdict's one line. */
   upshots: Record<OutcomeKind, Phrases<Tenor>>;
   care: Phrases<'health' | 'pregnancy'>;
+  /** Where this language writes a chapter's name otherwise than the book. */
+  chapters?: Partial<Phrases<Chapter>>;
   rules: Record<Rule, [clause: string, reason: string]>;
   timing: Phrases<TimingRule>;
   twoDays: Phrases<'sameMonth' | 'apart'>;
   when: Phrases<Tenor>;
+  /** Where those would leave it unclear whether the day brings the good or the harm. */
+  whenFor: Partial<Record<OutcomeKind, Partial<Phrases<Tenor>>>>;
 }
 
 export const fill = (phrase: string, values: Record<string, string | number>) =>

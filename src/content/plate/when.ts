@@ -6,7 +6,7 @@ import { type DatedQuestion, isDated, type PlateQuestion } from '../../core/plat
 import type { Branch } from '../../core/sexagenary';
 import type { Language } from '../language';
 import { term } from '../vocabulary';
-import { fill, type PlatePhrases } from './phrases';
+import { fill, type OutcomeKind, type PlatePhrases } from './phrases';
 
 export interface WhenRow {
   branch: Branch;
@@ -49,6 +49,7 @@ export function tellWhen(
   language: Language,
   question: PlateQuestion,
   { timing, verdict }: Judgement,
+  kind: OutcomeKind,
 ) {
   const when = timing.map(({ branch, rule }): WhenRow => ({
     branch,
@@ -61,7 +62,7 @@ export function tellWhen(
   }));
   const [{ branch, name, days, month }] = when as [WhenRow];
   const whenSentence = fill(phrases[month ? 'whenDated' : days ? 'whenNear' : 'whenUndated'], {
-    lead: fill(phrases.when[verdict], { days: name }),
+    lead: fill(phrases.whenFor[kind]?.[verdict] ?? phrases.when[verdict], { days: name }),
     branch,
     dates: days ?? '',
     month: month ?? '',

@@ -12,6 +12,7 @@ import {
   recentIllness,
   relief,
   seeker,
+  spoiltPaper,
   type Test,
   worry,
 } from './judgement/matters';
@@ -34,6 +35,8 @@ import { type LineChoice, type Matter, MATTERS, type Plate, type Sign, type Targ
 
 export interface JudgementInput extends PlateInput {
   matter?: Matter;
+  /** What is sought is won by examination. */
+  examined?: boolean;
   /** A practitioner's own choice of useful spirit. */
   line?: LineChoice | null;
 }
@@ -53,6 +56,7 @@ export interface Judgement {
 
 const FORCES = [union, root, standIn, movers, hiding, scattering];
 const SOUGHT = [changeOfFigure, seeker, ownChange, approach, ...FORCES];
+const EXAMINED = [changeOfFigure, seeker, spoiltPaper, ownChange, approach, ...FORCES];
 const AWAITED = [homecoming, changeOfFigure, ownChange, ...FORCES];
 const WANTED = [changeOfFigure, obstruction, illChange, ownChange, ...FORCES];
 const GENERAL = [changeOfFigure, illChange, ownChange, ...FORCES];
@@ -63,8 +67,8 @@ const OTHERS_WORRY = [
 ];
 
 /** The book decides by precedence: the first of these that applies settles the question. */
-function precedence({ matter, target }: Scene): Test[] {
-  if (matter === 'gain') return SOUGHT;
+function precedence({ matter, target }: Scene, examined: boolean): Test[] {
+  if (matter === 'gain') return examined ? EXAMINED : SOUGHT;
   if (matter === 'return') return AWAITED;
   // A post, money, a husband or a wife is wanted whatever is asked of it.
   if (!isIllness(matter) && (target === 'officer' || target === 'wealth')) return WANTED;
@@ -72,11 +76,11 @@ function precedence({ matter, target }: Scene): Test[] {
   return target === 'self' ? OWN_WORRY : OTHERS_WORRY;
 }
 
-function decide(scene: Scene): Finding {
+function decide(scene: Scene, examined: boolean): Finding {
   let finding = overturning(scene);
   if (scene.matter === 'recentIllness') finding ??= recentIllness(scene);
   if (scene.matter === 'longIllness') finding ??= longIllness(scene);
-  precedence(scene).some((test) => (finding ??= test(scene)));
+  precedence(scene, examined).some((test) => (finding ??= test(scene)));
   return finding ?? standing(scene);
 }
 
@@ -108,7 +112,7 @@ export function judgePlate(input: JudgementInput): Judgement {
   const useful = line ? (signAt(plate, line) as Sign) : usefulSignOf(plate);
   const target = readAs(plate, useful);
   const scene = sceneOf(plate, useful, target, matter);
-  const deciding = decide(scene);
+  const deciding = decide(scene, input.examined ?? false);
   return {
     verdict: deciding.leaning,
     findings: [deciding, ...qualifications(scene)],

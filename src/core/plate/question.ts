@@ -45,6 +45,7 @@ export function judgeQuestion(question: PlateQuestion) {
     dayBranch: branchOf(dayPillar),
     target: targetOf(topic),
     matter: matterOf(topic),
+    examined: topic === 'examination',
     line,
   });
 }

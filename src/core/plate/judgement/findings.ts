@@ -32,6 +32,7 @@ export const RULES = {
   selfBecomesIt: ['favourable', '千金賦'],
   wealthSeeksSelf: ['favourable', '求財'],
   hostileHolds: ['adverse', '千金賦'],
+  wealthHolds: ['adverse', '千金賦'],
   selfUndone: ['adverse', '千金賦'],
   selfRootless: ['adverse', '元神忌神衰旺'],
   holdsSelf: ['favourable', '千金賦'],

@@ -107,6 +107,13 @@ export const obstruction: Test = ({ plate, target, useful, self }) => {
   return found(target === 'wealth' && sought ? 'wealthSeeksSelf' : 'hostileHolds', self);
 };
 
+/** An examination also needs its paper, the Parents, which Wealth controls. */
+export const spoiltPaper: Test = ({ target, self }) => {
+  const mended = self.changed?.relative === 'parents' || self.changed?.relative === 'officer';
+  const spoilt = target === 'officer' && self.relative === 'wealth' && !mended;
+  return spoilt ? found('wealthHolds', self) : null;
+};
+
 /** For something sought: whether it comes to the asker. Being out of season does not spoil this. */
 export const approach: Test = ({ target, useful, own, self, hostiles }) => {
   if (!own || target === 'self') return null;

@@ -45,6 +45,15 @@ const ATTACKS: Rule[] = [
   'controlledInReturn',
   'selfUndone',
 ];
+const DEEDS: Rule[] = [
+  'sourceMoves',
+  'relay',
+  'hostileMoves',
+  'unionHelps',
+  'unionHarms',
+  'unionOnSelf',
+  'unionElsewhere',
+];
 const RELIEFS: Rule[] = ['reliefHolds', 'reliefMoves'];
 
 const at = (branch: Branch, rule: TimingRule): Timing => ({ branch, rule });
@@ -73,6 +82,8 @@ function addObstacles(rows: Row[], scene: Scene, sign: Sign) {
 function course({ plate }: Scene, { branch, kind, pos }: Sign): Row {
   const { changed, changeEffect } = lineAt(plate, pos);
   if (kind !== 'primary' || !changed) return [at(branch, 'own'), at(clashOf(branch), 'clash')];
+  // 反伏章: a line that changes into itself is stuck until it is clashed.
+  if (changed.branch === branch) return [at(clashOf(branch), 'clash'), at(branch, 'own')];
   const moving = [
     at(branch, 'own'),
     at(partnerOf(branch), 'combine'),
@@ -101,13 +112,23 @@ function lastResorts({ plate, self, forces }: Scene, sign: Sign): Row {
 
 /** 各門類應期總注章: what stands in the way gives the time, and then the line's own course. */
 export function timingOf(scene: Scene, { rule, by }: Finding): Timing[] {
-  const { plate, useful, self, target, matter, sources } = scene;
+  const { plate, useful, self, target, matter, sources, forces } = scene;
   const sign = by && RELIEFS.includes(rule) ? lineAt(plate, by.pos) : useful;
   const rows: Row[] = [];
   if (by && ATTACKS.includes(rule)) rows.push([at(by.branch, 'hostilePresent')]);
   if (by && (rule === 'onlyDelayed' || rule === 'hostileFades'))
     rows.push([at(clashOf(by.branch), 'clashHostile')]);
   addObstacles(rows, scene, sign);
+  // 月破章, 六合章: a line or a union that decides must itself be free to act.
+  const force =
+    by &&
+    DEEDS.includes(rule) &&
+    forces.find(({ pos, branch }) => pos === by.pos && branch === by.branch);
+  if (force) {
+    (force.union?.members ?? [force.pos]).forEach((pos) =>
+      addObstacles(rows, scene, lineAt(plate, pos)),
+    );
+  }
   // 兩現章: of two lines of one relative, the void or broken one gives the time.
   if (sign.relative === target) {
     plate.lines.forEach((twin) => twin.relative === target && twin !== sign && addGaps(rows, twin));
