@@ -26,7 +26,8 @@ test('guidance opens with its answer, takes one unit, and is outdated by a new t
   page,
 }) => {
   await castCoins(page, QUESTION);
-  await tap(page, 'Get guidance');
+  await liftFinger(page);
+  await page.getByRole('link', { name: 'Get guidance' }).click();
   await expect(shown(page, '100 of 100 left this month')).toBeVisible();
   await expect(shown(page, /leaves a public mark/)).toBeInViewport();
   await expect(button(page, /^Topic.*Suggested by your words.*Career/)).toBeVisible();

@@ -1,5 +1,5 @@
-import { particular } from './zhSubjects';
 import type { Wording } from './wording';
+import { particular } from './zhSubjects';
 
 const HIGHEST = '{passage}所下的，是《易》中最好的斷語，不輕易許人。';
 const SAFETY = '無論卦怎麼說，都不必留在不安全的地方。';

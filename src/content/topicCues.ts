@@ -12,7 +12,7 @@ const cues = (english: string, chinese: string): Cues => [
 
 const PEOPLE: [Exclude<Person, 'self'>, Cues][] = [
   ['husband', cues('husband|boyfriend|fiance', '丈夫|老公|我先生|男友|男朋友|未婚夫|前夫')],
-  ['wife', cues('wife|girlfriend|fiancee', '妻|老婆|太太|女友|女朋友')],
+  ['wife', cues('wife|girlfriend|fiancee', '妻子|前妻|未婚妻|老婆|太太|女友|女朋友')],
   [
     'parents',
     cues(
@@ -24,7 +24,7 @@ const PEOPLE: [Exclude<Person, 'self'>, Cues][] = [
     'children',
     cues(
       '(?:grand)?(?:sons?|daughters?|child|children)|kids?|baby|pupils?|dog|cat|pet',
-      '儿子|女儿|孩|子女|孙|宝宝|学生|狗|猫|宠物',
+      '儿子|女儿|孩子|小孩|子女|孙|宝宝|学生|狗|猫|宠物',
     ),
   ],
   ['friends', cues('brothers?|sisters?|friends?|friendship', '哥|弟|姐|姊|妹|朋友|好友|闺蜜')],
@@ -32,11 +32,11 @@ const PEOPLE: [Exclude<Person, 'self'>, Cues][] = [
 
 const PREGNANCY = cues(
   'pregnan\\w+|conceive|ivf|miscarriage|give birth|have (?:a|another) (?:baby|child)',
-  '孕|胎|分娩|求子|试管|生(?:小孩|孩子|宝宝)',
+  '孕|胎儿|[二头保安]胎|分娩|求子|试管|生(?:小孩|孩子|宝宝)',
 );
 const ILLNESS = cues(
   "ill|illness|sick|disease|health|cancer|tumou?r|surgery|(?:the|an|my|his|her|'s) operation|diagnosis|symptoms?|fever|flu|pain|chemo\\w*|hospital(?! job)|treatment|injury|dementia|diabetes|depression|biopsy",
-  '病|健康|身体|癌|肿瘤|手术|开刀|住院|出院|康复|痊愈|发烧|感冒|疼|治疗|化疗|失眠|体检|失智|[忧抑]郁',
+  '病|健康|身体|癌|肿瘤|手术|开刀|住院|出院|康复|痊愈|发烧|感冒|疼痛|[头牙胃腰]疼|治疗|化疗|失眠|体检|失智|[忧抑]郁',
 );
 const LONG_STANDING = cues(
   'chronic|years|months|long-term|cancer|chemo\\w*|dementia|diabetes',
@@ -45,7 +45,7 @@ const LONG_STANDING = cues(
 const SUDDEN = cues('sudden\\w*|yesterday|last night|fever|flu', '突然|昨|发烧|感冒');
 const LOVE = cues(
   'relationship|in love|loves? me|find love|marry|marriage|married|divorce|dating|my (?:ex|partner)|break ?up|together|crush|propose',
-  '感情|爱情|恋|婚|姻缘|桃花|分手|复合|对象|伴侣|另一半|前任|喜欢我|爱我|表白|告白|在一起',
+  '感情|夫妻|爱情|恋|婚|姻缘|桃花|分手|复合|对象|伴侣|另一半|前任|喜欢我|爱我|表白|告白|在一起',
 );
 const RETURN = cues(
   '(?:comes?|coming|be|get) (?:back|home)|return(?:s|ing)?|arrive|missing',
@@ -59,7 +59,7 @@ const MATTERS: [Topic, Cues][] = [
     'dispute',
     cues(
       'lawsuit|sue|suing|sued|court|dispute|legal|custody|quarrel',
-      '官司|诉|纠纷|提告|仲裁|法院|争执',
+      '官司|诉讼|[起上控申胜败]诉|纠纷|提告|仲裁|法院|争执',
     ),
   ],
   [
@@ -73,7 +73,7 @@ const MATTERS: [Topic, Cues][] = [
     'examination',
     cues(
       'exams?|examination|pass (?:the|my)|admission|admitted|viva|thesis|scholarship',
-      '考(?![虑察核量])|升学|论文|口试|上榜',
+      '考[试上研公取得过不]|[高中联统会国应报备重]考|升学|论文|口试|上榜',
     ),
   ],
   [
@@ -86,15 +86,15 @@ const MATTERS: [Topic, Cues][] = [
   [
     'home',
     cues(
-      'house|flat|apartment|lease|landlord|mortgage|contract|visa|permit|new home|(?:buy|sell)\\w* \\w+ home',
-      '房|搬家|租|合约|合同|签约|签证|装修',
+      'house|flat|apartment|lease|landlord|mortgage|contract|visa|permit|new home|mov(?:e|ing) (?:to|home)|(?:buy|sell)\\w* \\w+ home',
+      '房|搬[家到去]|租|合约|合同|签约|签证|装修',
     ),
   ],
   [
     'money',
     cues(
       'money|invest\\w*|stocks?|shares|crypto\\w*|bitcoin|loan|lend|borrow|debts?|profit\\w*|business|savings|salary|income|shop|startup|financ\\w+',
-      '钱|财|投资|股|基金|生意|创业|开店|贷|债|借|赚|收入|薪|盈利',
+      '钱|财|投资|股|基金|生意|创业|开店|贷|债|借(?!口)|赚|收入|薪|盈利',
     ),
   ],
   [

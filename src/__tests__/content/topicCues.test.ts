@@ -18,6 +18,9 @@ test.each([
   ['illness-children-recent', 'My daughter has a fever', '孩子發燒了', '我家猫生病了'],
   ['return-children', 'When will my son come home?', '女兒何時回來？', '猫走失了'],
   ['friends', 'Can I trust my friend?', '這個朋友可靠嗎？', '弟弟今年怎么样'],
+  ['relationship', 'Are we still in love?', '那個女孩喜歡我嗎？', '夫妻还能和好吗'],
+  ['home', 'Should I move to Berlin?', '該搬到台中嗎？', '要不要搬去上海'],
+  [null, 'Should I tell him?', '要不要告訴他？', '再思考一下，还是找个借口'],
   [null, 'Will it work? I’ll wait, still.', '接下來會怎樣？', '我该怎么办'],
 ])('%s is suggested in all three languages', (topic, ...questions) =>
   expect(questions.map(suggestTopic)).toEqual([topic, topic, topic]),

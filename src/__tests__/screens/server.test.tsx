@@ -95,7 +95,7 @@ test('a suggested topic is confirmed by asking, and after that asking is one tap
   await screen.findByText('As to money.');
 
   act(() => router.push(`/reading?id=${second.id}`));
-  await press('Get guidance');
+  await press('Get guidance', 'link');
   await screen.findByText('As to career.');
 });
 

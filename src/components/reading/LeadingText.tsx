@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import {
+  Across,
   Annotated,
   Column,
   glossary,
@@ -88,8 +89,14 @@ function Commentary({ of: { hexagram, line } }: { of: PassageRef }) {
   );
 }
 
+interface LeadingTextProps {
+  reading: Reading;
+  /** Offers guidance under the plain words. */
+  onGuidance?: () => void;
+}
+
 /** What the cast says: the headline, the passage that Zhu Xi's rule selects, and its plain words. */
-export function LeadingText({ reading }: { reading: Reading }) {
+export function LeadingText({ reading, onGuidance }: LeadingTextProps) {
   const words = useWords();
   const { t } = words;
   const [leading] = passagesToRead(reading.lineValues);
@@ -117,14 +124,20 @@ export function LeadingText({ reading }: { reading: Reading }) {
         gap={0}
       >
         {plain ? <Text>{plain.plain}</Text> : <Pending of={plainWords} />}
-        <TextAction
-          label={t(commented ? 'reading.commentators.hide' : 'reading.commentators.show')}
-          onPress={() => setCommented(!commented)}
-        />
+        <Across wrap justify="space-evenly" style={styles.actions}>
+          <TextAction
+            label={t(commented ? 'reading.commentators.hide' : 'reading.commentators.show')}
+            onPress={() => setCommented(!commented)}
+          />
+          {onGuidance && <TextAction leads label={t('guidance.get')} onPress={onGuidance} />}
+        </Across>
         {commented && <Commentary of={leading} />}
       </Section>
     </Column>
   );
 }
 
-const styles = StyleSheet.create({ opening: { paddingTop: 4, paddingBottom: 8 } });
+const styles = StyleSheet.create({
+  opening: { paddingTop: 4, paddingBottom: 8 },
+  actions: { columnGap: 8 },
+});

@@ -115,7 +115,10 @@ export function ReadingTab(props: ReadingTabProps) {
   const { primaryHex, resultHex } = reading;
   return (
     <Column gap={8}>
-      <LeadingText reading={reading} />
+      <LeadingText
+        reading={reading}
+        onGuidance={reading.guidance === null ? onGuidance : undefined}
+      />
       <VerseSection from={primaryHex} to={resultHex ?? primaryHex} />
       <Later>
         <PlateSection reading={reading} onTopic={onTopic} onPlate={onPlate} />
