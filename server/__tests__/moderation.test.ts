@@ -107,6 +107,8 @@ onEachEngine('the operator removes items in bulk, for good', async (world) => {
 
   await withdraw(url, first.readingId);
   await share(url, first.readingId);
+  const anew = await share(url, first.readingId, { secret: 'b'.repeat(32) });
+  assert.deepEqual([anew.status, anew.body.error], [403, 'removed']);
   assert.deepEqual([await feed(url), await isStanding(url, first.readingId)], [[], false]);
 });
 

@@ -53,18 +53,10 @@ export async function addMark(db: Db, mark: Mark, now: Date) {
     .execute();
 }
 
-/** The reading's post, if it has one. Refuses anyone but its author. */
-async function ownPost(db: Db, authorship: Authorship) {
-  const post = await db
-    .selectFrom('post')
-    .selectAll()
-    .where('id', '=', postIdOf(authorship.readingId))
-    .executeTakeFirst();
-  if (post && post.proof !== proofOf(authorship)) {
-    throw new Refusal('wrongSecret', 'This reading was shared with another secret.');
-  }
-  return post;
-}
+const postFor = (db: Db, { readingId }: Authorship) =>
+  db.selectFrom('post').selectAll().where('id', '=', postIdOf(readingId)).executeTakeFirst();
+
+const wrongSecret = () => new Refusal('wrongSecret', 'This reading was shared with another secret.');
 
 /** Marks a withdrawal that found no post: it may have overtaken a share that timed out on its way. */
 const earlyWithdrawalKey = (authorship: Authorship) => digest(`withdrawn ${proofOf(authorship)}`);
@@ -120,7 +112,10 @@ export function share(
       return displaceOlder(db, author);
     }
 
-    const post = await ownPost(db, authorship);
+    const post = await postFor(db, authorship);
+    if (post && post.proof !== proofOf(authorship)) {
+      throw post.removed ? new Refusal('removed', 'The operator removed this post.') : wrongSecret();
+    }
     if (!post || post.removed) return;
     if (
       post.hex !== hex ||
@@ -146,7 +141,8 @@ export async function isStanding({ db, now }: Backend, authorship: Authorship) {
 
 export async function withdraw(backend: Backend, authorship: Authorship, address: Address) {
   const { db, settings } = backend;
-  await ownPost(db, authorship);
+  const post = await postFor(db, authorship);
+  if (post && post.proof !== proofOf(authorship)) throw wrongSecret();
   const { numDeletedRows } = await deletePosts(db)
     .where('proof', '=', proofOf(authorship))
     .executeTakeFirstOrThrow();

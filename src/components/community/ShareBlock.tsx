@@ -13,7 +13,7 @@ import { shareReading, unshareReading, useWaitingWithdrawals } from '@/stores/sh
 
 import { CastLine } from './CastLine';
 
-const REFUSALS = ['dailyLimit', 'wrongSecret', 'sharingOff', 'blocked'] as const;
+const REFUSALS = ['dailyLimit', 'wrongSecret', 'sharingOff', 'blocked', 'removed'] as const;
 
 function ShareTrouble({ error }: { error: Error }) {
   const words = useWords();

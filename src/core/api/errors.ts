@@ -10,6 +10,8 @@ export const ERROR_STATUS = {
   sharingOff: 403,
   /** The operator has blocked this address from sharing. */
   blocked: 403,
+  /** The operator has removed this reading's post, and it cannot be posted again. */
+  removed: 403,
   notFound: 404,
   /** The reading is already shared with other content, and a post cannot change. */
   alreadyPosted: 409,

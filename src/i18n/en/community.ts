@@ -17,7 +17,7 @@ export const community = {
     title: 'A reader’s question',
     read: 'Read the hexagram',
     hide: 'Hide this author',
-    hideNote: 'You will not see this post or their others.',
+    hideNote: 'Their other posts stay hidden for as long as this one lasts.',
     report: 'Report this post',
     reportNote: 'For abuse, advertising or private details. It is hidden too.',
     hidden: 'This post and its author’s others are now hidden from you.',
@@ -44,6 +44,7 @@ export const community = {
     dailyLimit: 'This network has posted all it may today. Try again after midnight UTC.',
     wrongSecret: 'This reading was already posted from another device. Sync to withdraw it here.',
     sharingOff: 'Posting is turned off on this server for now.',
+    removed: 'The operator removed this reading’s post. It cannot be posted again.',
     blocked: 'The operator has blocked posts from this network.',
   },
 };

@@ -17,7 +17,7 @@ export const community = {
     title: '读者所问',
     read: '查看此卦',
     hide: '屏蔽此作者',
-    hideNote: '不再显示此条及该作者的其他内容。',
+    hideNote: '此条删除之前，该作者的其他内容也不再显示。',
     report: '举报此条',
     reportNote: '如含辱骂、广告或他人隐私。举报后一并屏蔽。',
     hidden: '已为你屏蔽此条及该作者的其他内容。',
@@ -42,6 +42,7 @@ export const community = {
     dailyLimit: '此网络今日的发布次数已满。请于协调世界时零时之后再试。',
     wrongSecret: '此卦已从另一设备发布。同步之后，即可在此撤回。',
     sharingOff: '此服务器暂时关闭了发布功能。',
+    removed: '此卦已被运营者删除，不能再次发布。',
     blocked: '运营者已禁止此网络发布内容。',
   },
 };

@@ -17,7 +17,7 @@ export const community = {
     title: '讀者所問',
     read: '查看此卦',
     hide: '隱藏此作者',
-    hideNote: '不再顯示此則及該作者的其他貼文。',
+    hideNote: '此則刪除之前，該作者的其他貼文也不再顯示。',
     report: '檢舉此則',
     reportNote: '如含辱罵、廣告或他人隱私。檢舉後一併隱藏。',
     hidden: '已為你隱藏此則及該作者的其他貼文。',
@@ -42,6 +42,7 @@ export const community = {
     dailyLimit: '此網路今日的發布次數已滿。請於世界協調時間零時之後再試。',
     wrongSecret: '此卦已從另一裝置發布。同步之後，即可在此撤回。',
     sharingOff: '此伺服器暫時關閉了發布功能。',
+    removed: '此卦的貼文已由營運者刪除，無法再次發布。',
     blocked: '營運者已禁止此網路發布貼文。',
   },
 };
