@@ -15,12 +15,16 @@ import { withDatabase } from './start';
 
 export async function backUp({ db, type }: Database, file: string) {
   if (type === 'postgres') throw new SettingsError('Back up PostgreSQL with pg_dump.');
+  function refuse({ message }: Error): never {
+    throw new SettingsError(`Cannot write ${file}: ${message}`);
+  }
   // Made first, since SQLite would let every user of the machine read the journals.
-  await writeFile(file, '', { flag: 'wx', mode: 0o600 })
-    .then(() => sql`vacuum into ${resolve(file)}`.execute(db))
-    .catch(({ message }: Error) => {
-      throw new SettingsError(`Cannot write ${file}: ${message}`);
-    });
+  await writeFile(file, '', { flag: 'wx', mode: 0o600 }).catch(refuse);
+  await sql`vacuum into ${resolve(file)}`.execute(db).catch(async (fault: Error) => {
+    // What was written would pass for a backup.
+    await rm(file);
+    refuse(fault);
+  });
 }
 
 /** A backup cannot know which of its questions were since withdrawn, or which sign-ins ended. */

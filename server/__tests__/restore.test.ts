@@ -1,9 +1,12 @@
 import assert from 'node:assert/strict';
 import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { statSync, writeFileSync } from 'node:fs';
+import { existsSync, statSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { test } from 'node:test';
 
+import { backUp } from '../backup';
+import { openSqlite } from '../db/sqlite';
 import { call, requestTokens, signIn, signUp } from './support/client';
 import { feed, questions, share, withdraw } from './support/communal';
 import { byId, download, sync } from './support/journal';
@@ -53,4 +56,14 @@ onEachEngine('a database put back by other means is cleared in place', async (wo
   assert.equal((await world.command(['restore', '--in-place'])).code, 0);
   assert.deepEqual(await feed(url), []);
   assert.equal((await call(url, 'GET /auth/account', { token })).status, 401);
+});
+
+test('a backup that fails leaves no file', async (t) => {
+  const { folder, settings } = await worldOf(t, 'SQLite');
+  const closed = openSqlite(settings.DATA_DIR);
+  await closed.scrub();
+  await closed.db.destroy();
+  const file = join(folder, 'backup');
+  await assert.rejects(backUp(closed, file), /Cannot write/);
+  assert.equal(existsSync(file), false);
 });

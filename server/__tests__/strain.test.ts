@@ -128,6 +128,13 @@ test('with its folder gone, the server acknowledges nothing and says why', async
   assert.match((await stop()).output, /no longer in DATA_DIR/);
 });
 
+test('health fails when the database falls silent, and recovers with it', async (t) => {
+  const { url, db } = await (await worldOf(t, 'SQLite')).start();
+  // SQLite has one connection, so nothing else is answered during a transaction.
+  await db.transaction().execute(async () => assertUnavailable(await health(url), /not answer/));
+  assert.equal((await health(url)).status, 200);
+});
+
 const skip = !ENGINES.includes('PostgreSQL');
 
 test('it outlives an outage of PostgreSQL, of which health tells', { skip }, async (t) => {

@@ -56,7 +56,8 @@ export async function addMark(db: Db, mark: Mark, now: Date) {
 const postFor = (db: Db, { readingId }: Authorship) =>
   db.selectFrom('post').selectAll().where('id', '=', postIdOf(readingId)).executeTakeFirst();
 
-const wrongSecret = () => new Refusal('wrongSecret', 'This reading was shared with another secret.');
+const wrongSecret = () =>
+  new Refusal('wrongSecret', 'This reading was shared with another secret.');
 
 /** Marks a withdrawal that found no post: it may have overtaken a share that timed out on its way. */
 const earlyWithdrawalKey = (authorship: Authorship) => digest(`withdrawn ${proofOf(authorship)}`);
@@ -114,7 +115,9 @@ export function share(
 
     const post = await postFor(db, authorship);
     if (post && post.proof !== proofOf(authorship)) {
-      throw post.removed ? new Refusal('removed', 'The operator removed this post.') : wrongSecret();
+      throw post.removed
+        ? new Refusal('removed', 'The operator removed this post.')
+        : wrongSecret();
     }
     if (!post || post.removed) return;
     if (

@@ -27,6 +27,8 @@ function standingHeaders({ publicUrl }: Settings) {
 export async function listen(settings: Settings, makeApp: (url: string) => Promise<Hono>) {
   const { host, port } = settings;
   const server = createServer({ requestTimeout: REQUEST_TIMEOUT_MS });
+  // Otherwise an answer that its caller never reads would be held for good.
+  server.setTimeout(REQUEST_TIMEOUT_MS);
   await once(server.listen(port, host), 'listening').catch(({ code }: NodeJS.ErrnoException) => {
     const cause = code === 'EADDRINUSE' ? 'it is in use' : code;
     throw new SettingsError(`Cannot listen on HOST ${host}, PORT ${port}: ${cause}.`);
