@@ -131,7 +131,7 @@ test('no sentence on the whole answer contradicts the outlook, over 6,000 casts'
     const overruled =
       outlook === 'guarded' && voices.text !== 'adverse' && tenors.includes('adverse');
     if (overruled && ['career', 'money', 'wife', 'dispute', null].includes(cast.topic)) {
-      assert.match(parts.counsel[0].paragraphs[0], /Within that limit/);
+      assert.match(parts.counsel[0].paragraphs[1], /whatever you do/);
     }
     const named = /: (.*) (?:is|are) (against|for) it/.exec(parts.verdict);
     if (!named) return;
@@ -163,7 +163,7 @@ test('a ruinous verse is heard: 968879 for a career', async () => {
   assert.equal(voices.verse, 'adverse');
   assert.notEqual(outlook, 'proceed');
   assert.match(parts.verdict, /verse.* against it|all three/);
-  assert.match(parts.counsel[0].paragraphs[0], /verse.*Within that limit/);
+  assert.match(parts.counsel[0].paragraphs[1], /verse.*whatever you do/);
 });
 
 test('a bad sign on the plate is not called good: 687976 for a home', async () => {

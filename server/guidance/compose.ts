@@ -82,7 +82,7 @@ function counselSections(telling: Telling) {
   // Nothing limits medical care.
   const limit = isMedical(topic) ? '' : say(wording.limits[ground]);
   return SPHERES_OF[subject].map((sphere, index) =>
-    section(wording.spheres[sphere], index === 0 ? limit : '', counsel[sphere], caution),
+    section(wording.spheres[sphere], counsel[sphere], index === 0 ? limit : '', caution),
   );
 }
 

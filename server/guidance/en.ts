@@ -53,14 +53,10 @@ export const english: Wording = {
     adverse: 'Its picture is a dark one, and is no prognosis.',
   },
   limits: {
-    adversePlateAndVerse:
-      'With plate and verse against you, stake very little. Within that limit, follow the text.',
-    adversePlate:
-      'The plate shows little to build on, so keep a way back. Within that limit, follow the text.',
-    adverseVerse:
-      'Because of the verse, risk only what you could bear to lose. Within that limit, follow the text.',
-    severeCompanion:
-      'The second text leaves no room for a misstep, so go slowly. Within that limit, follow the first.',
+    adversePlateAndVerse: 'With plate and verse against you, stake very little whatever you do.',
+    adversePlate: 'The plate shows little to build on, so keep a way back whatever you do.',
+    adverseVerse: 'Because of the verse, risk only what you could bear to lose, whatever you do.',
+    severeCompanion: 'The second text leaves no room for a misstep, so go slowly whatever you do.',
   },
   spheres: {
     work: 'For work and money',

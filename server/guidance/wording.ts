@@ -32,7 +32,7 @@ export interface Wording {
   voiceHeading: string;
   /** For an illness or a pregnancy, in place of a dark verse's gist, which may speak of death. */
   medicalVerses: Partial<Record<Tenor, string>>;
-  /** Before the text's counsel, where it may be bolder than the outlook. */
+  /** After the text's counsel, where it may be bolder than the outlook. */
   limits: Partial<Record<Ground, string>>;
   spheres: Record<Sphere, string>;
   /** For subjects that none of the three counsels fits. `manner` applies the text's shade to them. */
