@@ -18,7 +18,7 @@ export const almanac = {
   stepAllows: '于此事无碍',
   stepForbids: '不宜此事',
   clashesWith: '冲%{animal}',
-  clashMeaning: '肖%{animal}者办大事多避开此日。宜忌不因生肖而改变。',
+  clashMeaning: '属%{animal}的人办大事多避开此日。宜忌不因生肖而改变。',
   reason: {
     noSupport: '此日无吉神',
     support: { other: '此日有%{number}位吉神相助' },
@@ -62,7 +62,7 @@ export const almanac = {
     },
     parts: '坊间通书以此日为宜。分歧在于%{stars}：协纪以之为忌。',
     custom: '民俗',
-    folk: '民俗忌%{names}，协纪不忌',
+    folk: '民俗忌%{names}，协纪无此忌',
   },
   people: {
     title: '当事人',

@@ -1,5 +1,5 @@
 export const settings = {
-  groups: { book: '版式', you: '个人', journal: '卦记', more: '其他' },
+  groups: { book: '显示', you: '个人', journal: '卦记', more: '其他' },
   language: '语言',
   followDevice: '跟随设备',
   theme: '主题',

@@ -62,7 +62,7 @@ export const almanac = {
     },
     parts: '坊間通書以此日為宜。分歧在於%{stars}：協紀以之為忌。',
     custom: '民俗',
-    folk: '民俗忌%{names}，協紀不忌',
+    folk: '民俗忌%{names}，協紀無此忌',
   },
   people: {
     title: '當事人',

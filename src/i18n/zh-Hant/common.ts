@@ -58,7 +58,7 @@ export const common = {
     hexagram: '「%{value}」不是卦序。卦序由1至64。',
     date: '「%{value}」不是有效的日期。請寫成2027-01-06的形式。',
     moment: '「%{value}」不是有效的時間。請寫成2027-01-06T01:30:00Z的形式。',
-    zone: '此裝置不認得時區「%{value}」。請寫成Asia/Shanghai的形式。',
+    zone: '此裝置無法辨識時區「%{value}」。請寫成Asia/Shanghai的形式。',
     outOfRange: '%{value}超出曆表範圍。本曆起於1901年，止於2100年。',
     reversedRange: '結束日期早於開始日期。',
     longRange: '範圍超過366日。',

@@ -1,5 +1,5 @@
 export const settings = {
-  groups: { book: '版式', you: '個人', journal: '卦記', more: '其他' },
+  groups: { book: '顯示', you: '個人', journal: '卦記', more: '其他' },
   language: '語言',
   followDevice: '跟隨裝置',
   theme: '主題',

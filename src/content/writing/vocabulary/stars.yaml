@@ -9,7 +9,7 @@
   en:
     [
       Month’s Virtue,
-      'The yang stem of the element that rules the month’s triple harmony, it ranks with Heaven’s Virtue and blesses most great undertakings.',
+      'The yang stem of the element that rules the month’s triple harmony ranks with Heaven’s Virtue, and blesses most great undertakings.',
     ]
   zh: [月德, 取月建三合五行的陽干，與天德並稱二德，祭祀、赴任、婚嫁、營建等大事多宜。]
 天德合:
@@ -495,7 +495,7 @@
   en:
     [
       Dipper’s Handle,
-      'The Level day of a yang month or the Gather day of a yin one, three branches away from the month’s own, and bad for most great undertakings.',
+      'Named for the Dipper’s handle, a thing to be feared, it spoils most great undertakings, and falls in alternate months on the Level day and the Gather day.',
     ]
   zh: [天罡, 陽月的平日、陰月的收日，借斗柄之名以示當畏，所忌隨平日、收日。]
 河魁:
@@ -509,7 +509,7 @@
   en:
     [
       Death Spirit,
-      'On the Level day decline is already on its way, which is against planting and taking in people or animals.',
+      'On the Level day decline is already on its way, which tells against planting and taking in people or animals.',
     ]
   zh: [死神, 即平日，居死氣之前，氣未至而神先降，忌栽種、納畜、進人口。]
 死氣:
@@ -621,7 +621,7 @@
   en:
     [
       Great Season,
-      'On this day, also called Great Ruin and Xian Pool, the month’s triple harmony is at its frailest, which is against marriage, travel, building and trade.',
+      'On this day, also called Great Ruin and Xian Pool, the month’s triple harmony is at its frailest, which tells against marriage, travel, building and trade.',
     ]
   zh: [大時, 又名大敗、咸池，居月建三合五行的沐浴敗地，忌婚嫁、出行、修造、開市。]
 大敗:
@@ -716,7 +716,7 @@
   en:
     [
       Five Tombs,
-      'The ruling element’s stem sits on its own tomb branch, which is against travel, marriage, building and even burial.',
+      'The ruling element’s stem sits on its own tomb branch, which tells against travel, marriage, building and even burial.',
     ]
   zh: [五墓, 當旺之干坐於自己的墓庫，如春天的乙未，忌出行、婚嫁、修造、安葬。]
 五離:
@@ -821,7 +821,7 @@
   en:
     [
       Great Meeting,
-      'On eight days of the cycle, each in its own month, the stem tied to the month meets the branch of its ill-omened mirror, Month’s Oppression, and the Xieji Bianfang Shu holds that nothing should be undertaken.',
+      'A rare day whose stem belongs to the month and whose branch to the bad star Month’s Oppression, so that light and dark are mixed and nothing should be undertaken.',
     ]
   zh: [大會, 陽建之干與月厭之支相會，一年有八組，陰陽相雜，諸事皆忌。]
 小會:

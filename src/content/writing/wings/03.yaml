@@ -6,5 +6,5 @@ smallImages:
   - To go when you are sought is to see clearly.
   - '“The bounty is held back”: what is given does not yet shine out.'
   - '“Weeping blood, in streams”: how can that go on for long?'
-sequence: What fills the space between heaven and earth is the myriad things, so Sprouting comes next. Sprouting is filling; it is things just being born.
+sequence: What fills the space between heaven and earth is the myriad things, so Sprouting comes next. Sprouting means fullness; it means things just being born.
 miscellany: Sprouting shows itself without losing its home.

@@ -7,4 +7,4 @@ smallImages:
   - “Over wine and food. Holding firm is fortunate”, because it is central and upright.
   - '“Guests come whom no one asked. Treat them with respect, and the end is fortunate”: though the line is out of place, no great harm is done.'
 sequence: Things in their infancy have to be fed, so Waiting comes next. Waiting is the way of food and drink.
-miscellany: Waiting is not going forward.
+miscellany: Waiting means not going forward.

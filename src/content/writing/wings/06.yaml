@@ -7,4 +7,4 @@ smallImages:
   - “Bring the dispute. Greatly fortunate”, because it is central and upright.
   - Robes of office won by a dispute are nothing to be respected.
 sequence: Food and drink are sure to be disputed, so Dispute comes next.
-miscellany: Dispute is not being close.
+miscellany: Dispute means not being close.

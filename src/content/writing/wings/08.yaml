@@ -6,5 +6,5 @@ smallImages:
   - Allying with a worthy person outside is following the one above.
   - '“An open alliance” is fortunate because its place is upright and central. He lets go those who turn against him and takes those who are willing, and so “lets what runs ahead escape”. “The townspeople are given no alarm”: the one above directs them with an even hand.'
   - “An alliance without a head” has nowhere to end.
-sequence: A multitude must have someone to side with, so Alliance comes next. Alliance is standing side by side.
+sequence: A multitude must have someone to side with, so Alliance comes next. Alliance means standing side by side.
 miscellany: Alliance is glad, and the Army is anxious.

@@ -7,4 +7,4 @@ smallImages:
   - '“Treading with resolve. Holding firm is dangerous”: the place is so exactly its own.'
   - '“Greatly fortunate” at the top: there is much to celebrate.'
 sequence: When things have been laid by there can be rites, so Treading comes next.
-miscellany: Treading is not staying put.
+miscellany: Treading means not staying put.

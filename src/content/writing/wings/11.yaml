@@ -6,5 +6,5 @@ smallImages:
   - '“Down they flutter, not rich”: none of them has anything solid. “Not warned, but trusting”: it is the wish of their inmost hearts.'
   - '“With it comes blessing. Greatly fortunate”: being central, she carries out her wish.'
   - '“The city wall crumbles into its ditch”: the orders are in confusion.'
-sequence: Tread in peace, and then you are secure, so Peace comes next. Peace is getting through.
+sequence: Tread in peace, and then you are secure, so Peace comes next. Peace means getting through.
 miscellany: Blockage and Peace are opposite in kind.

@@ -6,5 +6,5 @@ smallImages:
   - '“Drawing as near as can be. No blame”: the line is in its place.'
   - What “befits a great ruler” is to walk the middle path.
   - “Drawing near with a generous heart” is fortunate because the mind is on those within.
-sequence: Only when there is work to do can you become great, so Drawing Near comes next. Drawing Near is becoming great.
+sequence: Only when there is work to do can you become great, so Drawing Near comes next. Drawing Near means becoming great.
 miscellany: The meaning of Drawing Near and of Watching is that one gives and one seeks.

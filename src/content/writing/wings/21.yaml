@@ -7,4 +7,4 @@ smallImages:
   - '“Hold firm in danger. No blame”: what is done is fitting.'
   - '“Shouldering the cangue, which swallows the ears”: he heard, but did not understand.'
 sequence: What is worth watching brings people together, so Biting Through comes next. The bite is a coming together.
-miscellany: Biting Through is eating.
+miscellany: Biting Through means eating.

@@ -6,5 +6,5 @@ smallImages:
   - '“Stripping the bed, up to the skin”: disaster is very close.'
   - '“The palace women are led in to favour”: in the end there is no reproach.'
   - “The noble person gains a carriage”, and is borne up by the people. “The petty person strips the roof from the hut”, and in the end is of no use.
-sequence: Carry ornament to the limit, and its success is used up, so Stripping comes next. Stripping is peeling away.
-miscellany: Stripping is rotting.
+sequence: Carry ornament to the limit, and its success is used up, so Stripping comes next. Stripping means peeling away.
+miscellany: Stripping means rotting.

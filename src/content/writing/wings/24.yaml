@@ -7,4 +7,4 @@ smallImages:
   - '“Returning with a whole heart. No regret”: being central, you complete yourself.'
   - The misfortune of being “too lost to return” is that it goes against the way of a ruler.
 sequence: Things cannot be used up for ever. When the stripping reaches the top it turns back to the bottom, so Return comes next.
-miscellany: Return is turning back.
+miscellany: Return means turning back.

@@ -7,4 +7,4 @@ smallImages:
   - Where there is no falsehood, medicine is not to be tried.
   - To act now, even with no falsehood, brings the disaster of a dead end.
 sequence: Having returned, you are no longer false, so No Falsehood comes next.
-miscellany: No Falsehood is disaster.
+miscellany: With No Falsehood comes unlooked-for disaster.

@@ -6,5 +6,5 @@ smallImages:
   - “Nourishment upside down” is fortunate here because what is given from above shines out.
   - '“To stay and hold firm is fortunate”: you willingly follow the one above.'
   - '“Nourishment comes from you. Danger, but fortunate”: there is much to celebrate.'
-sequence: When things have been laid by they can be used to feed, so Nourishment comes next. Nourishment is feeding.
-miscellany: Nourishment is feeding what is upright.
+sequence: When things have been laid by they can be used to feed, so Nourishment comes next. Nourishment means feeding.
+miscellany: Nourishment means feeding what is upright.

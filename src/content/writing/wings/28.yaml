@@ -7,4 +7,4 @@ smallImages:
   - '“A withered willow puts out blossom”: how can that last? An old woman and “a young husband”: this is something to be ashamed of.'
   - The misfortune of “wading too far” is not to be blamed.
 sequence: What is not fed cannot move, so Great Excess comes next.
-miscellany: Great Excess is toppling.
+miscellany: Great Excess means toppling.

@@ -6,5 +6,5 @@ smallImages:
   - '“A flask of wine, two bowls of grain”: here hard and soft meet.'
   - '“The pit is not yet full”: it is central, but not yet great.'
   - The top line loses the way, and its misfortune lasts three years.
-sequence: Things cannot be in excess for ever, so the Pit comes next. The Pit is falling in.
+sequence: Things cannot be in excess for ever, so the Pit comes next. The Pit means falling in.
 miscellany: Radiance goes up, and the Pit goes down.

@@ -6,5 +6,5 @@ smallImages:
   - '“All at once it comes”: there is no room for it anywhere.'
   - The fifth line is fortunate because it is attached to the place of kings and dukes.
   - “The king sends him on campaign”, to set the state right.
-sequence: Whoever falls in must have something to attach to, so Radiance comes next. Radiance is attaching.
+sequence: Whoever falls in must have something to attach to, so Radiance comes next. Radiance means attachment.
 miscellany: Radiance goes up, and the Pit goes down.

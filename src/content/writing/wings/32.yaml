@@ -6,5 +6,5 @@ smallImages:
   - Stay long in a place that is not yours, and how will you get any game?
   - 'Holding firm is “fortunate for a wife”: she follows one man to the end. A husband has to judge his own duty, and for him to follow his wife is misfortune.'
   - '“Constantly shaking” at the top: nothing whatever is achieved.'
-sequence: The way of husband and wife has to last, so Constancy comes next. Constancy is lasting.
-miscellany: Constancy is lasting.
+sequence: The way of husband and wife has to last, so Constancy comes next. Constancy means lasting.
+miscellany: Constancy means lasting.

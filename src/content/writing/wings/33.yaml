@@ -6,5 +6,5 @@ smallImages:
   - The noble person retreats even from what is loved. “For the petty person, not so.”
   - “An admirable retreat. Holding firm is fortunate”, because the aim is set right.
   - '“An ample retreat. All is favourable”: there is nothing to doubt.'
-sequence: Things cannot stay long in one place, so Retreat comes next. Retreat is drawing back.
+sequence: Things cannot stay long in one place, so Retreat comes next. Retreat means drawing back.
 miscellany: With Great Strength comes stopping; with Retreat, drawing back.

@@ -6,5 +6,5 @@ smallImages:
   - '“Like a field rat. Holding firm is dangerous”: the line is out of place.'
   - '“Do not fret over loss or gain”: go, and there is cause to celebrate.'
   - '“Use this only to subdue your own town”: the way does not yet shine out.'
-sequence: Things cannot merely be strong for ever, so Advance comes next. Advance is going forward.
+sequence: Things cannot merely be strong for ever, so Advance comes next. Advance means going forward.
 miscellany: Advance is daytime.

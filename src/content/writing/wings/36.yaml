@@ -6,5 +6,5 @@ smallImages:
   - '“Entering the left side of the belly”: you grasp what the heart intends.'
   - 'Jizi holds firm: his light cannot be put out.'
   - “At first it rose into the sky”, and shone on the states all around. “Afterwards it went into the earth”, for it had lost the rule.
-sequence: Go forward, and you are sure to be hurt, so Wounded Light comes next. The wound is that hurt.
-miscellany: Wounded Light is being put to the sword.
+sequence: Go forward, and you are sure to be hurt, so Wounded Light comes next. To be wounded is to be hurt.
+miscellany: Wounded Light means being struck down.

@@ -6,5 +6,5 @@ smallImages:
   - '“Release your big toe”: you are not yet in your place.'
   - '“The noble person brings release”: petty people withdraw.'
   - “The duke shoots a falcon”, to be rid of rebellion.
-sequence: Things cannot be in trouble for ever, so Release comes next. Release is slackening.
-miscellany: Release is slackening.
+sequence: Things cannot be in trouble for ever, so Release comes next. Release means slackening.
+miscellany: Release means slackening.

@@ -6,5 +6,5 @@ smallImages:
   - '“A halting walk”: the line is out of place. “You hear these words and do not believe them”: you hear, but do not understand.'
   - '“Walk the middle path, and there is no blame”: it is central, but does not yet shine out.'
   - The misfortune of “no use crying out” is that in the end it cannot go on.
-sequence: Increase without stopping is sure to break through, so Resolve comes next. Resolve is breaking through.
-miscellany: 'Resolve is breaking through: the hard breaks through the soft. The way of the noble person grows, and the way of the petty person comes to grief.'
+sequence: Increase without stopping is sure to break through, so Resolve comes next. Resolve means breaking through.
+miscellany: 'Resolve means breaking through: the hard breaks through the soft. The way of the noble person grows, and the way of the petty person comes to grief.'

@@ -6,5 +6,5 @@ smallImages:
   - The misfortune of having “no fish” comes of keeping far from the people.
   - 'The fifth line keeps its “brilliance within”, being central and upright. “Something falls from heaven”: its aim never lets go of the decree.'
   - '“An encounter horns first”: at the top there is no further to go, and that brings shame.'
-sequence: Break through, and you are sure to meet something, so Encounter comes next. Encounter is meeting.
-miscellany: 'Encounter is meeting: the soft meets the hard.'
+sequence: Break through, and you are sure to meet something, so Encounter comes next. Encounter means meeting.
+miscellany: 'Encounter means meeting: the soft meets the hard.'

@@ -6,5 +6,5 @@ smallImages:
   - '“If it is greatly fortunate, no blame”: the line is out of place.'
   - '“Gathering them, you hold the high seat”: the aim does not yet shine out.'
   - '“Sighs and sobs, streaming eyes and nose”: it is not at peace at the top.'
-sequence: When things have met they come together, so Gathering comes next. Gathering is coming together.
+sequence: When things have met they come together, so Gathering comes next. Gathering means coming together.
 miscellany: Gathering comes together, and Ascending does not come back.

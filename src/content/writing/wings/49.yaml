@@ -7,4 +7,4 @@ smallImages:
   - '“The great person is transformed as a tiger is”: the markings blaze.'
   - '“The noble person is transformed as a leopard is”: the markings are rich and close. “Petty people change their faces”: they willingly follow their ruler.'
 sequence: It is the way of a well that it has to be renewed, so Revolution comes next.
-miscellany: Revolution is getting rid of the old.
+miscellany: Revolution means getting rid of the old.

@@ -7,4 +7,4 @@ smallImages:
   - '“The cauldron has yellow ears”: the centre is what fills it.'
   - '“A jade carrying bar” at the top: hard and soft temper each other.'
 sequence: Nothing changes things as a cauldron does, so the Cauldron comes next.
-miscellany: The Cauldron is taking up the new.
+miscellany: The Cauldron means taking up the new.

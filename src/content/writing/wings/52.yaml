@@ -6,5 +6,5 @@ smallImages:
   - '“Stilling the body”: the stopping is done in yourself.'
   - “Stilling the jaws”, by being central and upright.
   - “Stillness with a whole heart” is fortunate because it is deep to the end.
-sequence: Things cannot move for ever. They are stopped, so Stillness comes next. Stillness is stopping.
+sequence: Things cannot move for ever. They are stopped, so Stillness comes next. Stillness means stopping.
 miscellany: Thunder starts, and Stillness stops.

@@ -6,5 +6,5 @@ smallImages:
   - “They may find a level bough”, being willing and gentle.
   - '“In the end nothing can defeat her. Fortunate”: she gets her wish.'
   - '“Their plumes can be used in the rites. Fortunate”: they cannot be thrown out of order.'
-sequence: Things cannot stop for ever, so Gradual Advance comes next. Gradual Advance is going forward.
+sequence: Things cannot stop for ever, so Gradual Advance comes next. Gradual Advance means going forward.
 miscellany: Gradual Advance is a woman going to her marriage, who waits for the man to act.

@@ -7,4 +7,4 @@ smallImages:
   - The fifth line is fortunate because there is cause to celebrate.
   - '“His roof is abundant”: it soars to the edge of the sky. “Look in at the door: silence, no one there”: he has hidden himself away.'
 sequence: Whoever finds the right home is sure to become great, so Abundance comes next. Abundance is greatness.
-miscellany: Abundance has many old ties.
+miscellany: Abundance brings many cares.

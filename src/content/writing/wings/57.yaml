@@ -6,5 +6,5 @@ smallImages:
   - '“The hunt takes game of all three grades”: there is achievement.'
   - The fifth line is fortunate because its place is upright and central.
   - '“Bowing low beneath the bed”: at the top there is no further to go. “He loses his money and his axe”: can that be upright? It is misfortune.'
-sequence: A traveller has nowhere to be taken in, so Wind comes next. Wind is entering.
+sequence: A traveller has nowhere to be taken in, so Wind comes next. Wind means entering.
 miscellany: Joy is in view, and Wind lies hidden.

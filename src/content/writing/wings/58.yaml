@@ -6,5 +6,5 @@ smallImages:
   - In the gladness of the fourth line there is cause to celebrate.
   - '“Trusting what strips you bare”: the place is so exactly its own.'
   - 'The top line is “luring others into joy”: it does not yet shine out.'
-sequence: Having entered, you are glad, so Joy comes next. Joy is being glad.
+sequence: Having entered, you are glad, so Joy comes next. Joy is gladness.
 miscellany: Joy is in view, and Wind lies hidden.

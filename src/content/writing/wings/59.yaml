@@ -6,5 +6,5 @@ smallImages:
   - '“Scattering your faction. Greatly fortunate”: this is bright and broad.'
   - “What the king has stored” brings “no blame”, for he is in his right place.
   - '“Scatter the bloodshed”: keep far from harm.'
-sequence: Having been glad, you spread it about, so Scattering comes next. Scattering is parting.
-miscellany: Scattering is parting.
+sequence: Having been glad, you spread it about, so Scattering comes next. Scattering means parting.
+miscellany: Scattering means parting.

@@ -7,4 +7,4 @@ smallImages:
   - “Sweet limits” are fortunate because the place they hold is central.
   - '“Bitter limits. Holding firm brings misfortune”: that way runs out.'
 sequence: Things cannot be parted for ever, so Limits comes next.
-miscellany: Limits are stopping.
+miscellany: Limits are where one stops.

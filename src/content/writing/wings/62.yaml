@@ -6,5 +6,5 @@ smallImages:
   - '“Do not go past it: meet it”: the line is out of place. “Going is dangerous, and you must be on guard”: in the end it cannot go on.'
   - '“Thick clouds” and “no rain”: they have already risen too far.'
   - '“Not meeting it, but going past”: it has already gone too high.'
-sequence: Whoever is believed is sure to act on it, so Small Excess comes next.
-miscellany: Small Excess is going too far.
+sequence: Whoever has good faith is sure to act on it, so Small Excess comes next.
+miscellany: Small Excess means going too far.

@@ -7,4 +7,4 @@ smallImages:
   - '“The eastern neighbour kills an ox”, but the western neighbour has the better time. He “truly receives the blessing”: what is fortunate comes in plenty.'
   - '“Wetting the head. Danger”: how can that last?'
 sequence: Whoever goes beyond others is sure to get across, so Already Across comes next.
-miscellany: Already Across is being settled.
+miscellany: With Already Across, things are settled.
