@@ -68,6 +68,13 @@ test('names answer while the texts cannot be loaded', async ({ page }) => {
   await expect(link(page, /1 · Heaven 乾 qián/)).toBeVisible();
 });
 
+test('a cited line opens at that line, and is not taken for a number', async ({ page }) => {
+  await page.goto('/library');
+  await page.getByRole('textbox').fill('1.5');
+  await page.getByRole('link', { name: /A dragon flies in the sky/ }).click();
+  await expect(page).toHaveURL(/\/hexagram\/1\?tab=lines&at=5/);
+});
+
 test('a line leads to the hexagram that it changes to', async ({ page }) => {
   await page.goto('/hexagram/1?tab=lines');
   await expect(link(page, /^Changes to/)).toHaveText(

@@ -54,6 +54,10 @@ describe('hexagram search', () => {
     [47, ['kùn', 'kun4']],
     [52, ['Kên', 'keeping still']],
     [53, ['jiàn']],
+    [2, ['The Receptive, Earth', '2. K’un / The Receptive']],
+    [11, ['第11卦 地天泰', '泰卦（地天泰）', '卦十一']],
+    [29, ['The Abysmal (Water)']],
+    [52, ['Kên / Keeping Still, Mountain']],
   ])('hexagram %i comes first for %j', (number, queries) => {
     expect(queries.filter((query) => named(query)[0] !== number)).toEqual([]);
   });
@@ -114,6 +118,20 @@ describe('hexagram search', () => {
     const [hit] = await searchHexagrams(query, language);
     expect([hit?.number, `${hit?.passage?.layer} ${hit?.passage?.part}`]).toEqual([number, place]);
     expect(marked(hit?.passage?.excerpt)).toBe(text);
+  });
+
+  test.each([
+    [[[1, 1]], ['1.1', '1:1', 'Heaven line 1', 'hexagram 1, line 1', '乾初九', '乾卦初爻']],
+    [[[1, 5]], ['乾 九五', '乾卦九五爻辭', '乾之九五', '第一卦五爻']],
+    [[[2, 7]], ['坤用六', '2.7']],
+    [[[24, 6]], ['２４．６', '复 上六', 'fu line 6']],
+    [[], ['3.7', '1.0', '乾六二']],
+  ])('the lines %j are cited by %j', async (lines, queries) => {
+    for (const query of queries) {
+      const hits = await searchHexagrams(query, 'en');
+      const cited = hits.map(({ number, passage }) => [number, passage?.part]);
+      expect([query, cited]).toEqual([query, lines]);
+    }
   });
 
   test('English is matched from the start of a word', async () => {
@@ -208,6 +226,8 @@ describe('verse search', () => {
     '24>2',
     '24 → 2',
     '24-2',
+    '24.2',
+    'from 24 to 2',
     '24 to 2',
     'Return to Earth',
     '復之坤',
@@ -220,6 +240,7 @@ describe('verse search', () => {
     const hits = await searchVerses('24', 'en');
     expect(hits.map(({ from, to }) => [from, to])).toEqual(HEXAGRAM_NUMBERS.map((to) => [24, to]));
     expect(await searchVerses('24 65', 'en')).toEqual([]);
+    expect(await searchVerses('24之2', 'zh-Hant')).toHaveLength(1);
   });
 
   test.each(LANGUAGES)('finds a verse by its gist in %s', async (language) => {

@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { type Href, router } from 'expo-router';
 
 import type { StudyTab } from '@/components/study/tabs';
-import { type HexagramHit, hexagramsNamed, type Place, searchHexagrams } from '@/content/search';
+import { type HexagramHit, hitsNamed, type Place, searchHexagrams } from '@/content/search';
 import type { Layer } from '@/content/searchForms';
 import { capitalised } from '@/core/text';
 import { useWords, type Words } from '@/i18n';
@@ -54,11 +54,11 @@ export function HexagramResults({ query }: { query: string }) {
     ...WHILE_TYPING,
   });
   // Names do not wait for the texts.
-  const named = hexagramsNamed(query);
-  const hits = [
-    ...named.map((number): HexagramHit => ({ number })),
-    ...(found.data ?? []).filter(({ number, passage }) => passage && !named.includes(number)),
-  ];
+  const named = hitsNamed(query, language);
+  const inTexts = (found.data ?? []).filter(
+    (hit) => hit.passage && named.every(({ number }) => number !== hit.number),
+  );
+  const hits = [...named, ...inTexts];
   return (
     <SearchResults
       found={found}

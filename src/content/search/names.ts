@@ -108,6 +108,19 @@ export function hexagramsCalled(typed: string): number[] {
   ]);
 }
 
+/** A heading as books print it: “Kên / Keeping Still, Mountain”, or 第11卦 地天泰. */
+function hexagramsHeaded(typed: string): number[] {
+  const [first = '', ...rest] = typed
+    .normalize('NFKC')
+    .replace(/卦\s/g, '卦,')
+    .split(/[,/():.]/)
+    .filter((part) => part.trim() !== '');
+  if (rest.length === 0) return [];
+  return hexagramsCalled(first).filter((number) =>
+    rest.every((part) => hexagramsNamed(part).includes(number)),
+  );
+}
+
 /** The hexagrams that a query names: exactly, then by their trigrams, then in part. */
 export function hexagramsNamed(typed: string): number[] {
   const { trigrams, upperFirst, lowerFirst } = allNames();
@@ -134,5 +147,5 @@ export function hexagramsNamed(typed: string): number[] {
     ({ fullPinyin }) => query.length > 3 && begun(fullPinyin, pinyin),
     ({ wadeGiles }) => query.length > 3 && wadeGiles.startsWith(pinyin),
   ]);
-  return [...new Set([...hexagramsCalled(typed), ...inPart])];
+  return [...new Set([...hexagramsCalled(typed), ...inPart, ...hexagramsHeaded(typed)])];
 }

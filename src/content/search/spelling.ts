@@ -38,7 +38,7 @@ export const nameIn = (typed: string) =>
   inFigures(
     bare(typed)
       .replace(/^(?:hexagram|第)(?=.)/, '')
-      .replace(/^(?:number|no|nr|hex|gua|卦)(?=\d)/, '')
+      .replace(/^(?:number|no|nr|hex|gua|卦)(?=[\d一二三四五六七八九十])/, '')
       .replace(/(.)(?:卦|gua|hexagram)$/, '$1')
       .replace(/^0*(\d+)(?:st|nd|rd|th)?$/, '$1'),
   );

@@ -13,11 +13,14 @@ export interface VerseHit {
 }
 
 const VERSES = 64 * 64;
-const BETWEEN_NAMES = /\s+to\s+|[\s,，、:：/>→之變变–—-]+/gi;
+const BETWEEN_NAMES = /\s+to\s+|[\s,，、.:：/=>→之變变–—-]+/gi;
 
 /** “24 2”, “Return to Earth” or 復之坤. A number alone gives all the verses from that hexagram. */
 function pairsNamed(typed: string): { from: number; to: number }[] {
-  const query = typed.normalize('NFKC').trim();
+  const query = typed
+    .normalize('NFKC')
+    .trim()
+    .replace(/^from\s+/i, '');
   const pairs = (froms: number[], tos: readonly number[]) =>
     froms.flatMap((from) => tos.map((to) => ({ from, to })));
   if (/^\d+$/.test(query)) return pairs(hexagramsCalled(query), HEXAGRAM_NUMBERS);
@@ -44,7 +47,7 @@ export async function searchVerses(query: string, language: Language): Promise<V
   const hits = await versesNamed(query, language);
   const phrase = phraseOf(query);
   // No verse has a figure in it, so a numbered pair needs no texts.
-  if (!phrase || /\d/.test(phrase.whole)) return hits;
+  if (!phrase || /\d/.test(query.normalize('NFKC'))) return hits;
 
   const rows = await loadRows('verses', phrase.tongue, language);
   const searched = readsTongue(language, phrase.tongue) ? rows : rows.slice(0, VERSES);
