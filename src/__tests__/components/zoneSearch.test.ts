@@ -58,6 +58,13 @@ test.each([
   ['UTC+5.5', 'Asia/Kolkata'],
   ['UTC−5', 'America/New_York'],
   ['UTC+11', 'Australia/Sydney'],
+  ['UTC 8', 'Asia/Shanghai'],
+  ['广东省佛山市', 'Asia/Shanghai'],
+  ['Ningbo, Zhejiang', 'Asia/Shanghai'],
+  ['Mongolia', 'Asia/Ulaanbaatar'],
+  ['United States', 'America/New_York'],
+  ['NYC', 'America/New_York'],
+  ['BST', 'Europe/London'],
 ])('“%s” finds %s first', async (query, zone) => {
   for (const language of LANGUAGES) expect((await find(query, language))[0]?.zone).toBe(zone);
 });

@@ -3,9 +3,18 @@ import type { Script } from '@/content/language';
 /** The likeliest zones, in the order in which they are offered, with names that the published lists lack. */
 export const PLACES: Record<string, Partial<Record<Script, string>> & { en?: string[] }> = {
   'Asia/Shanghai': {
-    en: ['Guangzhou', 'Shenzhen', 'Nanjing', 'Hangzhou', 'Tianjin', 'Wuhan', 'Xi’an', 'Peking'],
-    hant: '北京 廣州 深圳 天津 重慶 成都 南京 杭州 武漢 西安 蘇州 廈門 福州 青島 濟南 鄭州 長沙 昆明 瀋陽 大連 哈爾濱 拉薩',
-    hans: '北京 广州 深圳 天津 重庆 成都 南京 杭州 武汉 西安 苏州 厦门 福州 青岛 济南 郑州 长沙 昆明 沈阳 大连 哈尔滨 拉萨',
+    en: (
+      'Guangzhou,Shenzhen,Nanjing,Hangzhou,Tianjin,Wuhan,Xi’an,Peking,Anhui,Fujian,Gansu,' +
+      'Guangdong,Guangxi,Guizhou,Hainan,Hebei,Heilongjiang,Henan,Hubei,Hunan,Inner Mongolia,' +
+      'Jiangsu,Jiangxi,Jilin,Liaoning,Ningxia,Qinghai,Shaanxi,Shandong,Shanxi,Sichuan,Tibet,' +
+      'Yunnan,Zhejiang'
+    ).split(','),
+    hant:
+      '北京 廣州 深圳 天津 重慶 成都 南京 杭州 武漢 西安 蘇州 廈門 福州 青島 濟南 鄭州 長沙 昆明 瀋陽 大連 哈爾濱 拉薩 ' +
+      '安徽 福建 甘肅 廣東 廣西 貴州 海南 河北 黑龍江 河南 湖北 湖南 內蒙古 江蘇 江西 吉林 遼寧 寧夏 青海 陝西 山東 山西 四川 西藏 雲南 浙江',
+    hans:
+      '北京 广州 深圳 天津 重庆 成都 南京 杭州 武汉 西安 苏州 厦门 福州 青岛 济南 郑州 长沙 昆明 沈阳 大连 哈尔滨 拉萨 ' +
+      '安徽 福建 甘肃 广东 广西 贵州 海南 河北 黑龙江 河南 湖北 湖南 内蒙古 江苏 江西 吉林 辽宁 宁夏 青海 陕西 山东 山西 四川 西藏 云南 浙江',
   },
   'Asia/Taipei': {
     en: ['Tainan'],
@@ -41,25 +50,25 @@ export const PLACES: Record<string, Partial<Record<Script, string>> & { en?: str
   'Australia/Perth': {},
   'Pacific/Auckland': { hant: '威靈頓', hans: '惠灵顿' },
   'Pacific/Guam': {},
-  'Pacific/Honolulu': { hant: '夏威夷', hans: '夏威夷' },
   'America/New_York': {
-    en: ['Boston', 'Washington', 'Miami', 'Atlanta', 'USA'],
+    en: ['Boston', 'Washington', 'Miami', 'Atlanta', 'USA', 'NYC'],
     hant: '美國東部 波士頓 華盛頓 費城 邁阿密 亞特蘭大',
     hans: '美国东部 波士顿 华盛顿 费城 迈阿密 亚特兰大',
   },
   'America/Chicago': {
     en: ['Austin', 'USA'],
-    hant: '美國中部 休士頓 達拉斯',
-    hans: '美国中部 休斯敦 达拉斯',
+    hant: '美國中部 休士頓 達拉斯 德州 德克薩斯',
+    hans: '美国中部 休斯敦 达拉斯 德州 得克萨斯',
   },
   'America/Denver': { en: ['Salt Lake City', 'USA'], hant: '美國山區', hans: '美国山区' },
   'America/Phoenix': {},
   'America/Los_Angeles': {
-    en: ['Seattle', 'Portland', 'Las Vegas', 'USA'],
+    en: ['Seattle', 'Portland', 'Las Vegas', 'USA', 'LA'],
     hant: '美國西部 舊金山 三藩市 西雅圖 加州',
     hans: '美国西部 旧金山 三藩市 西雅图 加州',
   },
   'America/Anchorage': { hant: '阿拉斯加', hans: '阿拉斯加' },
+  'Pacific/Honolulu': { hant: '夏威夷', hans: '夏威夷' },
   'America/Toronto': { hant: '加拿大東部 蒙特婁 渥太華', hans: '加拿大东部 蒙特利尔 渥太华' },
   'America/Edmonton': { hant: '愛德蒙頓 卡加利', hans: '卡尔加里' },
   'America/Vancouver': { hant: '加拿大西部', hans: '加拿大西部' },
@@ -70,7 +79,7 @@ export const PLACES: Record<string, Partial<Record<Script, string>> & { en?: str
   'America/Sao_Paulo': {},
   'America/Argentina/Buenos_Aires': {},
   'Europe/London': {
-    en: ['UK', 'England', 'Scotland', 'Wales', 'Edinburgh'],
+    en: ['UK', 'England', 'Scotland', 'Wales', 'Edinburgh', 'BST'],
     hant: '曼徹斯特 愛丁堡',
     hans: '曼彻斯特 爱丁堡',
   },

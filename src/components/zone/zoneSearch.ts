@@ -79,10 +79,11 @@ async function loadEntries(language: Language): Promise<Entry[]> {
   return [utc, ...entries.sort((one, other) => rank(one) - rank(other))];
 }
 
-/** In minutes, from "UTC+08:00", "GMT−5", "+5:45" or "UTC+5.5". */
+/** In minutes, from "UTC+08:00", "GMT−5", "+5:45", "UTC 8" or "UTC+5.5". */
 function offsetIn(query: string): number | null {
+  const signed = foldForSearch(query).replace(/^(?:utc|gmt)(?=\d)/, '+');
   const [, sign, hours, minutes = 0] =
-    /^(?:utc|gmt)?([+−–-])(\d\d?(?:\.\d+)?)(?::?(\d\d))?$/.exec(foldForSearch(query)) ?? [];
+    /^(?:utc|gmt)?([+−–-])(\d\d?(?:\.\d+)?)(?::?(\d\d))?$/.exec(signed) ?? [];
   return sign ? (sign === '+' ? 1 : -1) * (Number(hours) * 60 + Number(minutes)) : null;
 }
 
