@@ -87,6 +87,45 @@ test('a Rat and a Dog choose a weekend wedding, and send it', async ({ page, con
   expect(addresses.filter((address) => /Mei|Jun|%E5%AD%90/.test(address))).toEqual([]);
 });
 
+test('a half-written person is not overwritten, and an edit opens in view', async ({ page }) => {
+  const people = [...'ABCDEFGHIJKLMN'].map((id) => ({
+    id,
+    label: id,
+    animal: '子',
+    concerned: true,
+  }));
+  await page.addInitScript(
+    (planning) => localStorage.setItem('iching/planning', planning),
+    JSON.stringify({ state: { people }, version: 1 }),
+  );
+  await page.goto('/people');
+  const label = page.getByRole('textbox', { name: 'Name or role' });
+  await label.fill('Grandmother');
+  await expect(button(page, /^Edit/)).toHaveCount(0);
+  await button(page, 'Cancel').click();
+  await button(page, /^Edit A/).click();
+  await expect(label).toHaveValue('A');
+  await expect(label).toBeInViewport();
+  await button(page, 'Remove').click();
+  await expect(button(page, /^Edit/)).toHaveCount(people.length - 1);
+});
+
+test('a date for treatment is sent with the warning not to wait for it', async ({
+  page,
+  context,
+}) => {
+  await context.grantPermissions(['clipboard-read', 'clipboard-write']);
+  const warning = 'Never delay medical care';
+  await page.goto('/finder?activity=medical');
+  await page.getByRole('checkbox').first().click();
+  await button(page, /^Share/).click();
+  await expect(page.getByText(warning).filter({ visible: true })).toHaveCount(1);
+  await button(page, 'Send as text').click();
+  await expect(page.getByText(/^Copied/)).toBeVisible();
+  expect(await page.evaluate(() => navigator.clipboard.readText())).toContain(warning);
+  expect((await downloadFrom(page, 'Add to my calendar')).toString()).toContain(warning);
+});
+
 test('30 days for moving house are ranked, with stars and conflicts', async ({ page }) => {
   await page.setViewportSize({ width: 390, height: 10_000 });
   await page.goto('/finder');

@@ -31,6 +31,8 @@ interface Planning {
 
 export const NO_DRAFT: PersonDraft = { id: null, label: '', animal: null };
 
+export const isBegun = ({ label, animal }: PersonDraft) => label !== '' || animal !== null;
+
 export const usePlanning = persistedStore<Planning>('planning', {
   people: [],
   draft: NO_DRAFT,

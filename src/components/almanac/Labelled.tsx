@@ -10,8 +10,9 @@ export function Labelled({ text, ...type }: TextProps & { text: string }) {
     .map(({ label }) => label)
     .filter(Boolean)
     .sort((one, other) => other.length - one.length);
-  const parts =
-    labels.length > 0 ? text.split(new RegExp(`(${labels.map(escaped).join('|')})`)) : [text];
+  // Its animal follows a label, which tells someone called “Ma” from the start of “Making clothes”.
+  const named = new RegExp(`(${labels.map(escaped).join('|')})(?= \\(|（)`);
+  const parts = labels.length > 0 ? text.split(named) : [text];
   return (
     <Text {...type}>
       {parts.map((part, index) =>

@@ -4,11 +4,11 @@ import { StyleSheet } from 'react-native';
 import { personName } from '@/components/almanac/opinionWords';
 import { Across, Column, goBack, Page, Row, Rows, Text, TextAction, Touch } from '@/components/ui';
 import { useWords } from '@/i18n';
-import { editDraft, type Person, setConcerned, usePlanning } from '@/stores/planning';
+import { editDraft, isBegun, type Person, setConcerned, usePlanning } from '@/stores/planning';
 
 import { PersonForm } from './PersonForm';
 
-function PersonRow({ person }: { person: Person }) {
+function PersonRow({ person, editable }: { person: Person; editable: boolean }) {
   const words = useWords();
   const { t } = words;
   const { id, label, animal, concerned } = person;
@@ -25,15 +25,17 @@ function PersonRow({ person }: { person: Person }) {
           onPress={() => setConcerned(id, !concerned)}
         />
       </Column>
-      <Touch
-        aria-label={`${t('almanac.people.edit')} ${name}`}
-        style={styles.edit}
-        onPress={() => editDraft({ id, label, animal })}
-      >
-        <Text preset="small" tone="cinnabar">
-          {t('almanac.people.edit')}
-        </Text>
-      </Touch>
+      {editable && (
+        <Touch
+          aria-label={`${t('almanac.people.edit')} ${name}`}
+          style={styles.edit}
+          onPress={() => editDraft({ id, label, animal })}
+        >
+          <Text preset="small" tone="cinnabar">
+            {t('almanac.people.edit')}
+          </Text>
+        </Touch>
+      )}
     </Across>
   );
 }
@@ -42,7 +44,9 @@ export function PeopleScreen() {
   const { t } = useWords();
   const people = usePlanning((planning) => planning.people);
   const draft = usePlanning((planning) => planning.draft);
-  const halfWritten = draft.label !== '' || draft.animal !== null;
+  const halfWritten = isBegun(draft);
+  // The others make way, or in a large family the form would open out of sight.
+  const shown = people.filter(({ id }) => draft.id === null || id === draft.id);
   const [saves, setSaves] = useState(0);
   return (
     <Page back="/finder" title={t('almanac.people.title')} gap={8}>
@@ -50,8 +54,8 @@ export function PeopleScreen() {
         {t('almanac.people.about')}
       </Text>
       <Rows>
-        {people.map((person) => (
-          <PersonRow key={person.id} person={person} />
+        {shown.map((person) => (
+          <PersonRow key={person.id} person={person} editable={!halfWritten} />
         ))}
       </Rows>
       {/* Made afresh for each person, so that one's birth date is not shown for the next. */}

@@ -8,6 +8,7 @@ import { BRANCHES } from '@/core/sexagenary';
 import { useWords } from '@/i18n';
 import {
   editDraft,
+  isBegun,
   MAX_LABEL,
   NO_DRAFT,
   removePerson,
@@ -19,7 +20,8 @@ import { useLayout } from '@/theme';
 export function PersonForm({ onDone }: { onDone: () => void }) {
   const { t, term } = useWords();
   const { cramped } = useLayout();
-  const { id, label, animal } = usePlanning(({ draft }) => draft);
+  const draft = usePlanning((planning) => planning.draft);
+  const { id, label, animal } = draft;
   const [refused, setRefused] = useState(false);
 
   function save() {
@@ -59,14 +61,19 @@ export function PersonForm({ onDone }: { onDone: () => void }) {
         </Text>
       )}
       <Button label={t(id ? 'almanac.people.save' : 'almanac.people.add')} onPress={save} />
-      {!!id && (
+      {isBegun(draft) && (
         <Across wrap justify="space-between">
           <TextAction
             tone="softInk"
             label={t('common.cancel')}
-            onPress={() => editDraft(NO_DRAFT)}
+            onPress={() => {
+              editDraft(NO_DRAFT);
+              onDone();
+            }}
           />
-          <TextAction label={t('almanac.people.remove')} onPress={() => removePerson(id)} />
+          {!!id && (
+            <TextAction label={t('almanac.people.remove')} onPress={() => removePerson(id)} />
+          )}
         </Across>
       )}
     </Section>

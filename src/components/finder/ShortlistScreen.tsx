@@ -3,6 +3,7 @@ import { Fragment } from 'react';
 import { FlatList } from 'react-native';
 
 import { Labelled } from '@/components/almanac/Labelled';
+import { MedicalNotice } from '@/components/almanac/VerdictBody';
 import { useSharePicture } from '@/components/share';
 import {
   Button,
@@ -34,7 +35,12 @@ interface ShortlistProps {
 
 function Title({ occasion }: { occasion: Occasion }) {
   const title = occasionTitle(useWords(), occasion);
-  return <Labelled preset="subhead" heading={2} align="center" text={title} />;
+  return (
+    <Column gap={8}>
+      <Labelled preset="subhead" heading={2} align="center" text={title} />
+      <MedicalNotice activityId={occasion.activityId} />
+    </Column>
+  );
 }
 
 function Card({ occasion, days }: ShortlistProps) {

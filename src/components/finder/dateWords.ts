@@ -81,17 +81,24 @@ export const occasionTitle = (words: Words, { activityId, people }: Occasion) =>
     .filter(Boolean)
     .join(words.t('almanac.finder.colon'));
 
+/** Whoever is sent a date for treatment is told, as the sender was, not to wait for it. */
+const warningFor = ({ t }: Words, { activityId }: Occasion) =>
+  activityId === 'medical' ? [t('almanac.medical')] : [];
+
 export function shortlistText(words: Words, occasion: Occasion, days: number[]): string {
   const dates = days.map((day) => {
     const described = describeDate(words, occasion, day);
     return [described.title, ...linesOf(words, described)].join('\n');
   });
-  return [occasionTitle(words, occasion), ...dates].join('\n\n');
+  return [occasionTitle(words, occasion), ...warningFor(words, occasion), ...dates].join('\n\n');
 }
 
 export const eventFor = (words: Words, occasion: Occasion, day: number): AllDayEvent => ({
   id: `${occasion.activityId}-${isoDate(day)}`,
   day,
   title: occasionTitle(words, occasion),
-  notes: linesOf(words, describeDate(words, occasion, day)).join('\n'),
+  notes: [
+    ...warningFor(words, occasion),
+    ...linesOf(words, describeDate(words, occasion, day)),
+  ].join('\n'),
 });
