@@ -51,6 +51,7 @@ export function SlidingSheet({ title, onClose, fixed, children }: SheetProps) {
       >
         <Pressable
           accessible={false}
+          testID="scrim"
           tabIndex={-1}
           aria-hidden
           style={styles.fill}
