@@ -11,5 +11,8 @@ test('serving a phone may go online to sign in, while an export stays offline an
   expo(['start'], {});
   expect(lastRun().env).not.toHaveProperty('EXPO_OFFLINE');
   expoExport([]);
-  expect(lastRun()).toMatchObject({ env: { EXPO_OFFLINE: '1' }, stdio: ['ignore', 'ignore', 'inherit'] });
+  expect(lastRun()).toMatchObject({
+    env: { EXPO_OFFLINE: '1' },
+    stdio: ['ignore', 'ignore', 'inherit'],
+  });
 });

@@ -4,7 +4,7 @@ judgment:
   plain: A seedling is pushing through hard ground, bent by the effort. Your undertaking is at that stage, full of life and in complete disorder. The difficulty belongs to being new and does not mean you chose wrongly. Do not strike out on anything further yet. Hold your ground, and put dependable people in charge of the parts you cannot manage alone.
   work: Postpone expansion and sort out who does what. The first good appointment will matter more than the first sale.
   love: A new bond or a new household is awkward before it is easy. Make no big move yet, and let relatives and friends take some of the weight.
-  trouble: "The first days of a problem are the most confusing. Before any drastic step, line up your people: one to treat or advise, one to help at home."
+  trouble: 'The first days of a problem are the most confusing. Before any drastic step, line up your people: one to treat or advise, one to help at home.'
 lines:
   - headline: Stand your ground and win people.
     gist: Staying put now gathers a following.

@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Do not charge from the bottom.
     gist: Pushing forward now is certain to fail.
-    plain: "All your strength is in your toes: you itch to rush forward, but you stand at the very bottom, with no position and no backing. Force used from there only offends people and exhausts you. The text is unusually definite that setting out will go badly. Stay where you are."
+    plain: 'All your strength is in your toes: you itch to rush forward, but you stand at the very bottom, with no position and no backing. Force used from there only offends people and exhausts you. The text is unusually definite that setting out will go badly. Stay where you are.'
     work: You are too new or too junior to force this through. Hold back the ultimatum, and do not stake your savings on enthusiasm.
     love: Pressing for more when you have only just arrived in someone’s life will drive them off. Leave the demand unmade and the surprise visit unpaid.
     trouble: The urge to storm in and have it out would make things worse. Get advice before any confrontation, and do not test a weak body with a burst of effort.
@@ -26,7 +26,7 @@ lines:
     trouble: Treating the risk as nothing is the danger here. Do not work through the pain or escalate the quarrel, and take the warning that you have been brushing aside.
   - headline: The fence has opened, so go.
     gist: The obstacle gives way, and regret goes with it.
-    plain: "The fence that blocked you has given way, and nothing catches your horns. Your strength is now like the straps that bind a great cart to its axle: out of sight, and able to take a heavy load a long way. Keep to an honest course and drive on."
+    plain: 'The fence that blocked you has given way, and nothing catches your horns. Your strength is now like the straps that bind a great cart to its axle: out of sight, and able to take a heavy load a long way. Keep to an honest course and drive on.'
     work: The approval or opening that you were waiting for is there. Move the main project forward, and put your money into the unseen parts that carry it.
     love: An old objection has fallen away, and there is nobody left to fight. Take the next step together without crowing over those who opposed it.
     trouble: What was blocking progress has cleared. Take the next step in the case or the treatment now, and build up the basic strength that will see you through it.

@@ -38,7 +38,7 @@ lines:
     trouble: Take the readings that you have been asked to take, and report any that are out of range. Then leave the weighing of them to those you have entrusted with it, since fretting over each rise and fall only wears you out.
   - headline: Turn your severity on your own affairs.
     gist: Harshness works at home, briefly, and nowhere else.
-    plain: "You have advanced as far as you can and are now all horns, hard and impatient. That force has one proper use: subduing your own town, which means putting right what is yours to govern, starting with yourself. It is risky but it works. Make a habit of it, and it shames you."
+    plain: 'You have advanced as far as you can and are now all horns, hard and impatient. That force has one proper use: subduing your own town, which means putting right what is yours to govern, starting with yourself. It is risky but it works. Make a habit of it, and it shames you.'
     work: Launch no attack on a competitor. Spend the energy on one strict clean-up of your own costs and practices, and name the day when it ends.
     love: Aim the criticism at your own conduct before anyone else’s. If a household matter needs a firm word, say it once and go back to being kind.
     trouble: A short, strict effort against a habit of your own can succeed. Have any drastic regime supervised, and ease off when it has done its work.

@@ -14,7 +14,7 @@ lines:
     trouble: Act on the early sign, even if others call it fussing. Get away from what is hurting you and have the damage looked at, and do not let the upheaval keep you from meals.
   - headline: Get strong help quickly.
     gist: The wound is real, and prompt rescue succeeds.
-    plain: "You have been wounded in the left thigh: it hampers you, but it does not stop you riding. The harm came through no fault of yours. What matters is the speed and strength of the rescue, so take the best horse there is. The good fortune here is getting clear, and that is enough."
+    plain: 'You have been wounded in the left thigh: it hampers you, but it does not stop you riding. The harm came through no fault of yours. What matters is the speed and strength of the rescue, so take the best horse there is. The good fortune here is getting clear, and that is enough.'
     work: A setback has lamed your position without ending it. Call on your strongest contact or adviser now, and aim to get out whole before you think of getting even.
     love: Someone has hurt you, and you can still act. Ring the most dependable person you know and let them come for you.
     trouble: Do not limp on and hope. This responds well to prompt, vigorous help, so go straight to the best care or counsel that you can reach.
@@ -38,7 +38,7 @@ lines:
     trouble: While you cannot escape this, guard one daily practice that keeps you yourself. Drop the mask with one trusted person and with your doctor, and seek a way out if you are unsafe.
   - headline: Stop dimming other people.
     gist: Power misused brings about its own disgrace.
-    plain: "Here is the source of the darkness itself: one who rose high enough to light the whole country, used the height to injure others, and sinks into the earth. Ask honestly whether that is you. If it is, the fall has begun and only changing your conduct matters. If not, stand well clear."
+    plain: 'Here is the source of the darkness itself: one who rose high enough to light the whole country, used the height to injure others, and sinks into the earth. Ask honestly whether that is you. If it is, the fall has begun and only changing your conduct matters. If not, stand well clear.'
     work: A leader or venture that began brilliantly has abandoned its principles and is going down. Take your money and your name out of it, and if you run it, stop silencing those who object.
     love: What began in admiration has become one person dimming the other. It cannot go on like that, so stop if it is your doing and get away if it is done to you.
     trouble: Your own view of this has gone dark and should not be your only guide. Put the facts before an outsider today, a doctor if it concerns your health, and undo what harm you can.

@@ -26,13 +26,13 @@ lines:
     trouble: Feeling a little freer, you have taken on more than your condition supports. Give up the appearance of being fine, and secure whatever you have left exposed.
   - headline: Shake off the hanger-on.
     gist: Real friends come once the wrong tie is cut.
-    plain: "Something low has attached itself to you as closely as your own big toe: a companion or a dependence that is handy, familiar and unworthy. While it is there, better people keep their distance. You must be the one to undo it. When you have, friends will come, and they will trust you."
+    plain: 'Something low has attached itself to you as closely as your own big toe: a companion or a dependence that is handy, familiar and unworthy. While it is there, better people keep their distance. You must be the one to undo it. When you have, friends will come, and they will trust you.'
     work: A convenient associate is costing you the confidence of serious partners. End the arrangement cleanly, and let it be known that you have.
     love: An attachment kept up from habit is occupying the place of a real one. Bring it to a kind and definite end before you look for trust elsewhere.
     trouble: Look at the small crutch that you hardly notice any more, whether a drink or a drinking companion. Giving it up, with medical help if you depend on it, will bring better support within reach.
   - headline: Make the break plain to see.
     gist: Free yourself in earnest, and even the petty believe it.
-    plain: "The release is in your hands, since you set the tone here. Decide whom and what you will no longer keep about you, and act on it without rancour. The test of whether you mean it is simple: those who lived off your indulgence see that it is over, and withdraw by themselves."
+    plain: 'The release is in your hands, since you set the tone here. Decide whom and what you will no longer keep about you, and act on it without rancour. The test of whether you mean it is simple: those who lived off your indulgence see that it is over, and withdraw by themselves.'
     work: Stop rewarding the people who trade on access to you, and promote on merit where all can see. You will know that it has worked when they start looking elsewhere.
     love: Those who take advantage of your good nature have heard you protest before. Change what you do, consistently, and they will believe you without a scene.
     trouble: Resolve has to show in your arrangements. Remove the temptation, tell the people concerned, and measure progress by what has actually stopped.

@@ -4,7 +4,7 @@ judgment:
   plain: Something has to be given up, and done in good faith this is a gain. Even for a sacrifice, two bowls of grain are enough when the heart is in them. Cut away the excess and the display, keep what they were meant to express, and go forward unashamed of how little you bring.
   work: Trim the budget to what the work really needs, and tell people honestly why. A plain offer that you can fulfil will do better than a lavish one.
   love: A small celebration or a simple gift will carry all that you mean. Give up a little of your own way too, starting with your temper.
-  trouble: "Subtract before you add: fewer commitments, less indulgence, less anger. Keep the essentials, prescribed treatment among them, and treat the lean spell as a season."
+  trouble: 'Subtract before you add: fewer commitments, less indulgence, less anger. Keep the essentials, prescribed treatment among them, and treat the lean spell as a season.'
 lines:
   - headline: Help promptly, and know how much.
     gist: Quick help is blameless if you measure it.
@@ -39,6 +39,6 @@ lines:
   - headline: Give in ways that cost nobody.
     gist: Benefit others, and loyalty comes from all sides.
     plain: The time of cutting back is over, and you are in a position to take from those below you. Do the opposite. There are ways to enrich them that leave you no poorer, and those can reach everyone. Go ahead with your plans, and people will join you from far beyond your own house.
-    work: "End the economies, and share what costs you nothing: knowledge, introductions, credit. Good people will want to work with you from well outside your own firm."
+    work: 'End the economies, and share what costs you nothing: knowledge, introductions, credit. Good people will want to work with you from well outside your own firm.'
     love: You have enough now to be generous without sacrifice. Ask nothing more of the family, and widen the table to those who have none of their own.
     trouble: The depletion is ending, and you need give up nothing further. Pass on what you learnt to others in the same plight, and you will find a wide circle of support.

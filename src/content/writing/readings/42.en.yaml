@@ -1,7 +1,7 @@
 judgment:
   headline: Use the fair wind.
   gist: A time of gain favours bold undertakings.
-  plain: "Those above are giving to those below, and everything grows by it. Such a season does not last, so put it to work: start the journey, cross the great river. Where you see something good, copy it, and where you find a fault, mend it. Pass the gain downwards and it multiplies."
+  plain: 'Those above are giving to those below, and everything grows by it. Such a season does not last, so put it to work: start the journey, cross the great river. Where you see something good, copy it, and where you find a fault, mend it. Pass the gain downwards and it multiplies.'
   work: Invest, apply or expand now, while support is flowing. Put the first returns into your staff and customers.
   love: Whichever of you has more time, money or strength should be giving it freely. It is a good season for a large shared step, such as a move or a commitment.
   trouble: Your resources are rising, so use them on the hard thing that you have put off. Take up one good habit and drop one bad one while change comes easily.
@@ -32,7 +32,7 @@ lines:
     trouble: A change of setting, provider or approach may be what is needed. Put the case reasonably to the person in charge, and have the new support in place before leaving the old.
   - headline: Kindness needs no oracle.
     gist: Sincere goodwill brings great fortune and is returned.
-    plain: "You truly wish to do others good, and you are in a position to do it. The text says that you need not even ask: this is greatly fortunate. People can tell a kind heart from a calculated favour, and they will answer yours with the same sincerity. Act on the impulse."
+    plain: 'You truly wish to do others good, and you are in a position to do it. The text says that you need not even ask: this is greatly fortunate. People can tell a kind heart from a calculated favour, and they will answer yours with the same sincerity. Act on the impulse.'
     work: Give the rise, the fair price or the help that you have been considering. Attach no conditions, and loyalty will come back of itself.
     love: Do the loving thing without first asking what you will get for it. Care that is meant, and suits the other person’s needs, draws the same in return.
     trouble: The goodwill that you have shown is there to be drawn on now. If you are deciding for someone else, ask what would really benefit them and do that with an easy mind.

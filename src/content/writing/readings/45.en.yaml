@@ -1,7 +1,7 @@
 judgment:
   headline: Gather round something that matters.
   gist: People and means come together, and generosity succeeds.
-  plain: "People are coming together, and a crowd needs a centre. The king gives them one by going to the ancestral temple. Find the purpose that your group holds in common, and a leader worthy of it. With so much assembled, this is the time for the large offering: be generous, and undertake something."
+  plain: 'People are coming together, and a crowd needs a centre. The king gives them one by going to the ancestral temple. Find the purpose that your group holds in common, and a leader worthy of it. With so much assembled, this is the time for the large offering: be generous, and undertake something.'
   work: Bring everyone into one room, state the common aim and put one capable person in charge. Fund it properly, and settle how disputes will be handled before money piles up.
   love: Hold the reunion, the wedding or the remembrance, and do it handsomely. What you honour together will bind you more than conversation does.
   trouble: Rally everyone who can help, under one experienced lead. Do not economise on this, and keep something in hand for the unexpected.

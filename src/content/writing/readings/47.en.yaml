@@ -4,7 +4,7 @@ judgment:
   plain: The lake has drained dry. You are hemmed in and short of means, and whatever you say in your own defence is not believed. A person of stature comes through this by keeping their purpose, and even their good humour. Stop explaining, and let how you bear it speak for you.
   work: With money or credit exhausted, further pitching only sounds desperate. Cut to the core, keep your commitments, and let results rebuild your name.
   love: More words will not convince the other person at present. Behave steadily, and leave the argument unfinished.
-  trouble: "You are depleted, so spend nothing on winning over doubters. Silence is for arguments only: go on reporting symptoms or danger, in writing if need be, until someone acts."
+  trouble: 'You are depleted, so spend nothing on winning over doubters. Silence is for arguments only: go on reporting symptoms or danger, in writing if need be, until someone acts.'
 lines:
   - headline: Do not go deeper into the gloom.
     gist: Withdrawing in misery makes the hardship last years.
@@ -23,16 +23,16 @@ lines:
     plain: You throw yourself against a rock that will not move, and lean for support on thorns. Then you go home, and the one who should be there has gone. This is a very hard line. You chose a fight that was not yours and a prop that could not hold, and both name and safety are at stake.
     work: The obstacle is stronger than you, and the loan or ally that you are leaning on will wound you. Stop now, and protect your home and basic income before anything else.
     love: While you battle elsewhere, the person at home is being lost. Give up the struggle and speak to them today, knowing that it may be late.
-    trouble: "What you are using to cope is hurting you, and forcing on will not work. Treat this as urgent: get to a safe place and to professional help, and do not go through it by yourself."
+    trouble: 'What you are using to cope is hurting you, and forcing on will not work. Treat this as urgent: get to a safe place and to professional help, and do not go through it by yourself.'
   - headline: Arrive late, but arrive.
     gist: Embarrassing delay, and a good end.
-    plain: "Someone below is waiting for your help, and you are coming very slowly, because a metal chariot blocks the road: a stronger party whom you dare not challenge. Your hesitation does you little credit. But the bond is a rightful one, and you need not fight for it. Keep coming, and you will get there."
+    plain: 'Someone below is waiting for your help, and you are coming very slowly, because a metal chariot blocks the road: a stronger party whom you dare not challenge. Your hesitation does you little credit. But the bond is a rightful one, and you need not fight for it. Keep coming, and you will get there.'
     work: You owe someone support, and a better funded rival or a heavy procedure is holding you up. Apologise for the delay, give an honest date, and deliver.
     love: Feeling outshone has made you slow to go to the person who is waiting. Go anyway, with what you have, for they are not choosing by wealth.
     trouble: Help is delayed by obstacles that you cannot shove aside. Keep your place in the queue and keep asking, and say at once if things worsen.
   - headline: Ease off, and relief comes slowly.
     gist: Cut off on every side, you gradually find joy.
-    plain: "Nose and feet are cut off: you are hurt from above and below, and the red-robed officers who should serve you do not come. Harshness will only drive them further away. Stay straight, and be as patient and sincere as at a sacrifice. Slowly, someone of like mind will come, and the pressure will lift."
+    plain: 'Nose and feet are cut off: you are hurt from above and below, and the red-robed officers who should serve you do not come. Harshness will only drive them further away. Stay straight, and be as patient and sincere as at a sacrifice. Slowly, someone of like mind will come, and the pressure will lift.'
     work: You hold the responsibility with no backing from either direction. Drop the penalties, and earnestly seek out one able ally; the rest will thaw by degrees.
     love: Feeling deserted by both older and younger, you may want to punish them. Keep up the small rituals of family life instead, and warmth will creep back.
     trouble: You feel hampered at every point, and officialdom is slow. Keep faithfully to the treatment or the process, since relief here is gradual and real.

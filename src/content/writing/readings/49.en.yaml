@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Strap yourself down for now.
     gist: It is too early to change anything.
-    plain: "You can see what needs overturning and are burning to begin, but you have no position, no allies and no ripe occasion. Bind yourself as if with yellow oxhide: yellow for moderation, the ox for patience, the hide because it does not give. For the present, keep things as they are."
+    plain: 'You can see what needs overturning and are burning to begin, but you have no position, no allies and no ripe occasion. Bind yourself as if with yellow oxhide: yellow for moderation, the ox for patience, the hide because it does not give. For the present, keep things as they are.'
     work: Keep the reform in your notebook and the resignation in your drawer. Learn how the present system works, since you will need that later.
     love: Announce no upheaval on the strength of a new feeling. Hold to the present arrangement while you learn your own mind, unless it puts you in danger.
     trouble: Do not switch treatment or tactics on impulse. Keep to the present course, and bring your doubts, or any new symptom, to the person in charge of it.

@@ -14,7 +14,7 @@ lines:
     trouble: Getting rid of what has built up may be messy and embarrassing. Tell the whole unflattering story to whoever is helping, so that you can start clean.
   - headline: Carry your full pot carefully.
     gist: You have substance, and ill will cannot reach you.
-    plain: "Your cauldron is full: you have something of real value. Someone close by, who is in a bad way, would like to get at it or draw you off course. They cannot, so long as you do not go to them. Watch where you step, add nothing that would make it spill, and all is well."
+    plain: 'Your cauldron is full: you have something of real value. Someone close by, who is in a bad way, would like to get at it or draw you off course. They cannot, so long as you do not go to them. Watch where you step, add nothing that would make it spill, and all is well.'
     work: Solid results are your protection against a jealous colleague. Ignore the bait, and be choosy about which offers you follow up.
     love: What you have together is real, and an outsider’s envy or interest cannot touch it. Keep a polite distance and give no opening.
     trouble: You have good reserves, and distance is what keeps them safe. Stay clear of the company that pulls you down, and keep up the precautions that hold it off.
@@ -32,7 +32,7 @@ lines:
     trouble: Something is carrying more strain than it can take. Take the weight off today and have it professionally assessed; an amateur’s support is not enough.
   - headline: Stay open to strong help.
     gist: Good handles and a sound bar lift the whole.
-    plain: "The cauldron has yellow handles, open rings through which a strong metal bar can pass. That is how something so heavy gets carried. You are the handles: your worth lies in being balanced and receptive, so that people stronger than you can take the weight. Keep to that, and keep to them."
+    plain: 'The cauldron has yellow handles, open rings through which a strong metal bar can pass. That is how something so heavy gets carried. You are the handles: your worth lies in being balanced and receptive, so that people stronger than you can take the weight. Keep to that, and keep to them.'
     work: Lead by being easy to advise. Give your most capable colleague a firm hold on the work, and do not swap them for someone more agreeable.
     love: Your willingness to listen is what lets the other person’s strength be of use. Go on carrying things between you, each in your own way.
     trouble: Let reliable people take some of the weight, and listen to what they tell you. Once you have found sound advice, stay with it.

@@ -8,13 +8,13 @@ judgment:
 lines:
   - headline: Take the first fright seriously.
     gist: Alarm now leads to ease and good fortune later.
-    plain: "The very first clap has sounded, right beside you, and you are looking round in alarm. Good: do not shrug it off. Fear at the beginning, while there is time to act, is what makes you put your affairs in order. The laughter comes afterwards, and you will have better rules to live by."
+    plain: 'The very first clap has sounded, right beside you, and you are looking round in alarm. Good: do not shrug it off. Fear at the beginning, while there is time to act, is what makes you put your affairs in order. The laughter comes afterwards, and you will have better rules to live by.'
     work: Treat the near miss as though it had been a hit. Fix the cause and write the procedure, and it will become a story that you enjoy telling.
     love: A glimpse of what it would be to lose someone has woken you. Change how you treat them while the feeling is fresh.
     trouble: An early scare can be a piece of luck. Follow it up at once and alter the habit behind it, and relief is likely to follow.
   - headline: Leave the money and climb.
     gist: What you abandon in the storm comes back.
-    plain: "The storm is coming straight at you, too strong to resist. Count your cowries, your money, as lost, and get up to high ground. Do not run back for them or chase whoever has them. Seven days means one turn of the cycle: when it has passed, what is yours returns."
+    plain: 'The storm is coming straight at you, too strong to resist. Count your cowries, your money, as lost, and get up to high ground. Do not run back for them or chase whoever has them. Seven days means one turn of the cycle: when it has passed, what is yours returns.'
     work: Accept the sudden loss and get out of the way of a larger one. Do not try to trade or sue your way back while the upheaval lasts.
     love: When someone erupts, remove yourself, and let the point and the possessions go. What matters can be recovered once things are calm.
     trouble: Put safety ahead of cost, belongings and plans. Get to where you will be looked after, and pick up the rest of your life when this has blown over.

@@ -23,7 +23,7 @@ lines:
     plain: The geese have strayed on to a dry plain, where no water bird belongs. A man marches off and does not come home; what a woman conceives is not brought up. Both are pictures of something begun out of turn, because it was near and tempting. Go no further, and use your strength to guard what you have.
     work: Breaking away for a quick alliance will leave you with a project that cannot be sustained and no way back. Stay with your own people and protect the existing business.
     love: An attachment of convenience would cost you the home that you have and build no other. Close ranks against what is pulling you apart. The line’s picture is no forecast about a pregnancy.
-    trouble: "Pushing ahead of your proper pace will undo the progress made. Concentrate on protection: keep to your check-ups, avoid needless risks, and stay near those who look out for you."
+    trouble: 'Pushing ahead of your proper pace will undo the progress made. Concentrate on protection: keep to your check-ups, avoid needless risks, and stay near those who look out for you.'
   - headline: Find a branch that will do.
     gist: An awkward place can be made safe enough.
     plain: A goose’s webbed feet cannot grip a twig, and the flock has come down among trees. Your progress has brought you somewhere that you are not built for. Look for the one broad, level bough. By being adaptable and undemanding you can find a perch, and for the time being a perch is all you need.

@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Take the second place and walk on.
     gist: A limited role still lets you go forward well.
-    plain: "The bride goes as a junior wife, to support the first. It is like being lame and still able to walk: you will not go far or lead the way, but you do go. Accept the supporting part that is on offer, and fill it steadily. Setting out on those terms is fortunate."
+    plain: 'The bride goes as a junior wife, to support the first. It is like being lame and still able to walk: you will not go far or lead the way, but you do go. Accept the supporting part that is on offer, and fill it steadily. Setting out on those terms is fortunate.'
     work: Take the assistant’s post or the minority share. Make the principal’s work easier, and you will do well within its limits.
     love: You are joining a life in which others, perhaps children, have an earlier claim. If you can accept that freely, there is a good place for you.
     trouble: A limitation need not keep you at home. Use the support available, and go as far as it comfortably takes you.
@@ -26,7 +26,7 @@ lines:
     trouble: Holding out for the ideal solution has left you with none. Go back to the ordinary option that is really available.
   - headline: Let the deadline pass.
     gist: The right match comes late, and it does come.
-    plain: "The usual age for marrying has gone by, and the bride is still at home. It is her own choice: she is waiting for someone worth going to. You too may look as though you have missed your moment. Do not take whatever is offered in order to be on time, for your occasion will come."
+    plain: 'The usual age for marrying has gone by, and the bride is still at home. It is her own choice: she is waiting for someone worth going to. You too may look as though you have missed your moment. Do not take whatever is offered in order to be on time, for your occasion will come.'
     work: Others of your year have settled into posts or bought in already. Hold out for the opening that suits you, and keep your qualifications fresh.
     love: Being later than your friends is no reason to settle. Tell the family that you are choosing, and take the time that it needs.
     trouble: Things are taking longer than the timetable said, which need not mean failure. You may defer a choice that can safely wait, but never urgent care.

@@ -8,7 +8,7 @@ judgment:
 lines:
   - headline: Team up with your match.
     gist: An equal partnership is welcomed and honoured.
-    plain: "You meet someone who is as strong as you and has what you lack: you see what should be done, and they can set it moving. Equals often jostle, but here they complete each other. Go to them, and it will be to your credit. Trouble begins only if you try to get the upper hand."
+    plain: 'You meet someone who is as strong as you and has what you lack: you see what should be done, and they can set it moving. Equals often jostle, but here they complete each other. Go to them, and it will be to your credit. Trouble begins only if you try to get the upper hand.'
     work: Approach the person whose drive fits your ideas. Split things evenly, and do not manoeuvre for top billing.
     love: You have met someone who is a match for you in the good sense. Make the first move, and keep it level.
     trouble: Work as a partner with whoever is helping you. You supply the exact observations and they supply the action, and neither should overrule the other.

@@ -17,7 +17,7 @@ lines:
     plain: The traveller reaches a good lodging, his money safe inside his coat, and finds a young servant who is honest. That is everything that someone on the road can ask for. Your unassuming manner has won it. Be content with this much, keep your purse out of sight, and value the person who helps you.
     work: You have a decent base, enough funds and a dependable assistant. Treat that assistant well, and do not reach for a grander position yet.
     love: You have found a kind place to be, and someone loyal. Appreciate it for what it is, without demanding the deeds to the house.
-    trouble: "The essentials are covered: somewhere to rest, the means to pay and a helper whom you can trust. Stop there and recover."
+    trouble: 'The essentials are covered: somewhere to rest, the means to pay and a helper whom you can trust. Stop there and recover.'
   - headline: You are burning your own shelter.
     gist: High-handedness loses you both lodging and loyalty.
     plain: The traveller throws his weight about as though he owned the place. Now the inn is on fire, and the servant who was loyal has gone. You have been overbearing towards those who house you and careless of those who serve you. A stranger without either is in real danger. Lower your voice at once.

@@ -14,7 +14,7 @@ lines:
     trouble: Starting and stopping gives nothing a chance to work. Agree a fixed drill with your doctor or adviser, and follow it whatever your mood.
   - headline: Take pains to be understood.
     gist: Deep humility, if sincere and explained, is fortunate.
-    plain: "You are bowing so low that you are under the bed, and it could be taken for fear or flattery. It is neither. In the old rites a throng of scribes and shamans was used to carry a worshipper’s meaning to the spirits. Do likewise: explain yourself fully, through as many honest messengers as it takes."
+    plain: 'You are bowing so low that you are under the bed, and it could be taken for fear or flattery. It is neither. In the old rites a throng of scribes and shamans was used to carry a worshipper’s meaning to the spirits. Do likewise: explain yourself fully, through as many honest messengers as it takes.'
     work: Your deference may be misread as having something to hide. Over-communicate, with references, written detail and people who can vouch for you.
     love: Make the humble approach, and spell out what you mean by it, with a friend to help carry the message. Such a bow is worth making from sincerity, and never from dread.
     trouble: Do not be too meek to make your need known. Describe it in detail to as many qualified people as necessary, and take someone along to speak for you.
@@ -26,7 +26,7 @@ lines:
     trouble: You keep promising to comply and then not doing it. Admit that the plan does not suit you, and ask for one that you would follow.
   - headline: Bring back enough for everyone.
     gist: Tact on all sides yields a rich catch.
-    plain: "The hunt brings in game of all three grades: for the altar, for the guests and for the kitchen. You were awkwardly placed between stronger people, and by being considerate to those above and below you have turned it to account. Your misgivings fall away. Go out and get the result, and share it round."
+    plain: 'The hunt brings in game of all three grades: for the altar, for the guests and for the kitchen. You were awkwardly placed between stronger people, and by being considerate to those above and below you have turned it to account. Your misgivings fall away. Go out and get the result, and share it round.'
     work: One well-handled effort can satisfy your superiors, your clients and your team together. Carry out the brief, and see that each gets their portion.
     love: Your tact has made it possible to please the elders, the visitors and your own household at once. Go ahead with the plan that you were unsure about.
     trouble: One cooperative change is likely to help on several fronts. Work with everyone involved, and count the side benefits too.
@@ -38,7 +38,7 @@ lines:
     trouble: If the first approach has not worked, change it under supervision. Prepare beforehand, and watch closely in the days that follow.
   - headline: Get up off the floor.
     gist: Too much yielding costs you both means and resolve.
-    plain: "You have bowed until you are under the bed, and there you have lost your money and your axe: your means, and your power to cut a matter short. Deference has gone past all use. However virtuous it feels, keeping it up will end badly. Stand up and take back one decision."
+    plain: 'You have bowed until you are under the bed, and there you have lost your money and your axe: your means, and your power to cut a matter short. Deference has gone past all use. However virtuous it feels, keeping it up will end badly. Stand up and take back one decision.'
     work: Concession after concession has given away your margin and your authority. Make no more, and find out exactly what is still yours.
     love: If you have handed over your money and your say to keep the peace, that is no longer peace. Regain an account and a confidant of your own, and seek help if you are afraid to.
     trouble: Going along with everything has left you without resources or a voice. Find an advocate, ask the blunt questions, and refuse what is harming you.

@@ -8,19 +8,19 @@ judgment:
 lines:
   - headline: Ride after it before it scatters.
     gist: An early rescue, with strong help, succeeds.
-    plain: "Things have only just begun to come apart, so slightly that the line does not even name it. You are not strong enough to gather them alone, but a strong horse is at hand: someone able, close by, whose lead you can follow. Go now, while saving it is still easy."
+    plain: 'Things have only just begun to come apart, so slightly that the line does not even name it. You are not strong enough to gather them alone, but a strong horse is at hand: someone able, close by, whose lead you can follow. Go now, while saving it is still easy.'
     work: At the first sign that a client or colleague is drifting, act. Borrow the weight of your most capable ally to bring them back.
     love: A small misunderstanding has opened. Go round today, with the help of someone steady if you need it, before it has a name.
     trouble: Caught at this stage, the matter is quite manageable. Get the most effective help straight away instead of trying the weakest thing first.
   - headline: Run to your support.
     gist: Reach something steady, and regret fades.
-    plain: "Everything round you is coming loose, and you are in the thick of it. This is no time to stand alone on principle. Close by is something to lean on, as humble as an armrest: a person, a place, a routine. Get to it quickly, and you will have the steadiness that you wanted."
+    plain: 'Everything round you is coming loose, and you are in the thick of it. This is no time to stand alone on principle. Close by is something to lean on, as humble as an armrest: a person, a place, a routine. Get to it quickly, and you will have the steadiness that you wanted.'
     work: In the reshuffle, make straight for the work and the colleague that you can count on. A modest, secure base is worth more than a grand, uncertain one.
     love: When you feel yourself drifting from everyone, go to the nearest person who is glad of you. They need the support as much as you do.
     trouble: Decide now where you go and whom you ring when things start to slide. Then go at the first sign, without waiting to deserve it.
   - headline: Leave yourself out of it.
     gist: Letting go of self-interest leaves no regret.
-    plain: "What needs dissolving here is your concern for yourself: how you look, what you are owed, whether you are safe from criticism. Your real aim lies outside you, with something larger. Put the private reckoning down and turn to that. You may not save the whole situation, but you will have nothing to regret."
+    plain: 'What needs dissolving here is your concern for yourself: how you look, what you are owed, whether you are safe from criticism. Your real aim lies outside you, with something larger. Put the private reckoning down and turn to that. You may not save the whole situation, but you will have nothing to regret.'
     work: Give up your claim to the credit or the territory so that the job can be done. Look outside your own unit for the person to work with.
     love: Drop the defence of your own image in this quarrel. Ask what the other person is going through, and listen to the end.
     trouble: Dwelling on yourself has become part of the distress. Keep up your care and whatever checks it needs, and give the rest of your attention to something or someone beyond it.

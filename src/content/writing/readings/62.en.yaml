@@ -1,7 +1,7 @@
 judgment:
   headline: Fly low.
   gist: Small things go very well; great ones do not.
-  plain: "A bird passes, and its call tells you that down is safer than up. This is a time for overdoing small things slightly: be a little more courteous, careful and thrifty than seems necessary. Leave the great undertaking alone. If you keep near the ground, where there is somewhere to land, the outcome is very good."
+  plain: 'A bird passes, and its call tells you that down is safer than up. This is a time for overdoing small things slightly: be a little more courteous, careful and thrifty than seems necessary. Leave the great undertaking alone. If you keep near the ground, where there is somewhere to land, the outcome is very good.'
   work: Take the smaller contract and check it twice. Put off the bold bid, and spend somewhat less than you could.
   love: Grand gestures would misfire, while small attentions count double. Be quick to apologise for your own small faults, without taking on the other person’s large ones.
   trouble: Err on the careful side in every detail. Aim for modest gains, and have the minor thing checked even if it feels like fuss.
