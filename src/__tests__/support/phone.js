@@ -17,15 +17,6 @@ jest.mock('expo-crypto', () => {
   const { randomUUID, webcrypto } = require('node:crypto');
   return { randomUUID, getRandomValues: (array) => webcrypto.getRandomValues(array) };
 });
-jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
-  const sized = (width, height) => () => ({ x: 0, y: 0, width, height });
-  return {
-    ...jest.requireActual('@shopify/flash-list/dist/recyclerview/utils/measureLayout'),
-    measureParentSize: sized(390, 800),
-    measureFirstChildLayout: sized(390, 800),
-    measureItemLayout: sized(390, 80),
-  };
-});
 // The router's test library installs this mock, which lacks the hook.
 jest.mock('react-native-reanimated/mock', () => ({
   ...jest.requireActual('react-native-reanimated/mock'),
