@@ -25,7 +25,7 @@ export type JournalView = (typeof VIEWS)[number];
 type Item = Entry | { month: Month } | { question: Summary };
 
 const NO_FILTER: EntryFilter = { search: '', hexagram: null };
-const FEW_ROWS = { initialNumToRender: 6, maxToRenderPerBatch: 4, windowSize: 7 };
+const FEW_ROWS = { initialNumToRender: 6, maxToRenderPerBatch: 4, windowSize: 5 };
 const PAUSE_MS = 300;
 
 const byMonth = (entries: Entry[]) =>

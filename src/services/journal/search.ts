@@ -19,6 +19,8 @@ function holds(text: string, word: string): boolean {
 export type EntryWords = ReadonlyMap<string, string>;
 
 export function wordsByEntry(texts: [readingId: string, searchable: string][]): EntryWords {
+  // Folding builds its table at first use, which would otherwise be the first keystroke.
+  searchable('');
   const words = new Map<string, string>();
   // By join, which copies now; `+` would leave the copying to the first search.
   for (const [id, text] of texts) words.set(id, [words.get(id), text].join(WORD_BREAK));
