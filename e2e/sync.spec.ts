@@ -105,6 +105,7 @@ test('a kept journal is hidden from the next account, and safe from whoever is s
   await expect(shown(otherTab, 'A private matter')).toBeVisible();
   await tap(page, 'Review the changes');
   await expect(shown(page, 'Deleted: 1 entry.')).toBeVisible();
+  await expect(shown(page, 'A private matter')).toBeVisible();
   await tap(page, 'Discard the changes');
   await expect(button(page, 'Review the changes')).toHaveCount(0);
   await signOut(page, 'Sign out and keep it here');

@@ -17,10 +17,15 @@ export const useAccountState = create<AccountState>(() => ({ account: undefined,
 const logged = (error: unknown) => void logFault('loading the account', error);
 
 /** A keychain that cannot be read just now leaves the app in local mode until it can. */
+const signedIn = async () => (await session.account().catch(logged)) ?? null;
+
 export async function loadAccount(): Promise<Account | null> {
-  const account = (await session.account().catch(logged)) ?? null;
+  let account = await signedIn();
   // Any transaction turns to the new account's journal, so screens never show it the last one's.
-  if (account?.id !== useAccountState.getState().account?.id) await loadOwnership().catch(logged);
+  if (account?.id !== useAccountState.getState().account?.id) {
+    await loadOwnership().catch(logged);
+    account = await signedIn();
+  }
   useAccountState.setState(account ? { account, deleted: false } : { account });
   return account;
 }

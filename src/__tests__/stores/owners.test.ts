@@ -24,7 +24,7 @@ async function keptByAnn() {
 }
 
 async function answer(device, how: 'accept' | 'discard', what: string) {
-  await device[`${how}Unclaimed`]((await device.loadAccount()).id, what);
+  await device.answerUnclaimed((await device.loadAccount()).id, what, how === 'accept');
   await device.syncNow();
 }
 
@@ -66,11 +66,10 @@ describe('what is done while signed out', () => {
     await annReturns();
     expect([await wordsOn(device), await inAccount(device)]).toEqual([ANNS, ANNS]);
     expect(await device.restart().loadUnclaimed()).toEqual({
-      entries: { count: 1, questions: ['Whose?'] },
+      entries: { count: 1, texts: ['Whose?'] },
       changes: {
-        written: { readings: 0, reflections: 1 },
-        removed: { readings: 1, reflections: 1 },
-        questions: [ANNS[0]],
+        written: { readings: 0, reflections: 1, texts: ['A note on Ann’s'] },
+        removed: { readings: 1, reflections: 1, texts: [ANNS[0], ANNS[2]] },
       },
     });
   });
@@ -109,6 +108,28 @@ describe('what is done while signed out', () => {
     await device.deleteReading(second.id);
     await annReturns();
     expect(await inAccount(device)).toEqual([...ANNS, 'Never sent']);
+  });
+
+  test.each([
+    ['discard', 'Ann’s draft'],
+    ['accept', ''],
+  ])('erases the draft on a deleted entry only with the account’s word: %s', async (how, left) => {
+    const { device, first, annReturns } = await keptByAnn();
+    await device.storeDraft(first.id, { text: 'Ann’s draft', edits: {} });
+    const passing = await save(device, 'Whose?');
+    await device.storeDraft(passing.id, { text: 'Whose draft', edits: {} });
+    for (const { id } of [first, passing]) await device.deleteReading(id);
+    await annReturns();
+    await answer(device, how, 'changes');
+    expect((await device.readDraft(first.id)).text).toBe(left);
+    expect(device.disk.text).not.toContain('Whose');
+  });
+
+  test('is warned of before all data is deleted, while no account has taken it', async () => {
+    const { device, annReturns } = await meddledWith();
+    expect((await device.loadAtRisk()).unclaimed).toBe(0);
+    await annReturns();
+    expect((await device.loadAtRisk()).unclaimed).toBe(1);
   });
 
   test('is asked about even after the last journal was removed', async () => {

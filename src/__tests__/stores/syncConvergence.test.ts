@@ -77,7 +77,7 @@ class Phone {
 
   async accept(what: string) {
     if (this.account === null) return;
-    await this.app.acceptUnclaimed(this.world.signIns[this.account].account.id, what);
+    await this.app.answerUnclaimed(this.world.signIns[this.account].account.id, what, true);
   }
 
   async sync(lost?: 'request' | 'answer') {

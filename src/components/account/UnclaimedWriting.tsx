@@ -6,18 +6,14 @@ import { QuestionList } from '@/components/journal/QuestionList';
 import { tallyText } from '@/components/journal/tallyText';
 import { Button, Column, Notice, Sheet, Text, TextAction } from '@/components/ui';
 import { useWords } from '@/i18n';
-import {
-  acceptUnclaimed,
-  discardUnclaimed,
-  type Unclaimed,
-} from '@/services/journal/signedOutWriting';
+import { answerUnclaimed, type Unclaimed } from '@/services/journal/signedOutWriting';
 import { catchUp } from '@/stores/background';
 import { journalQueries } from '@/stores/journal';
 
 interface Question {
   what: Unclaimed;
-  sentences: string[];
-  questions: string[];
+  /** Each with the user's own texts that it speaks of. */
+  parts: { sentence: string; texts: string[] }[];
 }
 
 interface QuestionSheetProps extends Question {
@@ -25,11 +21,11 @@ interface QuestionSheetProps extends Question {
   onClose: () => void;
 }
 
-function QuestionSheet({ accountId, what, sentences, questions, onClose }: QuestionSheetProps) {
+function QuestionSheet({ accountId, what, parts, onClose }: QuestionSheetProps) {
   const words = useWords();
   const { t } = words;
   const { mutate, isPending, error } = useMutation({
-    mutationFn: (accept: boolean) => (accept ? acceptUnclaimed : discardUnclaimed)(accountId, what),
+    mutationFn: (accept: boolean) => answerUnclaimed(accountId, what, accept),
     onSuccess: () => void catchUp(),
   });
   const problem = problemText(words, error, 'account.troubles.storage');
@@ -37,10 +33,12 @@ function QuestionSheet({ accountId, what, sentences, questions, onClose }: Quest
     <Sheet title={t(`account.unclaimed.${what}.title`)} onClose={onClose}>
       {(close) => (
         <>
-          {sentences.map((sentence) => (
-            <Text key={sentence}>{sentence}</Text>
+          {parts.map(({ sentence, texts }) => (
+            <Column key={sentence} gap={4}>
+              <Text>{sentence}</Text>
+              <QuestionList questions={texts} />
+            </Column>
           ))}
-          <QuestionList questions={questions} />
           {problem && <Notice problem text={problem} />}
           <Column gap={8}>
             {[true, false].map((accept) => (
@@ -69,15 +67,16 @@ export function UnclaimedWriting({ accountId }: { accountId: string }) {
 
   const open: Question[] = [];
   if (entries) {
-    const sentences = [t('account.unclaimed.entries.text', { count: entries.count })];
-    open.push({ what: 'entries', sentences, questions: entries.questions });
+    const sentence = t('account.unclaimed.entries.text', { count: entries.count });
+    open.push({ what: 'entries', parts: [{ sentence, texts: entries.texts }] });
   }
   if (changes) {
-    const sentences = (['written', 'removed'] as const).flatMap((kind) => {
+    const parts = (['written', 'removed'] as const).flatMap((kind) => {
       const what = tallyText(words, changes[kind]);
-      return what ? [t(`account.unclaimed.changes.${kind}`, { what })] : [];
+      const sentence = t(`account.unclaimed.changes.${kind}`, { what });
+      return what ? [{ sentence, texts: changes[kind].texts }] : [];
     });
-    open.push({ what: 'changes', sentences, questions: changes.questions });
+    open.push({ what: 'changes', parts });
   }
 
   return (

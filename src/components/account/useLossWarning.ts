@@ -14,6 +14,9 @@ export function useLossWarning(removing: 'journal' | 'everything'): string | nul
     atRisk?.changes && t('account.loss.changes', { count: atRisk.changes }),
     atRisk?.drafts && t('account.loss.drafts', { count: atRisk.drafts }),
     inHand && t('account.loss.cast'),
+    removing === 'everything' &&
+      atRisk?.unclaimed &&
+      t('account.loss.unclaimed', { count: atRisk.unclaimed }),
     removing === 'everything' && atRisk?.otherJournals && t('account.loss.otherJournal'),
   ].filter((what) => typeof what === 'string');
   return lost.length > 0 ? t(`account.loss.${removing}`, { what: list(lost) }) : null;

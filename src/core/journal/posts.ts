@@ -20,6 +20,9 @@ export const postOf = (record: JournalRecord | undefined): Post | null =>
     ? { readingId: record.id, secret: record.shareSecret }
     : null;
 
+export const postsOf = (records: JournalRecord[]) =>
+  records.flatMap((record) => postOf(record) ?? []);
+
 /** The post of one version that another no longer holds, and so nobody could withdraw. */
 export function strandedPost(version: JournalRecord | undefined, kept: JournalRecord | undefined) {
   const post = postOf(version);

@@ -63,6 +63,10 @@ export const account = {
     },
     drafts: { one: 'unsaved writing on 1 entry', other: 'unsaved writing on %{count} entries' },
     cast: 'the unsaved question or lines on Cast',
+    unclaimed: {
+      one: '1 entry that no account holds',
+      other: '%{count} entries that no account holds',
+    },
     otherJournal: 'another account’s journal that is kept on this device',
   },
   signOut: {

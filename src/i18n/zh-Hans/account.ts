@@ -53,6 +53,7 @@ export const account = {
     changes: { other: '%{count}项尚未传到账户的更改' },
     drafts: { other: '%{count}则卦记上未保存的文字' },
     cast: '起卦页上未保存的问题或爻',
+    unclaimed: { other: '%{count}则未存入任何账户的卦记' },
     otherJournal: '另一个账户留在此设备的卦记',
   },
   signOut: {

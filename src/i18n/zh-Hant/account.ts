@@ -53,6 +53,7 @@ export const account = {
     changes: { other: '%{count}項尚未傳到帳戶的更動' },
     drafts: { other: '%{count}則卦記上未儲存的文字' },
     cast: '起卦頁上未儲存的問題或爻',
+    unclaimed: { other: '%{count}則未存入任何帳戶的卦記' },
     otherJournal: '另一個帳戶留在此裝置的卦記',
   },
   signOut: {

@@ -1,5 +1,5 @@
 import { reconcile } from '@/core/journal/reconcile';
-import { entryIdOf, isReflection, type JournalRecord } from '@/core/journal/records';
+import { entryIdOf, isReading, isReflection, type JournalRecord } from '@/core/journal/records';
 
 import { holdsWriting } from './drafts';
 import { decodeRecord, encodeRecord, nameOf, readingName } from './format';
@@ -13,17 +13,21 @@ export const WAITING = 'waiting/';
 /** In place of a version before, where only the account has one. */
 export const ON_SERVER = 'server';
 
+/** A deletion goes on waiting until its record is here, since nobody could see what it removes. */
 export async function waitingIn(shelf: Shelf): Promise<JournalRecord[]> {
   const names = await shelf.namesIn(WAITING);
-  const texts = await shelf.texts(names, WAITING);
-  return names.flatMap((name, at) => decodeRecord(name, texts[at] ?? null) ?? []);
+  const [texts, stored] = [await shelf.texts(names, WAITING), await shelf.texts(names)];
+  return names.flatMap((name, at) => {
+    const record = decodeRecord(name, texts[at] ?? null);
+    return record && (!record.deleted || stored[at]) ? record : [];
+  });
 }
 
 /** Gives another journal some entries, with what is typed on them. */
 export async function copyEntries(from: Shelf, to: Shelf, records: JournalRecord[]) {
   const living = records.filter(({ deleted }) => !deleted);
   await mergeInto(to, living);
-  const readingIds = living.filter(({ kind }) => kind === 'reading').map(({ id }) => id);
+  const readingIds = living.filter(isReading).map(({ id }) => id);
   (await from.drafts(readingIds)).forEach((draft, at) => {
     if (holdsWriting(draft)) to.setDraft(readingIds[at]!, draft);
   });
@@ -55,7 +59,11 @@ async function undoSignedOutChanges(journals: Journals, kept: Shelf) {
   }
 
   const before = names.map((name, at) => [name, decodeRecord(name, texts[at] ?? null)] as const);
+  const readingIds = changes.filter(isReading).map(({ id }) => id);
+  const drafts = await kept.drafts(readingIds);
   await kept.replace(new Map(before), 'local');
+  // A reading that only the server can give back has gone from here, and took its draft along.
+  drafts.forEach((draft, at) => holdsWriting(draft) && kept.setDraft(readingIds[at]!, draft));
   for (const name of names) kept.setText(BEFORE + name, null);
   if (texts.includes(ON_SERVER)) kept.setText('sync/cursor', null);
 }

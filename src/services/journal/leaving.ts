@@ -1,8 +1,9 @@
-import { type Post, postOf } from '@/core/journal/posts';
-import { isReading, type JournalRecord } from '@/core/journal/records';
+import { type Post, postOf, postsOf } from '@/core/journal/posts';
+import { isReading } from '@/core/journal/records';
 import { STORAGE_PREFIX } from '@/services/storage';
 
 import { holdsWriting } from './drafts';
+import { entriesOf } from './entries';
 import { copyEntries, waitingIn } from './handover';
 import type { Journals } from './journals';
 import { mergeInto } from './merging';
@@ -10,8 +11,6 @@ import { NO_OWNERS } from './owners';
 import { markUnshared, withdraw, withdrawWaiting } from './posts';
 import { BEFORE, DRAFTS, type Shelf } from './shelf';
 import { transactEvenIfFull } from './transaction';
-
-const postsOf = (records: JournalRecord[]) => records.flatMap((record) => postOf(record) ?? []);
 
 /** The records of an account's journal that the account itself does not hold. */
 async function onlyHere(shelf: Shelf) {
@@ -28,11 +27,16 @@ export const loadOwnership = () =>
 
 /** What removing the journal from this device would lose for good. */
 export const loadAtRisk = () =>
-  transactEvenIfFull(async ({ shown, owners }) => ({
-    changes: owners.shown === null ? 0 : (await onlyHere(shown)).length,
-    drafts: (await shown.drafts(await shown.namesIn(DRAFTS))).filter(holdsWriting).length,
-    otherJournals: Object.keys(owners.accounts).filter((id) => id !== owners.shown).length,
-  }));
+  transactEvenIfFull(async (journals) => {
+    const { shown, owners } = journals;
+    const device = journals.of(null);
+    return {
+      changes: shown === device ? 0 : (await onlyHere(shown)).length,
+      drafts: (await shown.drafts(await shown.namesIn(DRAFTS))).filter(holdsWriting).length,
+      unclaimed: shown === device ? 0 : entriesOf(await device.catalogue.all('rows')).length,
+      otherJournals: Object.keys(owners.accounts).filter((id) => id !== owners.shown).length,
+    };
+  });
 
 /** The sign-in has ended by the user's wish, or they have taken note that it has. */
 export const noteSignedOut = () =>

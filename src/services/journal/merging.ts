@@ -22,8 +22,12 @@ export const tallyOf = (records: readonly JournalRecord[]): Tally => ({
   reflections: records.filter(isReflection).length,
 });
 
-/** What merging would do. Nothing is written. */
-export async function planMerge(shelf: Shelf, arrivals: readonly JournalRecord[]): Promise<Merge> {
+/** What merging would do. Nothing is written. No draft saves an entry whose id is in `givenUp`. */
+export async function planMerge(
+  shelf: Shelf,
+  arrivals: readonly JournalRecord[],
+  givenUp?: ReadonlySet<string>,
+): Promise<Merge> {
   const parents = arrivals.filter(isReflection).map(({ readingId }) => readingName(readingId));
   const named = await shelf.read([...new Set([...arrivals.map(nameOf), ...parents])]);
   const deleted = [...arrivals, ...named]
@@ -35,7 +39,7 @@ export async function planMerge(shelf: Shelf, arrivals: readonly JournalRecord[]
     new Map(affected.map((record) => [record.id, record])),
     arrivals,
     (ids) => shelf.read(ids.map(reflectionName)),
-    new Set(deleted.filter((_, at) => holdsWriting(drafts[at]!))),
+    new Set(deleted.filter((id, at) => holdsWriting(drafts[at]!) && !givenUp?.has(id))),
   );
 }
 

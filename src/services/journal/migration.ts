@@ -1,3 +1,4 @@
+import { session } from '@/services/api';
 import { deviceStorage, STORAGE_PREFIX } from '@/services/storage';
 
 import { decodeRecord } from './format';
@@ -14,7 +15,7 @@ const FIRST_SYNC = `${STORAGE_PREFIX}sync/1/`;
 const FIRST_OWNER = `${FIRST_SYNC}owner`;
 
 /** Version 1 had one journal, and kept what it knew of sync beside it. */
-async function adoptFirstSync(journals: Journals, signedInAs: string | null | undefined) {
+async function adoptFirstSync(journals: Journals, whoIsSignedIn: () => Promise<unknown>) {
   const { storage } = journals;
   const owner = await storage.get(FIRST_OWNER);
   if (owner === null) return;
@@ -23,8 +24,13 @@ async function adoptFirstSync(journals: Journals, signedInAs: string | null | un
     if (key !== FIRST_OWNER) storage.set(moved, await storage.get(key));
     storage.set(key, null);
   }
+  const signedInAs = await whoIsSignedIn();
   const isSignedIn = signedInAs === owner;
-  const signIn = isSignedIn ? 'active' : 'ended';
+  // It went on showing this journal to another account, whose user may have written in it, or may
+  // have deleted the first. Signed out, they can still export it, and are told so before it is hidden.
+  const isDisputed = !!signedInAs && !isSignedIn;
+  if (isDisputed) await session.end();
+  const signIn = isSignedIn ? 'active' : isDisputed ? 'lapsed' : 'ended';
   journals.setOwners({ accounts: { [owner]: 0 }, device: 1, shown: owner, signIn });
   if (isSignedIn) return;
 
@@ -33,10 +39,13 @@ async function adoptFirstSync(journals: Journals, signedInAs: string | null | un
   for (const name of await shown.unsent.read()) shown.setText(BEFORE + name, ON_SERVER);
 }
 
-/** A tab still running version 1 may write again after the move. */
+/** A tab still running version 1 may write again after the move, and for any account. */
 async function takeLeftovers(journals: Journals, leftovers: Map<string, string>) {
-  const shelf = journals.all.find(({ number }) => number === 0);
-  if (!shelf) return;
+  const { accountId, owners } = journals;
+  const owner = leftovers.get(FIRST_OWNER) ?? (accountId === null ? owners.shown : null);
+  // That tab's copy of an account whose journal has been removed from here.
+  if (owner !== null && !(owner in owners.accounts)) return;
+  const shelf = journals.of(owner);
   const records = [];
   for (const [key, text] of leftovers) {
     if (!key.startsWith(FIRST_JOURNAL)) continue;
@@ -51,27 +60,33 @@ async function takeLeftovers(journals: Journals, leftovers: Map<string, string>)
 const wasJournalKey = (key: string) =>
   key.startsWith(FIRST_JOURNAL) || key.startsWith(FIRST_SYNC) || key === WITHDRAWALS_KEY;
 
-/** Keys of version 1 that are still in localStorage; undefined until it has been searched. */
-let oldKeys: string[] | undefined = store.movedSinceVersion1 ? undefined : [];
+/** Written with what is moved, so that it is lost if that is. No erasure of journals reaches it. */
+const MOVED_KEY = 'moved';
+
+let mayHaveOldKeys = store.movedSinceVersion1;
+
+async function takeOldKeys(journals: Journals, keys: string[]) {
+  const pairs = await deviceStorage.multiGet(keys);
+  const texts = new Map(pairs.flatMap(([key, text]) => (text === null ? [] : [[key, text]])));
+  // A journal begun in IndexedDB with no account has no owners either, and must not be overwritten.
+  if (journals.owners === NO_OWNERS && (await journals.shown.namesIn('')).length === 0) {
+    for (const [key, text] of texts) journals.storage.set(key, text);
+  } else await takeLeftovers(journals, texts);
+  journals.storage.set(MOVED_KEY, 'yes');
+}
 
 /**
  * Brings what version 1 stored into this version's form, in one write. In a browser it also moves
  * to IndexedDB, and leaves localStorage only once it is safely there.
  */
-export async function migrate(journals: Journals, signedInAs: string | null | undefined) {
-  const isFirstRun = journals.owners === NO_OWNERS;
-  const found = oldKeys ? [] : (await deviceStorage.getAllKeys()).filter(wasJournalKey);
-  if (found.length > 0) {
-    const pairs = await deviceStorage.multiGet(found);
-    const texts = new Map(pairs.flatMap(([key, text]) => (text === null ? [] : [[key, text]])));
-    // A journal begun in IndexedDB with no account has no owners either, and must not be overwritten.
-    if (isFirstRun && (await journals.shown.namesIn('')).length === 0) {
-      for (const [key, text] of texts) journals.storage.set(key, text);
-    } else await takeLeftovers(journals, texts);
-  }
-  if (isFirstRun) await adoptFirstSync(journals, signedInAs);
+export async function migrate(journals: Journals, whoIsSignedIn: () => Promise<unknown>) {
+  const { storage } = journals;
+  const oldKeys = mayHaveOldKeys ? (await deviceStorage.getAllKeys()).filter(wasJournalKey) : [];
+  if (oldKeys.length > 0 && !(await storage.get(MOVED_KEY))) await takeOldKeys(journals, oldKeys);
+  if (journals.owners === NO_OWNERS) await adoptFirstSync(journals, whoIsSignedIn);
 
-  const isStored = await journals.commit(true);
-  oldKeys ??= found;
-  if (isStored && oldKeys.length > 0) await deviceStorage.multiRemove(oldKeys.splice(0));
+  if (!(await journals.commit(true)) || !mayHaveOldKeys) return;
+  if (oldKeys.length > 0) await deviceStorage.multiRemove(oldKeys);
+  if (await storage.get(MOVED_KEY)) storage.set(MOVED_KEY, null);
+  mayHaveOldKeys = false;
 }

@@ -149,19 +149,17 @@ export class Shelf {
     }
     const keeping = origin === 'own' && this.keepingOf(this.number);
     if (keeping === 'signedIn') await this.unsent.add(names);
-    if (keeping === 'signedOut') {
-      (await this.texts(names, BEFORE)).forEach((noted, at) => {
-        if (noted === null) this.setText(BEFORE + names[at], texts[at] ?? '');
-      });
-    }
+    const noted = keeping === 'signedOut' ? await this.texts(names, BEFORE) : [];
 
     changes.forEach((change, at) => {
       const { before, after } = change;
       const [name, text] = [names[at]!, texts[at] ?? null];
+      if (noted[at] === null) this.setText(BEFORE + name, text ?? '');
+      const awaitsAccount = keeping === 'signedOut' && (noted[at] ?? text);
       if (!before && text !== null) this.setAside(name, text);
       if (after?.deleted && before) this.storage.erase(this.prefix + name, encodeRecord(after));
       else this.setText(name, after ? encodeRecord(after) : null);
-      if (isReading(before) && !isReading(after)) {
+      if (isReading(before) && !isReading(after) && !awaitsAccount) {
         this.storage.erase(this.prefix + DRAFTS + before.id);
         this.changedDrafts.push(before.id);
       }

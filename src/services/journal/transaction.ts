@@ -76,16 +76,23 @@ const whoIsSignedIn = () =>
     (error: unknown) => void logFault('reading the sign-in', error),
   );
 
-async function run<T>(work: (journals: Journals) => Promise<T>, evenIfFull: boolean) {
-  const storage = await Staging.begin();
-  const text = await storage.get(OWNERS_KEY);
-  const journals = new Journals(storage, text ? ownersSchema.parse(JSON.parse(text)) : NO_OWNERS);
+async function run<T>(
+  journals: Journals,
+  work: (journals: Journals) => Promise<T>,
+  evenIfFull: boolean,
+) {
   const shownBefore = journals.shown.number;
   const result = await work(journals);
   await journals.commit(evenIfFull);
   if (journals.shown.changes.some(({ origin }) => origin === 'own')) store.keep();
   announce(journals, shownBefore);
   return result;
+}
+
+async function catchUp(journals: Journals) {
+  await migrate(journals, whoIsSignedIn);
+  const accountId = await whoIsSignedIn();
+  if (accountId !== undefined) await followSignIn(journals, accountId);
 }
 
 const mutex = new Mutex();
@@ -95,12 +102,14 @@ const transaction =
   <T>(work: (journals: Journals) => Promise<T>): Promise<T> =>
     mutex.runExclusive(() =>
       tabs.exclusively('journal', async () => {
-        const accountId = await whoIsSignedIn();
-        await run(async (journals) => {
-          await migrate(journals, accountId);
-          if (accountId !== undefined) await followSignIn(journals, accountId);
-        }, true);
-        return run(work, evenIfFull);
+        const storage = await Staging.begin();
+        const text = await storage.get(OWNERS_KEY);
+        const found = new Journals(
+          storage,
+          text ? ownersSchema.parse(JSON.parse(text)) : NO_OWNERS,
+        );
+        await run(found, catchUp, true);
+        return run(new Journals(storage, found.owners), work, evenIfFull);
       }),
     );
 
