@@ -144,6 +144,20 @@ test('typed text and an unfinished edit outlast a reload', async ({ page }) => {
   await expect.poll(() => everythingStored(page)).not.toContain('I stayed');
 });
 
+test('what is typed while the journal is busy outlasts a reload', async ({ page }) => {
+  await openSampleJournal(page);
+  await entries(page).first().click();
+  await openReflections(page);
+  await newReflection(page).waitFor();
+  await page.evaluate(
+    () => void navigator.locks.request('iching/journal', () => new Promise(() => {})),
+  );
+  await newReflection(page).pressSequentially('Half a thought');
+  await page.reload();
+  await expect(newReflection(page)).toHaveValue('Half a thought');
+  expect(await page.evaluate(() => JSON.stringify(localStorage))).not.toContain('Half');
+});
+
 test('two tabs see and keep each other’s writing', async ({ page, context }) => {
   await openSampleJournal(page);
   const other = await context.newPage();

@@ -5,6 +5,7 @@ import { onJournalNews } from '@/services/journal/transaction';
 import { watchOtherTabs } from '@/services/otherTabs';
 
 import { loadAccount } from './account';
+import { keepUnstoredDrafts } from './journalDrafts';
 import { sendWithdrawals, useWaitingWithdrawals } from './sharing';
 import { syncNow, useSync } from './sync';
 
@@ -34,6 +35,7 @@ export function startBackgroundWork(): () => void {
     afterChange = setTimeout(catchUp, AFTER_CHANGE_MS);
   });
   const waking = AppState.addEventListener('change', (state) => {
+    keepUnstoredDrafts();
     if (state === 'active') void catchUp();
   });
   const retrying = setInterval(() => isBehind() && catchUp(), RETRY_MS);

@@ -2,6 +2,7 @@ import { create } from 'zustand';
 
 import { logFault } from '@/services/faults';
 import { BLANK_DRAFT, type Draft } from '@/services/journal/drafts';
+import { leaveTyping } from '@/services/journal/lastTyping';
 import { readDraft } from '@/services/journal/loading';
 import { onJournalNews } from '@/services/journal/transaction';
 import { storeDraft } from '@/services/journal/writing';
@@ -17,25 +18,42 @@ export async function loadDraft(readingId: string): Promise<void> {
   useDrafts.setState((drafts) => ({ [readingId]: drafts[readingId] ?? stored }));
 }
 
-const unwritten = new Set<string>();
-let writing: Promise<void> | null = null;
+const draftOf = (readingId: string) => useDrafts.getState()[readingId] ?? BLANK_DRAFT;
 
-async function writeUnwritten() {
-  for (const readingId of unwritten) {
-    unwritten.delete(readingId);
-    // The text is still in its field, and saving it will show the failure.
-    await storeDraft(readingId, useDrafts.getState()[readingId] ?? BLANK_DRAFT).catch(
+const queued = new Set<string>();
+/** Queued, being written, or refused. */
+const unstored = new Set<string>();
+let writing: Promise<void> | null = null;
+let hasLeftTyping = false;
+
+/** For when the app is left. */
+export function keepUnstoredDrafts(): void {
+  if (unstored.size === 0 && !hasLeftTyping) return;
+  hasLeftTyping = unstored.size > 0;
+  leaveTyping([...unstored].map((id) => [id, draftOf(id)])).catch((error: unknown) =>
+    logFault('keeping a draft', error),
+  );
+}
+
+async function writeQueued() {
+  for (const readingId of queued) {
+    queued.delete(readingId);
+    await storeDraft(readingId, draftOf(readingId)).then(
+      () => queued.has(readingId) || unstored.delete(readingId),
+      // The text is still in its field, and saving it will show the failure.
       (error: unknown) => logFault('storing a draft', error),
     );
   }
   writing = null;
+  if (hasLeftTyping) keepUnstoredDrafts();
 }
 
 /** Stored as it is typed. Keystrokes that come during a write share the next one. */
 export function changeDraft(readingId: string, change: (draft: Draft) => Draft): void {
   useDrafts.setState((drafts) => ({ [readingId]: change(drafts[readingId] ?? BLANK_DRAFT) }));
-  unwritten.add(readingId);
-  writing ??= writeUnwritten();
+  queued.add(readingId);
+  unstored.add(readingId);
+  writing ??= writeQueued();
 }
 
 /** Takes up what another tab has typed, so that the next keystroke here does not erase it. */
@@ -49,7 +67,9 @@ async function followDraft(readingId: string) {
 
 onJournalNews(({ switched, draftIds, readings }) => {
   if (switched) {
-    unwritten.clear();
+    queued.clear();
+    unstored.clear();
+    keepUnstoredDrafts();
     return useDrafts.setState({}, true);
   }
   for (const id of draftIds) if (!readings || readings.has(id)) void followDraft(id);

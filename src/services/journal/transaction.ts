@@ -6,6 +6,7 @@ import { logFault } from '@/services/faults';
 
 import { followSignIn } from './handover';
 import { Journals } from './journals';
+import { takeUpTyping } from './lastTyping';
 import { migrate } from './migration';
 import { NO_OWNERS, OWNERS_KEY, ownersSchema } from './owners';
 import { distrustOverflow, Staging } from './staging';
@@ -91,6 +92,7 @@ async function run<T>(
 
 async function catchUp(journals: Journals) {
   await migrate(journals, whoIsSignedIn);
+  await takeUpTyping(journals);
   const accountId = await whoIsSignedIn();
   if (accountId !== undefined) await followSignIn(journals, accountId);
 }
