@@ -18,7 +18,7 @@ const phone = (platform) => ({
   resolver: '<rootDir>/src/__tests__/support/resolver.js',
   setupFilesAfterEnv: ['<rootDir>/src/__tests__/support/phone.js'],
   transformIgnorePatterns: [
-    'node_modules/(?!(@?react-native|@?expo|@gorhom|@shopify|standard-navigation|i18n-js|make-plural|nanoid))',
+    'node_modules/(?!(@?react-native|@?expo|@gorhom|standard-navigation|i18n-js|make-plural|nanoid))',
   ],
 });
 
