@@ -129,7 +129,7 @@ test('the verse browser picks a pair and steps round all 4,096', async ({ page }
   await button(page, 'Next verse').click();
   await button(page, 'Next verse').click();
   await expect(page).toHaveURL('/verse?from=24&to=2');
-  await expect(page.getByRole('img', { name: /^義不勝情/ })).toBeVisible();
+  await expect(page.getByText(/^Duty cannot master passion/)).toBeVisible();
 });
 
 test('a verse search loads one file, and recovers from a failed load', async ({ page }) => {
@@ -140,12 +140,12 @@ test('a verse search loads one file, and recovers from a failed load', async ({ 
   await search.fill('24 2');
   await expect(link(page, /^\d+ · /)).toHaveText([/24 · Return → 2 · Earth/]);
 
-  await page.route('**/verses-hant*', (route) => route.abort(), { times: 1 });
-  await search.fill('义不胜情');
+  await page.route('**/verses-english*', (route) => route.abort(), { times: 1 });
+  await search.fill('duty cannot master passion');
   await button(page, 'Try again').click();
   await link(page, /24 · Return → 2 · Earth/).click();
   await expect(page).toHaveURL('/verse?from=24&to=2');
-  expect([...files].filter(Boolean).sort()).toEqual(['01', '24', 'hant']);
+  expect([...files].filter(Boolean).sort()).toEqual(['01', '24', 'english']);
 
   await button(page, 'Back').click();
   await expect(link(page, /24 · Return → 2 · Earth/)).toBeVisible();

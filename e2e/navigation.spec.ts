@@ -61,14 +61,14 @@ test('a sheet takes the keyboard, and gives it back on Escape', async ({ page })
 });
 
 test('a second tap on the open tab scrolls its page to the top', async ({ page }) => {
-  for (const [address, name] of [
-    ['/library', 'Library'],
-    ['/', 'Today'],
+  for (const [address, name, foot] of [
+    ['/library', 'Library', 'Lower canon'],
+    ['/', 'Today', 'The day’s stars'],
   ]) {
     await page.goto(address);
     const first = page.getByRole('main').getByRole('textbox').or(button(page, 'Next day'));
     await first.waitFor();
-    await page.getByRole('main').getByRole('link').last().scrollIntoViewIfNeeded();
+    await page.getByRole('heading', { name: foot }).scrollIntoViewIfNeeded();
     await expect(first).not.toBeInViewport();
     await tab(page, name).click();
     await expect(first).toBeInViewport();

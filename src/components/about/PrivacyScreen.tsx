@@ -1,4 +1,6 @@
-import { Page, Section, Text } from '@/components/ui';
+import { router } from 'expo-router';
+
+import { Page, Section, Text, TextAction } from '@/components/ui';
 import { POST_LIFE_DAYS } from '@/core/journal/posts';
 import { useWords } from '@/i18n';
 
@@ -18,6 +20,11 @@ export function PrivacyScreen() {
         </Section>
       ))}
       <ContactOperator />
+      <TextAction
+        leads
+        label={t('common.tabs.settings')}
+        onPress={() => router.dismissTo('/settings')}
+      />
     </Page>
   );
 }
