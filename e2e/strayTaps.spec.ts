@@ -26,6 +26,7 @@ test('a double tap on a deletion leaves its question open, and deletes nothing',
   await castAndSave(page, 'Shall I keep this?');
   await page.goto('/journal');
   await page.getByText('Shall I keep this?').click();
+  await page.getByRole('tab', { name: /^Reflections/ }).click();
   await doubleTap(page, button(page, 'Delete this entry'));
   await expect(page.getByRole('dialog')).toBeVisible();
   await page.goto('/settings');
