@@ -91,7 +91,7 @@ test('a question added to a link’s reading saves it, and can be corrected', as
   }
   screen.getByRole('button', { name: 'Saved' });
   const { records } = await act(readJournal);
-  expect(records.filter(({ primaryHex }) => primaryHex === 23)).toMatchObject([
+  expect(records.filter(({ question }) => question?.endsWith('uld I?'))).toMatchObject([
     { question: 'Should I?' },
   ]);
   expect(JSON.stringify(screen.getSearchParams())).not.toContain('Should');
