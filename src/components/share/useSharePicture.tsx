@@ -4,7 +4,7 @@ import type { View } from 'react-native';
 
 import { sharePicture } from '@/services/share';
 
-import { ShareCard } from './ShareCard';
+import { OffScreenCard } from './OffScreenCard';
 
 interface Picture {
   /** Names the file. Never the user's question. */
@@ -19,7 +19,7 @@ export function useSharePicture() {
   const sharing = useMutation({
     mutationFn: async ({ title, content }: Picture) => {
       const view = await new Promise<View>((onDrawn) =>
-        setCard(<ShareCard onDrawn={onDrawn}>{content}</ShareCard>),
+        setCard(<OffScreenCard onDrawn={onDrawn}>{content}</OffScreenCard>),
       );
       await sharePicture(view, title);
     },

@@ -13,7 +13,7 @@ const PAGE = layoutFor(390, 1);
 const WIDTH = PAGE.column + 2 * (MARGIN + BORDER + 1);
 const IVORY: Theme = { colors: PALETTES.light, scheme: 'light', skin: 'default' };
 
-interface ShareCardProps {
+interface OffScreenCardProps {
   onDrawn: (card: View) => void;
   children: ReactNode;
 }
@@ -22,7 +22,7 @@ interface ShareCardProps {
  * A phone's page on ivory, drawn off screen. It is scaled to the image's own pixels, so that it comes
  * out the same whatever the screen's density, the theme or the reader's text size.
  */
-export function ShareCard({ onDrawn, children }: ShareCardProps) {
+export function OffScreenCard({ onDrawn, children }: OffScreenCardProps) {
   const { t } = useWords();
   const card = useRef<View>(null);
   const [height, setHeight] = useState(0);
